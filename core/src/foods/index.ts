@@ -1,5 +1,5 @@
 export type { Food, FoodGroup } from "./food";
-export { findFoods, foodNamed, isKindOf, shelfName } from "./lookup";
+export { findFoods, foodNamed, isKindOf, pluralName } from "./lookup";
 export { allFoods } from "./names";
 export { resolveFood, toScanItem } from "./resolve";
 export * from "./scannable";

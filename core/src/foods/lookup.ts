@@ -29,7 +29,7 @@ export const foodSpelled = (words: readonly Pick<Word, "text" | "stem">[]): Food
 export const foodNamed = remember(text => byName().get(text) ?? foodSpelled(wordsOf(text)));
 
 /** A food as a shop labels it: "eggs", but "spinach". */
-export const shelfName = (name: string): string => byName().get(name)?.plural ?? name;
+export const pluralName = (name: string): string => byName().get(name)?.plural ?? name;
 
 export const parentOf = (food: Food): Food | undefined => (food.parent ? byName().get(food.parent) : undefined);
 

@@ -1,6 +1,6 @@
 import type { ErrorBoundaryProps } from "expo-router";
 import { useTranslation } from "react-i18next";
-import { Button, EmptyState, Screen, Words } from "@/shared/ui";
+import { Button, EmptyState, Screen, Text } from "@/shared/ui";
 
 export function CrashScreen({ error, retry }: ErrorBoundaryProps) {
   const { t } = useTranslation();
@@ -9,7 +9,7 @@ export function CrashScreen({ error, retry }: ErrorBoundaryProps) {
       <EmptyState icon="warning-outline" title={t("crash.title")} detail={t("crash.body")}>
         <Button label={t("retry")} onPress={() => void retry()} />
       </EmptyState>
-      {__DEV__ && <Words variant="caption">{error.stack}</Words>}
+      {__DEV__ && <Text variant="caption">{error.stack}</Text>}
     </Screen>
   );
 }

@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { RADIUS, SPACE, themed, Words } from "@/shared/ui";
+import { RADIUS, SPACE, themed, Text } from "@/shared/ui";
 import { useAccess } from "../model/access";
 
 export function useAccessLabel(): string {
@@ -11,18 +11,18 @@ export function useAccessLabel(): string {
 }
 
 export function AccessBadge() {
-  const look = useLook();
+  const styles = useStyleSheet();
   const { isPro } = useAccess();
   return (
-    <View style={[look.badge, isPro && look.pro]}>
-      <Words variant="smallStrong" color={isPro ? "onAccent" : "muted"}>
+    <View style={[styles.badge, isPro && styles.pro]}>
+      <Text variant="smallStrong" color={isPro ? "onAccent" : "muted"}>
         {useAccessLabel()}
-      </Words>
+      </Text>
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   badge: {
     paddingHorizontal: SPACE.md,
     paddingVertical: SPACE.xs,

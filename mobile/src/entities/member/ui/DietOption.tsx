@@ -1,6 +1,6 @@
 import { View } from "react-native";
 import { haptics } from "@/shared/lib/haptics";
-import { Icon, SIZE, SPACE, Tap, themed, Words } from "@/shared/ui";
+import { Icon, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 interface DietOptionProps {
   name: string;
@@ -12,9 +12,9 @@ interface DietOptionProps {
 }
 
 export function DietOption({ name, definition, implication, chosen, onPress }: DietOptionProps) {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <Tap
+    <Touchable
       role="checkbox"
       aria-checked={chosen}
       aria-label={name}
@@ -23,28 +23,28 @@ export function DietOption({ name, definition, implication, chosen, onPress }: D
         haptics.select();
         onPress();
       }}
-      style={[look.option, chosen && look.chosen]}
-      pressedStyle={look.pressed}
+      style={[styles.option, chosen && styles.chosen]}
+      pressedStyle={styles.pressed}
     >
-      <View style={look.words}>
-        <View style={look.heading}>
-          <Words variant="strong">{name}</Words>
+      <View style={styles.words}>
+        <View style={styles.heading}>
+          <Text variant="strong">{name}</Text>
           {implication && (
-            <Words variant="caption" color="tealText">
+            <Text variant="caption" color="tealText">
               {implication}
-            </Words>
+            </Text>
           )}
         </View>
-        <Words variant="small" color="muted">
+        <Text variant="small" color="muted">
           {definition}
-        </Words>
+        </Text>
       </View>
       <Icon name={chosen ? "checkbox" : "square-outline"} size={24} color={chosen ? "accentGraphic" : "muted"} />
-    </Tap>
+    </Touchable>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   option: {
     minHeight: SIZE.row,
     paddingHorizontal: SPACE.lg,

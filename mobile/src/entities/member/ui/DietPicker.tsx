@@ -15,7 +15,7 @@ export function DietPicker({ diets, onChange }: { diets: Diet[]; onChange: (diet
   const noFish = diets.includes("pescatarian") && implication("pescatarian", "noFish");
 
   return (
-    <View style={look.picker}>
+    <View style={styles.picker}>
       <RowGroup>
         {DIETS.map(diet => (
           <DietOption
@@ -36,4 +36,4 @@ export function DietPicker({ diets, onChange }: { diets: Diet[]; onChange: (diet
   );
 }
 
-const look = StyleSheet.create({ picker: { gap: SPACE.md } });
+const styles = StyleSheet.create({ picker: { gap: SPACE.md } });

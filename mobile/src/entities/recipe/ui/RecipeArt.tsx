@@ -7,7 +7,7 @@ import { DrawnPlate } from "./DrawnPlate";
 /** The recipe's photo, over a drawn plate that shows when there is none. `style` gives its size. */
 export function RecipeArt({ recipe, style }: { recipe: Recipe; style: StyleProp<ViewStyle> }) {
   return (
-    <View aria-hidden style={[look.frame, style]}>
+    <View aria-hidden style={[styles.frame, style]}>
       <View style={StyleSheet.absoluteFill}>
         <DrawnPlate recipe={recipe} />
       </View>
@@ -18,4 +18,4 @@ export function RecipeArt({ recipe, style }: { recipe: Recipe; style: StyleProp<
   );
 }
 
-const look = StyleSheet.create({ frame: { overflow: "hidden" } });
+const styles = StyleSheet.create({ frame: { overflow: "hidden" } });

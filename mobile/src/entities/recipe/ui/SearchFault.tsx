@@ -15,9 +15,9 @@ export function SearchFault({ status, detail, retry }: SearchFaultProps) {
   if (status === "offline") return <OfflineNotice detail={detail} />;
   return (
     <Notice tone="warning" title={t("mealsFailed")} detail={detail}>
-      <Button compact variant="outline" icon="refresh" label={t("retry")} onPress={retry} style={look.retry} />
+      <Button compact variant="outline" icon="refresh" label={t("retry")} onPress={retry} style={styles.retry} />
     </Notice>
   );
 }
 
-const look = StyleSheet.create({ retry: { alignSelf: "flex-start", marginTop: SPACE.xs } });
+const styles = StyleSheet.create({ retry: { alignSelf: "flex-start", marginTop: SPACE.xs } });

@@ -1,7 +1,7 @@
 import type { ScanItem } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Button, ChipWrap, FoodField, Section, SPACE, Words } from "@/shared/ui";
+import { Button, ChipWrap, FoodField, Section, SPACE, Text } from "@/shared/ui";
 import type { Scan } from "../model/scan";
 import { useChecklist } from "../model/use-checklist";
 import { FoodChip } from "./FoodChip";
@@ -33,22 +33,22 @@ export function FoodChecklist({ scan, onChange, typingFirst }: FoodChecklistProp
   );
 
   const typing = (
-    <View style={look.typing}>
+    <View style={styles.typing}>
       <FoodField label={t("foods.type")} onAdd={addTyped} />
       {groups.typed.length > 0 && chips("typed")}
     </View>
   );
 
   return (
-    <View style={look.list}>
+    <View style={styles.list}>
       {typingFirst && typing}
       {groups.seen.length > 0 && (
         <Section
           title={t("foods.seen")}
           aside={
-            <Words variant="caption" color="muted">
+            <Text variant="caption" color="muted">
               {t("foods.hint")}
-            </Words>
+            </Text>
           }
         >
           {chips("seen")}
@@ -64,7 +64,7 @@ export function FoodChecklist({ scan, onChange, typingFirst }: FoodChecklistProp
               label={t("foods.keepAll")}
               disabled={groups.carriedOver.every(isCounted)}
               onPress={keepAll}
-              style={look.keepAll}
+              style={styles.keepAll}
             />
           }
         >
@@ -77,7 +77,7 @@ export function FoodChecklist({ scan, onChange, typingFirst }: FoodChecklistProp
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   list: { gap: SPACE.xl },
   typing: { gap: SPACE.sm },
   keepAll: { marginTop: -SPACE.md, marginBottom: -SPACE.sm, marginRight: -SPACE.md },

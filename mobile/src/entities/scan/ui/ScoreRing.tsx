@@ -25,9 +25,9 @@ export function ScoreRing({ score, size, shown = score }: ScoreRingProps) {
       accessible
       role="img"
       aria-label={t("ratings.overall", { score })}
-      style={[look.ring, { width: size, height: size }]}
+      style={[styles.ring, { width: size, height: size }]}
     >
-      <Svg width={size} height={size} style={look.arc}>
+      <Svg width={size} height={size} style={styles.arc}>
         <Circle {...circle} stroke={palette.border} />
         <Circle
           {...circle}
@@ -43,7 +43,7 @@ export function ScoreRing({ score, size, shown = score }: ScoreRingProps) {
         {Math.round(shown)}
       </Text>
       {size >= ROOMY && (
-        <Text allowFontScaling={false} style={[look.scale, { marginTop: -size * 0.07, color: palette.muted }]}>
+        <Text allowFontScaling={false} style={[styles.scale, { marginTop: -size * 0.07, color: palette.muted }]}>
           {t("ratings.outOfTen")}
         </Text>
       )}
@@ -51,7 +51,7 @@ export function ScoreRing({ score, size, shown = score }: ScoreRingProps) {
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   ring: { alignItems: "center", justifyContent: "center" },
   scale: { fontFamily: DISPLAY_FONT.heavy, fontSize: 13, lineHeight: 16 },
   arc: { position: "absolute", transform: [{ rotate: "-90deg" }] },

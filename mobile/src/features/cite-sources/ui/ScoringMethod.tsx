@@ -1,28 +1,28 @@
 import { ratingsSchema, RUBRIC_RULES } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { RowGroup, SPACE, Words } from "@/shared/ui";
+import { RowGroup, SPACE, Text } from "@/shared/ui";
 
 export function ScoringMethod() {
   const { t } = useTranslation(["sources", "common"]);
   return (
     <RowGroup>
-      <View style={look.part}>
-        <Words variant="strong">{t("scoring.overall")}</Words>
-        <Words variant="smallStrong" color="accentText">
+      <View style={styles.part}>
+        <Text variant="strong">{t("scoring.overall")}</Text>
+        <Text variant="smallStrong" color="accentText">
           {t("scoring.formula")}
-        </Words>
-        <Words variant="small" color="muted">
+        </Text>
+        <Text variant="small" color="muted">
           {t("scoring.rounding")}
-        </Words>
+        </Text>
       </View>
       {ratingsSchema.keyof().options.map(rating => (
-        <View key={rating} style={look.part}>
-          <Words variant="strong">{t(`common:ratings.${rating}`)}</Words>
+        <View key={rating} style={styles.part}>
+          <Text variant="strong">{t(`common:ratings.${rating}`)}</Text>
           {RUBRIC_RULES[rating].map(rule => (
-            <Words key={rule} variant="small" color="muted">
+            <Text key={rule} variant="small" color="muted">
               {rule}
-            </Words>
+            </Text>
           ))}
         </View>
       ))}
@@ -30,4 +30,4 @@ export function ScoringMethod() {
   );
 }
 
-const look = StyleSheet.create({ part: { padding: SPACE.lg, gap: SPACE.sm } });
+const styles = StyleSheet.create({ part: { padding: SPACE.lg, gap: SPACE.sm } });

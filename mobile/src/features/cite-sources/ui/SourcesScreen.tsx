@@ -1,7 +1,7 @@
 import { DIETS } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { openWebLink } from "@/shared/lib/navigation";
-import { Notice, Row, RowGroup, Screen, Section, Words } from "@/shared/ui";
+import { Notice, Row, RowGroup, Screen, Section, Text } from "@/shared/ui";
 import { ScoringMethod } from "./ScoringMethod";
 
 const RECIPE_SOURCES = [
@@ -16,10 +16,10 @@ export function SourcesScreen() {
     <Screen title={t("common:sources")}>
       <Notice title={t("disclaimer")} detail={t("common:disclaimer")} />
       <Section title={t("finding.title")}>
-        <Words>{t("finding.model")}</Words>
-        <Words variant="small" color="muted">
+        <Text>{t("finding.model")}</Text>
+        <Text variant="small" color="muted">
           {t("finding.other")}
-        </Words>
+        </Text>
       </Section>
       <Section title={t("scoring.title")}>
         <ScoringMethod />
@@ -45,8 +45,8 @@ export function SourcesScreen() {
         <Notice tone="warning" title={t("diets.allergies")} detail={t("diets.allergiesDetail")} />
       </Section>
       <Section title={t("privacy.title")}>
-        <Words>{t("privacy.photo")}</Words>
-        <Words>{t("privacy.data")}</Words>
+        <Text>{t("privacy.photo")}</Text>
+        <Text>{t("privacy.data")}</Text>
       </Section>
     </Screen>
   );

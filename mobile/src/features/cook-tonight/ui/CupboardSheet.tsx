@@ -1,9 +1,9 @@
-import { shelfName, type Kitchen, type Recipe } from "@fridge/core";
+import { pluralName, type Kitchen, type Recipe } from "@fridge/core";
 import xor from "lodash/xor";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { CupboardEditor, updateProfile } from "@/entities/member";
-import { Button, Chip, ChipWrap, Section, Sheet, Words } from "@/shared/ui";
+import { Button, Chip, ChipWrap, Section, Sheet, Text } from "@/shared/ui";
 import { likelyStaples } from "../model/likely-staples";
 
 interface CupboardSheetProps {
@@ -18,14 +18,14 @@ export function CupboardSheet({ recipes, kitchen, onClose }: CupboardSheetProps)
   const [staples] = useState(() => likelyStaples(recipes, kitchen));
   return (
     <Sheet title={t("more.cupboard")} onClose={onClose} footer={<Button label={t("common:done")} onPress={onClose} />}>
-      <Words color="muted">{t("cupboard.hint")}</Words>
+      <Text color="muted">{t("cupboard.hint")}</Text>
       {staples.length > 0 && (
         <Section title={t("cupboard.likely")}>
           <ChipWrap>
             {staples.map(name => (
               <Chip
                 key={name}
-                label={shelfName(name)}
+                label={pluralName(name)}
                 chosen={kitchen.cupboard.includes(name)}
                 onPress={() => updateProfile({ cupboard: xor(kitchen.cupboard, [name]) })}
               />

@@ -1,9 +1,9 @@
-import { shelfName } from "@fridge/core";
+import { pluralName } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { RecipeArt, useRecipeFacts } from "@/entities/recipe";
-import { Icon, RADIUS, SPACE, Tap, Words } from "@/shared/ui";
+import { Icon, RADIUS, SPACE, Touchable, Text } from "@/shared/ui";
 import type { Meal } from "../model/use-tonight";
 
 /** `compact` is the narrow card of Home's carousel. */
@@ -11,40 +11,40 @@ export function MealCard({ meal: { recipe, missing }, compact }: { meal: Meal; c
   const { t } = useTranslation("tonight");
   const facts = useRecipeFacts(recipe);
   const [name] = missing;
-  const needs = name === undefined ? t("haveAll") : t("missing", { name: shelfName(name) });
+  const needs = name === undefined ? t("haveAll") : t("missing", { name: pluralName(name) });
   const tone = name === undefined ? "success" : "warning";
   return (
-    <Tap
+    <Touchable
       aria-label={[recipe.title, facts, needs].filter(Boolean).join(", ")}
       onPress={() => router.push(`/recipe/${recipe.id}`)}
-      style={[look.card, compact && look.compactCard]}
+      style={[styles.card, compact && styles.compactCard]}
     >
-      <RecipeArt recipe={recipe} style={compact ? look.compactArt : look.art} />
+      <RecipeArt recipe={recipe} style={compact ? styles.compactArt : styles.art} />
       <View>
-        <Words variant={compact ? "smallStrong" : "bar"} numberOfLines={compact ? 2 : 3}>
+        <Text variant={compact ? "smallStrong" : "bar"} numberOfLines={compact ? 2 : 3}>
           {recipe.title}
-        </Words>
-        <View style={[look.meta, compact && look.compactMeta]}>
-          <Words variant={compact ? "caption" : "small"} color="muted">
+        </Text>
+        <View style={[styles.meta, compact && styles.compactMeta]}>
+          <Text variant={compact ? "caption" : "small"} color="muted">
             {facts}
-          </Words>
-          <View style={look.needs}>
+          </Text>
+          <View style={styles.needs}>
             <Icon
               name={name === undefined ? "checkmark-circle" : "cart-outline"}
               size={compact ? 14 : 16}
               color={tone}
             />
-            <Words variant={compact ? "caption" : "small"} color={tone} style={look.needsWords}>
+            <Text variant={compact ? "caption" : "small"} color={tone} style={styles.needsWords}>
               {needs}
-            </Words>
+            </Text>
           </View>
         </View>
       </View>
-    </Tap>
+    </Touchable>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   card: { gap: SPACE.sm },
   compactCard: { width: 148 },
   art: { width: "100%", aspectRatio: 2.2, borderRadius: RADIUS.card },

@@ -14,7 +14,7 @@ export function MealFeed({ meals }: { meals: readonly Meal[] }) {
     .filter(({ members }) => members.length > 0)
     .map(({ title, members }) => (
       <Section key={title} title={title}>
-        <View style={look.feed}>
+        <View style={styles.feed}>
           {members.map(meal => (
             <MealCard key={meal.recipe.id} meal={meal} />
           ))}
@@ -23,4 +23,4 @@ export function MealFeed({ meals }: { meals: readonly Meal[] }) {
     ));
 }
 
-const look = StyleSheet.create({ feed: { gap: SPACE.xl } });
+const styles = StyleSheet.create({ feed: { gap: SPACE.xl } });

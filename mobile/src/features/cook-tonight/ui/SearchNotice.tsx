@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { ActivityIndicator, StyleSheet, View } from "react-native";
 import { SearchFault } from "@/entities/recipe";
-import { Notice, SPACE, usePalette, Words } from "@/shared/ui";
+import { Notice, SPACE, usePalette, Text } from "@/shared/ui";
 import type { useTonight } from "../model/use-tonight";
 
 /** Fewer meals than this is hardly a choice. */
@@ -20,9 +20,9 @@ export function SearchNotice({ status, retry, mealCount }: SearchNoticeProps) {
   }
   if (status === "loading") {
     return mealCount > 0 ? null : (
-      <View aria-live="polite" style={look.searching}>
+      <View aria-live="polite" style={styles.searching}>
         <ActivityIndicator aria-hidden size="large" color={palette.accentGraphic} />
-        <Words color="muted">{t("searching")}</Words>
+        <Text color="muted">{t("searching")}</Text>
       </View>
     );
   }
@@ -31,6 +31,6 @@ export function SearchNotice({ status, retry, mealCount }: SearchNoticeProps) {
   ) : null;
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   searching: { flexGrow: 1, padding: SPACE.xxl, alignItems: "center", justifyContent: "center", gap: SPACE.md },
 });

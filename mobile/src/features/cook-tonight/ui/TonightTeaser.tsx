@@ -55,15 +55,15 @@ function Carousel() {
           label={t("teaser.seeAll")}
           spokenLabel={t("teaser.seeAllSpoken")}
           onPress={openTonight}
-          style={look.seeAll}
+          style={styles.seeAll}
         />
       }
     >
       <ScrollView
         horizontal
         showsHorizontalScrollIndicator={false}
-        style={look.strip}
-        contentContainerStyle={look.cards}
+        style={styles.strip}
+        contentContainerStyle={styles.cards}
       >
         {meals.slice(0, TEASED_MEALS).map(meal => (
           <MealCard key={meal.recipe.id} meal={meal} compact />
@@ -73,7 +73,7 @@ function Carousel() {
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   seeAll: { margin: -SPACE.md },
   strip: { marginHorizontal: -SPACE.lg },
   cards: { paddingHorizontal: SPACE.lg, gap: SPACE.md },

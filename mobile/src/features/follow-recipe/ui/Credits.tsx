@@ -2,7 +2,7 @@ import { isHouseRecipe, type Recipe } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { isWebLink, openWebLink } from "@/shared/lib/navigation";
-import { Row, RowGroup, Section, Words } from "@/shared/ui";
+import { Row, RowGroup, Section, Text } from "@/shared/ui";
 
 export function Credits({ recipe }: { recipe: Recipe }) {
   const { t } = useTranslation(["recipe", "common"]);
@@ -25,9 +25,9 @@ export function Credits({ recipe }: { recipe: Recipe }) {
           onPress={() => router.push("/sources")}
         />
       </RowGroup>
-      <Words variant="caption" color="muted">
+      <Text variant="caption" color="muted">
         {t("common:disclaimer")}
-      </Words>
+      </Text>
     </Section>
   );
 }

@@ -2,7 +2,7 @@ import type { Diet, Recipe } from "@fridge/core";
 import upperFirst from "lodash/upperFirst";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Icon, Notice, Section, SPACE, Words } from "@/shared/ui";
+import { Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
 import { brokenDiets, dietFits } from "../model/diet-fits";
 
 export function DietFits({ recipe, chosen }: { recipe: Recipe; chosen: readonly Diet[] }) {
@@ -15,31 +15,29 @@ export function DietFits({ recipe, chosen }: { recipe: Recipe; chosen: readonly 
     <Section title={t("diets.title")}>
       {broken.length > 0 && <Notice tone="danger" title={t("diets.breaks", named(broken))} />}
       {fits.map(({ diets, conditions }) => (
-        <View key={diets.join()} style={look.fit}>
+        <View key={diets.join()} style={styles.fit}>
           <Icon
             name={conditions.length > 0 ? "alert-circle-outline" : "checkmark-circle-outline"}
             color={conditions.length > 0 ? "warning" : "success"}
           />
-          <View style={look.words}>
-            <Words variant="smallStrong">
-              {t(conditions.length > 0 ? "diets.fitsIf" : "diets.fits", named(diets))}
-            </Words>
+          <View style={styles.words}>
+            <Text variant="smallStrong">{t(conditions.length > 0 ? "diets.fitsIf" : "diets.fits", named(diets))}</Text>
             {conditions.map(condition => (
-              <Words key={condition} variant="small" color="muted">
+              <Text key={condition} variant="small" color="muted">
                 {upperFirst(condition)}
-              </Words>
+              </Text>
             ))}
           </View>
         </View>
       ))}
-      <Words variant="caption" color="muted">
+      <Text variant="caption" color="muted">
         {t("diets.allergies")}
-      </Words>
+      </Text>
     </Section>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   fit: { flexDirection: "row", gap: SPACE.sm },
   words: { flex: 1 },
 });

@@ -1,7 +1,7 @@
-import { isOwned, missingFrom, shelfName, type Kitchen, type Recipe } from "@fridge/core";
+import { isOwned, missingFrom, pluralName, type Kitchen, type Recipe } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Icon, Notice, Section, SPACE, Words } from "@/shared/ui";
+import { Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
 
 export function IngredientList({ recipe, kitchen }: { recipe: Recipe; kitchen: Kitchen }) {
   const { t } = useTranslation("recipe");
@@ -9,31 +9,31 @@ export function IngredientList({ recipe, kitchen }: { recipe: Recipe; kitchen: K
     line: ingredient.original,
     owned: isOwned(ingredient, kitchen),
   }));
-  const missing = missingFrom(recipe, kitchen).map(shelfName);
+  const missing = missingFrom(recipe, kitchen).map(pluralName);
   const tally = { owned: lines.filter(({ owned }) => owned).length, total: lines.length };
   return (
     <Section
       title={t("ingredients.title")}
       aside={
-        <Words variant="caption" color="muted">
+        <Text variant="caption" color="muted">
           {t("ingredients.tally", tally)}
-        </Words>
+        </Text>
       }
     >
       {missing.length === 1 && (
         <Notice tone="warning" icon="cart-outline" title={t("ingredients.missing", { name: missing[0] })} />
       )}
-      <View role="list" style={look.list}>
+      <View role="list" style={styles.list}>
         {lines.map(({ line, owned }, index) => (
           <View
             key={index}
             role="listitem"
             accessible
             aria-label={t(owned ? "ingredients.owned" : "ingredients.needed", { line })}
-            style={look.line}
+            style={styles.line}
           >
             <Icon name={owned ? "checkmark-circle" : "ellipse-outline"} size={22} color={owned ? "success" : "muted"} />
-            <Words style={look.words}>{line}</Words>
+            <Text style={styles.words}>{line}</Text>
           </View>
         ))}
       </View>
@@ -41,7 +41,7 @@ export function IngredientList({ recipe, kitchen }: { recipe: Recipe; kitchen: K
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   list: { gap: SPACE.sm },
   line: { flexDirection: "row", gap: SPACE.md },
   words: { flex: 1 },

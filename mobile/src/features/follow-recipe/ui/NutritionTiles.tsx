@@ -1,14 +1,14 @@
 import type { Recipe } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { RADIUS, Section, SPACE, themed, Words } from "@/shared/ui";
+import { RADIUS, Section, SPACE, themed, Text } from "@/shared/ui";
 
 const FIGURES = ["kcal", "proteinG", "carbsG", "fatG"] as const;
 
 /** `showsNetCarbs` is for keto cooks, who count carbohydrate less fibre. */
 export function NutritionTiles({ recipe, showsNetCarbs }: { recipe: Recipe; showsNetCarbs: boolean }) {
   const { t } = useTranslation(["recipe", "common"]);
-  const look = useLook();
+  const styles = useStyleSheet();
 
   function valueOf(figure: (typeof FIGURES)[number]): string {
     const amount = recipe[figure];
@@ -22,13 +22,13 @@ export function NutritionTiles({ recipe, showsNetCarbs }: { recipe: Recipe; show
 
   return (
     <Section title={t("nutrition.title")}>
-      <View style={look.tiles}>
+      <View style={styles.tiles}>
         {FIGURES.map(figure => (
-          <View key={figure} accessible style={look.tile}>
-            <Words variant="caption" color="muted">
+          <View key={figure} accessible style={styles.tile}>
+            <Text variant="caption" color="muted">
               {t(`nutrition.${figure}`)}
-            </Words>
-            <Words variant="strong">{valueOf(figure)}</Words>
+            </Text>
+            <Text variant="strong">{valueOf(figure)}</Text>
           </View>
         ))}
       </View>
@@ -36,7 +36,7 @@ export function NutritionTiles({ recipe, showsNetCarbs }: { recipe: Recipe; show
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   tiles: { flexDirection: "row", flexWrap: "wrap", gap: SPACE.sm },
   tile: {
     flexBasis: "40%",

@@ -5,7 +5,7 @@ import { StyleSheet, View } from "react-native";
 import { useKitchen } from "@/entities/member";
 import { findRecipe, RecipeArt } from "@/entities/recipe";
 import { useFridgeFoods } from "@/entities/scan";
-import { Button, NotFoundScreen, Screen, SPACE, Words } from "@/shared/ui";
+import { Button, NotFoundScreen, Screen, SPACE, Text } from "@/shared/ui";
 import { useCooking } from "../model/use-cooking";
 import { Credits } from "./Credits";
 import { DietFits } from "./DietFits";
@@ -42,12 +42,12 @@ function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean 
         />
       }
     >
-      <View style={look.hero}>
-        <RecipeArt recipe={recipe} style={look.art} />
-        <Words role="heading" aria-level={2} variant="title">
+      <View style={styles.hero}>
+        <RecipeArt recipe={recipe} style={styles.art} />
+        <Text role="heading" aria-level={2} variant="title">
           {recipe.title}
-        </Words>
-        <Words color="muted">{facts.filter(Boolean).join(" · ")}</Words>
+        </Text>
+        <Text color="muted">{facts.filter(Boolean).join(" · ")}</Text>
       </View>
       <DietFits recipe={recipe} chosen={kitchen.diets} />
       <NutritionTiles recipe={recipe} showsNetCarbs={kitchen.diets.includes("keto")} />
@@ -58,7 +58,7 @@ function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean 
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   hero: { gap: SPACE.xs },
   art: { aspectRatio: 1.8, margin: -SPACE.lg, marginBottom: SPACE.md },
 });

@@ -1,24 +1,24 @@
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { RADIUS, Section, SPACE, themed, Words } from "@/shared/ui";
+import { RADIUS, Section, SPACE, themed, Text } from "@/shared/ui";
 
 export function StepList({ steps }: { steps: readonly string[] }) {
   const { t } = useTranslation("recipe");
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
     <Section title={t("steps.title")}>
       {steps.length === 0 ? (
-        <Words color="muted">{t("steps.none")}</Words>
+        <Text color="muted">{t("steps.none")}</Text>
       ) : (
-        <View role="list" style={look.list}>
+        <View role="list" style={styles.list}>
           {steps.map((step, index) => (
-            <View key={index} role="listitem" accessible style={look.step}>
-              <View style={look.number}>
-                <Words variant="smallStrong" color="accentText">
+            <View key={index} role="listitem" accessible style={styles.step}>
+              <View style={styles.number}>
+                <Text variant="smallStrong" color="accentText">
                   {index + 1}
-                </Words>
+                </Text>
               </View>
-              <Words style={look.words}>{step}</Words>
+              <Text style={styles.words}>{step}</Text>
             </View>
           ))}
         </View>
@@ -27,7 +27,7 @@ export function StepList({ steps }: { steps: readonly string[] }) {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   list: { gap: SPACE.lg },
   step: { flexDirection: "row", alignItems: "flex-start", gap: SPACE.md },
   number: {

@@ -4,12 +4,12 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { createProfile, CuisinePicker, DietPicker, TRIAL_DAYS } from "@/entities/member";
 import { haptics } from "@/shared/lib/haptics";
-import { Button, RADIUS, Screen, Section, SPACE, themed, Words } from "@/shared/ui";
+import { Button, RADIUS, Screen, Section, SPACE, themed, Text } from "@/shared/ui";
 import { OpenFridge } from "./OpenFridge";
 
 export function OnboardingScreen() {
   const { t } = useTranslation(["onboarding", "common"]);
-  const look = useLook();
+  const styles = useStyleSheet();
   const [diets, setDiets] = useState<Diet[]>([]);
   const [cuisines, setCuisines] = useState<Cuisine[]>([]);
 
@@ -24,22 +24,22 @@ export function OnboardingScreen() {
       exit="none"
       footer={
         <>
-          <Words variant="caption" color="muted" centered>
+          <Text variant="caption" color="muted" centered>
             {t("common:disclaimer")}
-          </Words>
+          </Text>
           <Button label={t("accept")} onPress={accept} />
-          <Words variant="caption" color="muted" centered>
+          <Text variant="caption" color="muted" centered>
             {t("trial", { count: TRIAL_DAYS })}
-          </Words>
+          </Text>
         </>
       }
     >
-      <View style={look.welcome}>
-        <View style={look.pitch}>
-          <Words role="heading" aria-level={2} variant="title">
+      <View style={styles.welcome}>
+        <View style={styles.pitch}>
+          <Text role="heading" aria-level={2} variant="title">
             {t("headline")}
-          </Words>
-          <Words variant="small">{t("promise")}</Words>
+          </Text>
+          <Text variant="small">{t("promise")}</Text>
         </View>
         <OpenFridge height={128} />
       </View>
@@ -47,9 +47,9 @@ export function OnboardingScreen() {
       <Section
         title={t("diets")}
         aside={
-          <Words variant="caption" color="muted">
+          <Text variant="caption" color="muted">
             {t("optional")}
-          </Words>
+          </Text>
         }
       >
         <DietPicker diets={diets} onChange={setDiets} />
@@ -57,14 +57,14 @@ export function OnboardingScreen() {
       <Section title={t("cuisines")}>
         <CuisinePicker cuisines={cuisines} onChange={setCuisines} />
       </Section>
-      <Words variant="small" color="muted">
+      <Text variant="small" color="muted">
         {t("later")}
-      </Words>
+      </Text>
     </Screen>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   welcome: {
     padding: SPACE.lg,
     borderRadius: RADIUS.card,

@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { getOffer, useAccess } from "@/entities/member";
 import { leaveScreen } from "@/shared/lib/navigation";
-import { Button, Notice, RADIUS, Row, RowGroup, Screen, SPACE, themed, Words } from "@/shared/ui";
+import { Button, Notice, RADIUS, Row, RowGroup, Screen, SPACE, themed, Text } from "@/shared/ui";
 import { useRestore, useSubscribe } from "../model/use-store-actions";
 
 const PERKS = [
@@ -14,7 +14,7 @@ const PERKS = [
 
 export function PaywallScreen() {
   const { t } = useTranslation(["paywall", "common"]);
-  const look = useLook();
+  const styles = useStyleSheet();
   const { isPro, hasAccess } = useAccess();
   const offer = useQuery({ queryKey: ["offer"], queryFn: getOffer });
   const purchase = useSubscribe();
@@ -31,24 +31,24 @@ export function PaywallScreen() {
 
   return (
     <Screen title={t("title")} exit="close" footer={actions}>
-      <View style={look.pitch}>
-        <Words role="heading" aria-level={2} variant="title" centered>
+      <View style={styles.pitch}>
+        <Text role="heading" aria-level={2} variant="title" centered>
           {t(isPro ? "headline.pro" : hasAccess ? "headline.trial" : "headline.lapsed")}
-        </Words>
-        <Words color="muted" centered>
+        </Text>
+        <Text color="muted" centered>
           {t("historyStays")}
-        </Words>
+        </Text>
       </View>
       {offer.data && (
-        <View style={look.offer}>
-          <Words variant="strong">{offer.data.name}</Words>
-          <Words variant="hero" centered>
+        <View style={styles.offer}>
+          <Text variant="strong">{offer.data.name}</Text>
+          <Text variant="hero" centered>
             {t("price", { price: offer.data.monthlyPrice })}
-          </Words>
+          </Text>
           {!offer.data.takesMoney && (
-            <Words variant="small" color="muted" centered>
+            <Text variant="small" color="muted" centered>
               {t("noMoneyTaken")}
-            </Words>
+            </Text>
           )}
         </View>
       )}
@@ -66,7 +66,7 @@ export function PaywallScreen() {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   pitch: { paddingTop: SPACE.lg, gap: SPACE.sm },
   offer: {
     padding: SPACE.lg,

@@ -1,12 +1,12 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Button, Field, RADIUS, Row, Sheet, SPACE, themed, Words } from "@/shared/ui";
+import { Button, Field, RADIUS, Row, Sheet, SPACE, themed, Text } from "@/shared/ui";
 import { NAME_LIMIT, signIn, signOut, useAccount } from "../model/account";
 
 export function AccountCard() {
   const { t } = useTranslation("settings");
-  const look = useLook();
+  const styles = useStyleSheet();
   const account = useAccount();
   const [isAsking, setIsAsking] = useState(false);
   const [name, setName] = useState("");
@@ -21,7 +21,7 @@ export function AccountCard() {
   }
 
   return (
-    <View style={look.card}>
+    <View style={styles.card}>
       <Row
         icon="person-outline"
         title={account?.name ?? t("account.optional")}
@@ -35,16 +35,16 @@ export function AccountCard() {
           />
         }
       />
-      <Words variant="small" color="muted" style={look.note}>
+      <Text variant="small" color="muted" style={styles.note}>
         {t("account.noBackup")}
-      </Words>
+      </Text>
       {isAsking && (
         <Sheet
           title={t("account.signIn")}
           onClose={() => setIsAsking(false)}
           footer={<Button label={t("account.continue")} onPress={() => void submit()} />}
         >
-          <Words color="muted">{t("account.explanation")}</Words>
+          <Text color="muted">{t("account.explanation")}</Text>
           <Field
             label={t("account.name")}
             value={name}
@@ -60,7 +60,7 @@ export function AccountCard() {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   card: { borderRadius: RADIUS.card, borderWidth: 1, borderColor: palette.border },
   note: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.md },
 }));

@@ -2,33 +2,33 @@ import { dietsBrokenBy, type Kitchen } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Button, RADIUS, SPACE, themed, Words } from "@/shared/ui";
+import { Button, RADIUS, SPACE, themed, Text } from "@/shared/ui";
 import type { Day } from "../model/use-week";
 import { DinnerRow } from "./DinnerRow";
 
 export function DaySlot({ day, kitchen, onSwap }: { day: Day; kitchen: Kitchen; onSwap: (day: Day) => void }) {
   const { t } = useTranslation("plan");
-  const look = useLook();
+  const styles = useStyleSheet();
   const { recipe, isToday, isCooked } = day;
   const name = day.date.format("dddd");
   const broken = recipe ? dietsBrokenBy(recipe, kitchen.diets) : [];
   const status = (isCooked || broken.length > 0) && (
-    <Words variant="smallStrong" color={isCooked ? "success" : "warning"}>
+    <Text variant="smallStrong" color={isCooked ? "success" : "warning"}>
       {isCooked ? t("slot.cooked") : t("slot.breaks", { diets: broken.join(t("slot.or")) })}
-    </Words>
+    </Text>
   );
   return (
-    <View role="group" aria-label={name} style={look.card}>
-      <View style={look.heading}>
-        <Words
+    <View role="group" aria-label={name} style={styles.card}>
+      <View style={styles.heading}>
+        <Text
           role="heading"
           aria-level={2}
           variant="overline"
           color={isToday ? "accentText" : "muted"}
-          style={look.day}
+          style={styles.day}
         >
           {isToday ? t("slot.today", { day: name }) : name}
-        </Words>
+        </Text>
         <Button
           compact
           variant="quiet"
@@ -46,13 +46,13 @@ export function DaySlot({ day, kitchen, onSwap }: { day: Day; kitchen: Kitchen; 
           onPress={() => router.push(`/recipe/${recipe.id}?plan=1`)}
         />
       ) : (
-        <Words color="muted">{t("slot.empty")}</Words>
+        <Text color="muted">{t("slot.empty")}</Text>
       )}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   card: { padding: SPACE.md, paddingTop: 0, borderRadius: RADIUS.card, backgroundColor: palette.card },
   heading: { marginRight: -SPACE.md, flexDirection: "row", alignItems: "center" },
   day: { flex: 1 },

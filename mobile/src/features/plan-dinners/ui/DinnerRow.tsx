@@ -3,7 +3,7 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { RecipeArt, useRecipeFacts } from "@/entities/recipe";
-import { RADIUS, SPACE, Tap, themed, Words } from "@/shared/ui";
+import { RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 interface DinnerRowProps {
   recipe: Recipe;
@@ -15,27 +15,27 @@ interface DinnerRowProps {
 
 export function DinnerRow({ recipe, kitchen, onPress, status }: DinnerRowProps) {
   const { t } = useTranslation("plan");
-  const look = useLook();
+  const styles = useStyleSheet();
   const facts = useRecipeFacts(recipe);
   const count = missingFrom(recipe, kitchen).length;
   const shopping = count > 0 ? t("slot.toBuy", { count }) : t("slot.nothingToBuy");
   return (
-    <Tap onPress={onPress} style={look.row}>
-      <RecipeArt recipe={recipe} style={look.art} />
-      <View style={look.words}>
-        <Words variant="strong" numberOfLines={3}>
+    <Touchable onPress={onPress} style={styles.row}>
+      <RecipeArt recipe={recipe} style={styles.art} />
+      <View style={styles.words}>
+        <Text variant="strong" numberOfLines={3}>
           {recipe.title}
-        </Words>
-        <Words variant="small" color="muted">
+        </Text>
+        <Text variant="small" color="muted">
           {[facts, !status && shopping].filter(Boolean).join(" · ")}
-        </Words>
+        </Text>
         {status}
       </View>
-    </Tap>
+    </Touchable>
   );
 }
 
-const useLook = themed(() => ({
+const useStyleSheet = themed(() => ({
   row: { flexDirection: "row", alignItems: "center", gap: SPACE.md },
   art: { width: 64, height: 64, borderRadius: RADIUS.control },
   words: { flex: 1 },

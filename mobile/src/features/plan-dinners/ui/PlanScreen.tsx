@@ -38,7 +38,7 @@ export function PlanScreen() {
         />
       }
     >
-      <View style={look.week}>
+      <View style={styles.week}>
         <WeekStrip days={days} />
         {offDietCount > 0 && (
           <Notice tone="warning" title={t("offDiet", { count: offDietCount })}>
@@ -66,4 +66,4 @@ export function PlanScreen() {
   );
 }
 
-const look = StyleSheet.create({ week: { flexGrow: 1, gap: SPACE.sm } });
+const styles = StyleSheet.create({ week: { flexGrow: 1, gap: SPACE.sm } });

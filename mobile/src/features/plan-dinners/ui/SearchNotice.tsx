@@ -14,7 +14,7 @@ export function SearchNotice({ search, isTooFew }: { search: ReturnType<typeof u
   }
   if (!isTooFew) return null;
   return (
-    <View style={look.widen}>
+    <View style={styles.widen}>
       <Notice title={t("tooFew")} detail={t(cuisines.length > 0 ? "tooFewWiden" : "tooFewDiets")} />
       {cuisines.length > 0 && (
         <CuisinePicker cuisines={cuisines} onChange={next => updateProfile({ cuisines: next })} />
@@ -23,4 +23,4 @@ export function SearchNotice({ search, isTooFew }: { search: ReturnType<typeof u
   );
 }
 
-const look = StyleSheet.create({ widen: { gap: SPACE.md } });
+const styles = StyleSheet.create({ widen: { gap: SPACE.md } });

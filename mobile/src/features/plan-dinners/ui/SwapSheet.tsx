@@ -20,7 +20,7 @@ export function SwapSheet({ day, planner }: { day: Day; planner: ReturnType<type
       footer={isFull && <Button variant="outline" icon="shuffle" label={t("swap.more")} onPress={planner.shuffle} />}
     >
       {search.status === "loading" && (
-        <ActivityIndicator aria-label={t("loading")} color={accentGraphic} style={look.waiting} />
+        <ActivityIndicator aria-label={t("loading")} color={accentGraphic} style={styles.waiting} />
       )}
       {alternatives.map(recipe => (
         <DinnerRow key={recipe.id} recipe={recipe} kitchen={kitchen} onPress={() => planner.swapFor(recipe)} />
@@ -30,4 +30,4 @@ export function SwapSheet({ day, planner }: { day: Day; planner: ReturnType<type
   );
 }
 
-const look = StyleSheet.create({ waiting: { height: 200 } });
+const styles = StyleSheet.create({ waiting: { height: 200 } });

@@ -1,33 +1,33 @@
 import { View } from "react-native";
-import { RADIUS, SPACE, themed, Words } from "@/shared/ui";
+import { RADIUS, SPACE, themed, Text } from "@/shared/ui";
 import type { Day } from "../model/use-week";
 
 /** The week at a glance: today is filled, and a dot marks a planned dinner, green once it is cooked. */
 export function WeekStrip({ days }: { days: readonly Day[] }) {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <View aria-hidden style={look.strip}>
+    <View aria-hidden style={styles.strip}>
       {days.map(({ day, date, isToday, recipe, isCooked }) => (
-        <View key={day} style={[look.cell, isToday && look.today]}>
-          <Words
+        <View key={day} style={[styles.cell, isToday && styles.today]}>
+          <Text
             variant="caption"
             color={isToday ? "accentText" : "muted"}
             numberOfLines={1}
             maxFontSizeMultiplier={1.3}
           >
             {date.format("ddd")}
-          </Words>
-          <Words variant="strong" color={isToday ? "accentText" : "text"} maxFontSizeMultiplier={1.3}>
+          </Text>
+          <Text variant="strong" color={isToday ? "accentText" : "text"} maxFontSizeMultiplier={1.3}>
             {date.format("D")}
-          </Words>
-          <View style={[look.dot, recipe && (isCooked ? look.cooked : look.planned)]} />
+          </Text>
+          <View style={[styles.dot, recipe && (isCooked ? styles.cooked : styles.planned)]} />
         </View>
       ))}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   strip: { flexDirection: "row" },
   cell: { flex: 1, paddingVertical: SPACE.sm, borderRadius: RADIUS.control, alignItems: "center", gap: 2 },
   today: { backgroundColor: palette.accentTint },

@@ -14,7 +14,7 @@ const EXACT_SIZE = Platform.OS === "ios" ? {} : CARD_PIXELS;
 export function useShareCard(scan: Scan) {
   const { t } = useTranslation(["score", "common"]);
   /** The scan as it was when Share was tapped, while its card is being drawn. */
-  const [posing, setPosing] = useState<Scan>();
+  const [cardScan, setCardScan] = useState<Scan>();
   const [toSave, setToSave] = useState<{ png: string; save: () => void }>();
   useEffect(() => discardShareCards, []);
 
@@ -32,7 +32,7 @@ export function useShareCard(scan: Scan) {
   async function shareCard(card: View) {
     try {
       const capture = captureRef(card, { format: "png", result: "base64", ...EXACT_SIZE });
-      const png = await capture.finally(() => setPosing(undefined));
+      const png = await capture.finally(() => setCardScan(undefined));
       const save = await sendCard(png);
       if (save) setToSave({ png, save });
     } catch {
@@ -41,9 +41,9 @@ export function useShareCard(scan: Scan) {
   }
 
   return {
-    posing,
+    cardScan,
     toSave,
-    start: () => setPosing(scan),
+    start: () => setCardScan(scan),
     onCardReady: (card: View) => void shareCard(card),
     closeSaving: () => setToSave(undefined),
   };

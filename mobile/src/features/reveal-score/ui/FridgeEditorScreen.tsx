@@ -4,7 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { FoodChecklist, ScoreRing, useLatestScan, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
 import { leaveScreen } from "@/shared/lib/navigation";
-import { Button, EmptyState, Screen, SPACE, Words } from "@/shared/ui";
+import { Button, EmptyState, Screen, SPACE, Text } from "@/shared/ui";
 import { useCorrections } from "../model/use-corrections";
 
 function Editor({ scan }: { scan: Scan }) {
@@ -12,13 +12,13 @@ function Editor({ scan }: { scan: Scan }) {
   const { setItems } = useCorrections(scan);
   return (
     <Screen title={t("editor.title")} footer={<Button label={t("common:done")} onPress={leaveScreen} />}>
-      <View style={look.summary}>
+      <View style={styles.summary}>
         <ScoreRing score={scan.overall} size={56} />
-        <View style={look.words}>
-          <Words variant="strong">{t("editor.scanned", { when: formatDayAndTime(scan.createdAt) })}</Words>
-          <Words variant="small" color="muted">
+        <View style={styles.words}>
+          <Text variant="strong">{t("editor.scanned", { when: formatDayAndTime(scan.createdAt) })}</Text>
+          <Text variant="small" color="muted">
             {t("editor.effect")}
-          </Words>
+          </Text>
         </View>
       </View>
       <FoodChecklist typingFirst scan={scan} onChange={setItems} />
@@ -46,7 +46,7 @@ export function FridgeEditorScreen() {
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   summary: { flexDirection: "row", alignItems: "center", gap: SPACE.md },
   words: { flex: 1 },
 });

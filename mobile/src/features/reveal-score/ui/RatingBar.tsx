@@ -2,7 +2,7 @@ import type { Ratings } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import Svg, { Rect } from "react-native-svg";
-import { SPACE, usePalette, Words } from "@/shared/ui";
+import { SPACE, usePalette, Text } from "@/shared/ui";
 import { useCounted } from "../model/use-counted";
 
 const THICKNESS = 6;
@@ -18,17 +18,17 @@ export function RatingBar({ rating, value, reveals }: { rating: keyof Ratings; v
   const spoken = t("ratings.bar", { label: name, value });
   const shape = { height: THICKNESS, rx: THICKNESS / 2 };
   return (
-    <View accessible role="img" aria-label={caveat ? `${spoken}, ${caveat}` : spoken} style={look.bar}>
-      <View style={look.line}>
-        <View style={look.name}>
-          <Words variant="small">{name}</Words>
+    <View accessible role="img" aria-label={caveat ? `${spoken}, ${caveat}` : spoken} style={styles.bar}>
+      <View style={styles.line}>
+        <View style={styles.name}>
+          <Text variant="small">{name}</Text>
           {caveat && (
-            <Words variant="caption" color={value >= MUCH_PROCESSED ? "danger" : "muted"}>
+            <Text variant="caption" color={value >= MUCH_PROCESSED ? "danger" : "muted"}>
               {caveat}
-            </Words>
+            </Text>
           )}
         </View>
-        <Words variant="smallStrong">{Math.round(shown)}</Words>
+        <Text variant="smallStrong">{Math.round(shown)}</Text>
       </View>
       <Svg width="100%" height={THICKNESS}>
         <Rect {...shape} width="100%" fill={palette.border} />
@@ -38,7 +38,7 @@ export function RatingBar({ rating, value, reveals }: { rating: keyof Ratings; v
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   bar: { gap: 2 },
   line: { flexDirection: "row", alignItems: "flex-end", gap: SPACE.xs },
   name: { flex: 1, flexDirection: "row", flexWrap: "wrap", alignItems: "baseline", columnGap: 6 },

@@ -2,7 +2,7 @@ import { Image } from "expo-image";
 import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
 import type { Scan } from "@/entities/scan";
-import { Button, RADIUS, Sheet, Words } from "@/shared/ui";
+import { Button, RADIUS, Sheet, Text } from "@/shared/ui";
 import { CARD_PIXELS } from "../model/card-size";
 
 interface SaveCardSheetProps {
@@ -25,16 +25,16 @@ export function SaveCardSheet({ scan, png, save, onClose }: SaveCardSheetProps) 
         source={{ uri: `data:image/png;base64,${png}` }}
         accessibilityLabel={t("share.picture", { score: scan.overall, commentary: scan.commentary })}
         cachePolicy="none"
-        style={look.picture}
+        style={styles.picture}
       />
-      <Words variant="small" color="muted" centered>
+      <Text variant="small" color="muted" centered>
         {t("share.hold")}
-      </Words>
+      </Text>
     </Sheet>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   picture: {
     width: "100%",
     maxWidth: 400,

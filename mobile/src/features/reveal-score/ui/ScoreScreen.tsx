@@ -18,7 +18,7 @@ import {
   Section,
   SPACE,
   themed,
-  Words,
+  Text,
 } from "@/shared/ui";
 import { useCorrections } from "../model/use-corrections";
 import { useShareCard } from "../model/use-share-card";
@@ -38,7 +38,7 @@ export function ScoreScreen({ id, fresh }: { id: string; fresh: boolean }) {
 
 function ScoreResult({ scan, isLatest, isFresh }: { scan: Scan; isLatest: boolean; isFresh: boolean }) {
   const { t } = useTranslation(["score", "common"]);
-  const look = useLook();
+  const styles = useStyleSheet();
   const { setItems, retell } = useCorrections(scan);
   const share = useShareCard(scan);
   const { scroller, room, isScoreHidden, hold, release, onVerdictLayout, onScroll } = useSteadyScroll();
@@ -50,44 +50,44 @@ function ScoreResult({ scan, isLatest, isFresh }: { scan: Scan; isLatest: boolea
   }
 
   return (
-    <View style={look.page}>
-      {share.posing && <ShareCard scan={share.posing} onReady={share.onCardReady} />}
+    <View style={styles.page}>
+      {share.cardScan && <ShareCard scan={share.cardScan} onReady={share.onCardReady} />}
       <Screen
         bare
         title={isScoreHidden ? t("common:ratings.overall", { score: scan.overall }) : title}
         exit={isFresh ? "none" : "back"}
-        action={<Button compact variant="quiet" label={t("common:done")} onPress={leaveScreen} style={look.done} />}
+        action={<Button compact variant="quiet" label={t("common:done")} onPress={leaveScreen} style={styles.done} />}
         footer={
-          <View style={look.actions}>
+          <View style={styles.actions}>
             <Button
               icon="share-outline"
               label={t("share.button")}
-              busy={Boolean(share.posing)}
+              busy={Boolean(share.cardScan)}
               onPress={share.start}
-              style={look.action}
+              style={styles.action}
             />
             {isLatest && (
               <Button
                 variant="outline"
                 label={t("cookTonight")}
                 onPress={() => router.push("/tonight")}
-                style={look.action}
+                style={styles.action}
               />
             )}
           </View>
         }
       >
         <Scroller ref={scroller} onScroll={onScroll} scrollEventThrottle={16}>
-          <View style={[look.top, room !== undefined && { height: room }]}>
-            <View onLayout={onVerdictLayout} style={room !== undefined && look.unbounded}>
-              <View style={look.head}>
+          <View style={[styles.top, room !== undefined && { height: room }]}>
+            <View onLayout={onVerdictLayout} style={room !== undefined && styles.unbounded}>
+              <View style={styles.head}>
                 {scan.scanner === "stand-in" && <Notice tone="warning" title={t("sample")} />}
                 <Scoreboard scan={scan} reveals={isFresh} />
               </View>
               <Verdict scan={scan} reveals={isFresh} onRetell={isFresh ? anotherTake : undefined} />
             </View>
           </View>
-          <View style={look.rest}>
+          <View style={styles.rest}>
             {isFresh ? (
               <FoodChecklist
                 scan={scan}
@@ -115,9 +115,9 @@ function ScoreResult({ scan, isLatest, isFresh }: { scan: Scan; isLatest: boolea
                 onPress={() => router.push("/sources")}
               />
             </RowGroup>
-            <Words variant="caption" color="muted" centered>
+            <Text variant="caption" color="muted" centered>
               {t("common:disclaimer")}
-            </Words>
+            </Text>
           </View>
         </Scroller>
       </Screen>
@@ -126,7 +126,7 @@ function ScoreResult({ scan, isLatest, isFresh }: { scan: Scan; isLatest: boolea
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   page: { flex: 1, overflow: "hidden" },
   done: { paddingHorizontal: SPACE.sm },
   actions: { flexDirection: "row", gap: SPACE.sm },

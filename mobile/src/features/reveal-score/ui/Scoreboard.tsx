@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { ScoreRing, type Scan } from "@/entities/scan";
-import { SPACE, Words } from "@/shared/ui";
+import { SPACE, Text } from "@/shared/ui";
 import { RATINGS } from "../model/ratings";
 import { useCounted } from "../model/use-counted";
 import { RatingBar } from "./RatingBar";
@@ -13,14 +13,14 @@ export function Scoreboard({ scan, reveals }: { scan: Scan; reveals: boolean }) 
   const size = useWindowDimensions().width < NARROW ? 96 : 120;
   const shown = useCounted(scan.overall, reveals);
   return (
-    <View style={look.board}>
-      <View style={[look.score, { width: size }]}>
+    <View style={styles.board}>
+      <View style={[styles.score, { width: size }]}>
         <ScoreRing score={scan.overall} shown={shown} size={size} />
-        <Words variant="caption" color="muted" centered>
+        <Text variant="caption" color="muted" centered>
           {t("basedOn", { count: scan.items.length })}
-        </Words>
+        </Text>
       </View>
-      <View style={look.bars}>
+      <View style={styles.bars}>
         {RATINGS.map(rating => (
           <RatingBar key={rating} rating={rating} value={scan[rating]} reveals={reveals} />
         ))}
@@ -29,7 +29,7 @@ export function Scoreboard({ scan, reveals }: { scan: Scan; reveals: boolean }) 
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   board: { flexDirection: "row", alignItems: "center", gap: SPACE.lg },
   score: { gap: SPACE.xs },
   bars: { flex: 1, gap: SPACE.sm },

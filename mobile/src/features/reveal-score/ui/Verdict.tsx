@@ -2,7 +2,7 @@ import { markItems } from "@fridge/core";
 import upperFirst from "lodash/upperFirst";
 import { useEffect } from "react";
 import { useTranslation } from "react-i18next";
-import { Text, View } from "react-native";
+import { Text as NativeText, View } from "react-native";
 import Animated, {
   useAnimatedStyle,
   useReducedMotion,
@@ -12,7 +12,7 @@ import Animated, {
 } from "react-native-reanimated";
 import type { Scan } from "@/entities/scan";
 import { haptics } from "@/shared/lib/haptics";
-import { Button, DISPLAY_FONT, Icon, MOTION, SPACE, themed, Words, type IconName } from "@/shared/ui";
+import { Button, DISPLAY_FONT, Icon, MOTION, SPACE, themed, Text, type IconName } from "@/shared/ui";
 import { REVEAL_MS } from "../model/use-counted";
 
 /** The count slows as it ends, and reaches its number well before it stops. */
@@ -32,17 +32,17 @@ function useLanding(reveals: boolean) {
 }
 
 function Advice({ icon, label, words }: { icon: IconName; label: string; words: string }) {
-  const look = useLook();
+  const styles = useStyleSheet();
   if (!words) return null;
   return (
-    <View style={look.advice}>
+    <View style={styles.advice}>
       <Icon name={icon} color="tealText" />
-      <Words variant="smallStrong" style={look.label}>
+      <Text variant="smallStrong" style={styles.label}>
         {label}
-      </Words>
-      <Words variant="small" style={look.fill}>
+      </Text>
+      <Text variant="small" style={styles.fill}>
         {upperFirst(words)}
-      </Words>
+      </Text>
     </View>
   );
 }
@@ -57,15 +57,15 @@ export function Verdict({
   onRetell: (() => void) | undefined;
 }) {
   const { t } = useTranslation("score");
-  const look = useLook();
+  const styles = useStyleSheet();
   const landing = useLanding(reveals);
   return (
-    <Animated.View style={[look.verdict, landing]}>
+    <Animated.View style={[styles.verdict, landing]}>
       {/* Above the words, so that it stays put however long they turn out. */}
-      <View style={look.kicker}>
-        <Words variant="overline" color="muted" style={look.fill}>
+      <View style={styles.kicker}>
+        <Text variant="overline" color="muted" style={styles.fill}>
           {t("verdict")}
-        </Words>
+        </Text>
         {onRetell && (
           <Button
             compact
@@ -73,23 +73,23 @@ export function Verdict({
             icon="sparkles"
             label={t("anotherTake")}
             onPress={onRetell}
-            style={look.retell}
+            style={styles.retell}
           />
         )}
       </View>
-      <View aria-live="polite" style={look.words}>
-        <Words role="heading" aria-level={2} variant="title" style={look.title}>
+      <View aria-live="polite" style={styles.words}>
+        <Text role="heading" aria-level={2} variant="title" style={styles.title}>
           {scan.title || t("untitled")}
-        </Words>
-        <Words testID="commentary">
+        </Text>
+        <Text testID="commentary">
           {markItems(scan.commentary, scan.items).map(({ text, isItem }, place) => (
-            <Text key={place} style={isItem && look.item}>
+            <NativeText key={place} style={isItem && styles.item}>
               {text}
-            </Text>
+            </NativeText>
           ))}
-        </Words>
+        </Text>
       </View>
-      <View style={look.advices}>
+      <View style={styles.advices}>
         <Advice icon="basket-outline" label={t("missing")} words={scan.missing.join(", ")} />
         <Advice icon="swap-horizontal" label={t("swap")} words={scan.swap} />
       </View>
@@ -97,7 +97,7 @@ export function Verdict({
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   verdict: { padding: SPACE.lg, gap: SPACE.md },
   words: { gap: SPACE.sm },
   title: { fontFamily: DISPLAY_FONT.heavy, fontWeight: "normal" },

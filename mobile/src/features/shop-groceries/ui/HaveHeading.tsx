@@ -1,23 +1,23 @@
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Icon, SIZE, SPACE, Tap, themed, Words } from "@/shared/ui";
+import { Icon, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 export function HaveHeading({ count, isOpen, onPress }: { count: number; isOpen: boolean; onPress: () => void }) {
   const { t } = useTranslation("list");
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <View style={look.heading}>
-      <Tap aria-expanded={isOpen} onPress={onPress} style={look.toggle}>
-        <Words variant="overline" color="muted" style={look.title}>
+    <View style={styles.heading}>
+      <Touchable aria-expanded={isOpen} onPress={onPress} style={styles.toggle}>
+        <Text variant="overline" color="muted" style={styles.title}>
           {t("have.toggle", { count })}
-        </Words>
+        </Text>
         <Icon name={isOpen ? "chevron-up" : "chevron-down"} color="muted" />
-      </Tap>
+      </Touchable>
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   heading: { paddingTop: SPACE.sm, backgroundColor: palette.page },
   toggle: { minHeight: SIZE.touch, flexDirection: "row", alignItems: "center" },
   title: { flex: 1 },

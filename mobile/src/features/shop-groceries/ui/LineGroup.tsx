@@ -5,9 +5,9 @@ import { LineRow, type RowManner } from "./LineRow";
 
 /** Lines on one card. Each keeps its key, so a line that comes or goes redraws no other. */
 export function LineGroup({ lines, ...manner }: RowManner & { lines: readonly ListLine[] }) {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <View style={look.card}>
+    <View style={styles.card}>
       {lines.map((line, index) => (
         <LineRow key={line.key} line={line} isFirst={index === 0} {...manner} />
       ))}
@@ -15,6 +15,6 @@ export function LineGroup({ lines, ...manner }: RowManner & { lines: readonly Li
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   card: { borderRadius: RADIUS.card, backgroundColor: palette.card, overflow: "hidden" },
 }));

@@ -5,7 +5,7 @@ import upperFirst from "lodash/upperFirst";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
-import { Icon, IconButton, RADIUS, SIZE, SPACE, Tap, themed, Words } from "@/shared/ui";
+import { Icon, IconButton, RADIUS, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 import { toggleBought, toggleHad } from "../model/list-actions";
 import { captionOf, warningOf } from "./line-remarks";
 import { TickBox } from "./TickBox";
@@ -24,53 +24,53 @@ function LineRowView({
   onOpen,
 }: RowManner & { line: ListLine; isFirst: boolean }) {
   const { t } = useTranslation("list");
-  const look = useLook();
+  const styles = useStyleSheet();
   const { have, noun: name } = line;
   const isStruck = line.ticked && !have;
   const warning = have ? "" : warningOf(line, t);
   const dinners = showsDinners ? uniq(line.uses.map(use => use.title)).join(" · ") : "";
   const captions = [captionOf(line, t), dinners].filter(Boolean);
   return (
-    <View style={look.row}>
-      {!isFirst && <View style={look.divider} />}
+    <View style={styles.row}>
+      {!isFirst && <View style={styles.divider} />}
       <Pressable
         role={have ? "button" : "checkbox"}
         aria-checked={have ? undefined : line.ticked}
         aria-label={have ? t("line.putBackNamed", { name: line.text }) : undefined}
         disabled={readOnly}
         onPress={() => (have ? toggleHad(line) : toggleBought(line))}
-        style={({ pressed }) => [look.main, pressed && look.pressed]}
+        style={({ pressed }) => [styles.main, pressed && styles.pressed]}
       >
         {have ? <Icon name="add-circle-outline" size={24} color="accentText" /> : <TickBox ticked={line.ticked} />}
-        <View style={look.words}>
-          <Words color={isStruck ? "muted" : "text"} style={isStruck && look.struck}>
+        <View style={styles.words}>
+          <Text color={isStruck ? "muted" : "text"} style={isStruck && styles.struck}>
             {line.amount || line.boughtSoFar ? line.text : upperFirst(line.text)}
-          </Words>
+          </Text>
           {warning ? (
-            <Words variant="small" color={isStruck ? "muted" : "warning"}>
+            <Text variant="small" color={isStruck ? "muted" : "warning"}>
               {warning}
-            </Words>
+            </Text>
           ) : null}
           {captions.map(caption => (
-            <Words key={caption} variant="small" color="muted" numberOfLines={2}>
+            <Text key={caption} variant="small" color="muted" numberOfLines={2}>
               {caption}
-            </Words>
+            </Text>
           ))}
         </View>
       </Pressable>
       {!have && !readOnly && (
         // A ticked row keeps the button's room, so that its words do not flow anew.
-        <View aria-hidden={line.ticked} style={line.ticked && look.unseen}>
-          <Tap
+        <View aria-hidden={line.ticked} style={line.ticked && styles.unseen}>
+          <Touchable
             aria-label={t("line.haveNamed", { name })}
             disabled={line.ticked}
             onPress={() => toggleHad(line)}
-            style={look.haveIt}
+            style={styles.haveIt}
           >
-            <Words variant="caption" color="muted" maxFontSizeMultiplier={1.3} style={look.haveItLabel}>
+            <Text variant="caption" color="muted" maxFontSizeMultiplier={1.3} style={styles.haveItLabel}>
               {t("line.haveShort")}
-            </Words>
-          </Tap>
+            </Text>
+          </Touchable>
         </View>
       )}
       <IconButton
@@ -86,7 +86,7 @@ function LineRowView({
 /** Every change rebuilds the list, so rows are compared by what they hold. */
 export const LineRow = memo(LineRowView, isEqual);
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   row: { flexDirection: "row", alignItems: "center" },
   divider: { position: "absolute", top: 0, left: SPACE.lg, right: 0, height: 1, backgroundColor: palette.divider },
   main: {

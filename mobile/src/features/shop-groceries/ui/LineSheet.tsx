@@ -35,11 +35,11 @@ export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
     <Sheet title={upperFirst(line.text)} onClose={close} footer={<Button label={common("done")} onPress={finish} />}>
       {warning ? <Notice tone="warning" title={warning} /> : null}
       {!readOnly && (
-        <View style={look.fields}>
-          <View style={look.amount}>
+        <View style={styles.fields}>
+          <View style={styles.amount}>
             <Field label={t("line.amount")} autoCapitalize="none" onSubmitEditing={finish} {...form.amount} />
           </View>
-          <View style={look.name}>
+          <View style={styles.name}>
             <Field
               label={t("line.name")}
               autoCapitalize="none"
@@ -89,7 +89,7 @@ export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   fields: { flexDirection: "row", gap: SPACE.md },
   amount: { flex: 2 },
   name: { flex: 3 },

@@ -1,30 +1,30 @@
 import type { Aisle, ListLine } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Button, Icon, RADIUS, SPACE, themed, Words } from "@/shared/ui";
+import { Button, Icon, RADIUS, SPACE, themed, Text } from "@/shared/ui";
 
 const tally = (lines: readonly ListLine[]) => ({ done: lines.filter(line => line.ticked).length, total: lines.length });
 
 export function ListProgress({ lines, onShare }: { lines: readonly ListLine[]; onShare: () => void }) {
   const { t } = useTranslation("list");
-  const look = useLook();
+  const styles = useStyleSheet();
   const { done, total } = tally(lines);
   const summary = t("progress", { done, total });
   return (
-    <View style={look.summary}>
-      <View style={look.meter}>
-        <Words variant="smallStrong" numberOfLines={1}>
+    <View style={styles.summary}>
+      <View style={styles.meter}>
+        <Text variant="smallStrong" numberOfLines={1}>
           {done === total ? t("allDone") : summary}
-        </Words>
+        </Text>
         <View
           role="progressbar"
           aria-label={summary}
           aria-valuemin={0}
           aria-valuemax={total}
           aria-valuenow={done}
-          style={look.track}
+          style={styles.track}
         >
-          <View style={[look.fill, done === total && look.full, { width: `${(100 * done) / total}%` }]} />
+          <View style={[styles.fill, done === total && styles.full, { width: `${(100 * done) / total}%` }]} />
         </View>
       </View>
       <Button compact icon="share-outline" label={t("share.open")} onPress={onShare} />
@@ -34,23 +34,23 @@ export function ListProgress({ lines, onShare }: { lines: readonly ListLine[]; o
 
 export function AisleHeading({ aisle, lines }: { aisle: Aisle; lines: readonly ListLine[] }) {
   const { t } = useTranslation("list");
-  const look = useLook();
+  const styles = useStyleSheet();
   const count = tally(lines);
   const isDone = count.done === count.total;
   return (
-    <View style={look.heading}>
-      <Words role="heading" aria-level={2} variant="overline" color="muted" style={look.aisle}>
+    <View style={styles.heading}>
+      <Text role="heading" aria-level={2} variant="overline" color="muted" style={styles.aisle}>
         {aisle}
-      </Words>
+      </Text>
       {isDone && <Icon name="checkmark" size={14} color="success" />}
-      <Words variant="overline" color={isDone ? "success" : "muted"}>
+      <Text variant="overline" color={isDone ? "success" : "muted"}>
         {t("aisleProgress", count)}
-      </Words>
+      </Text>
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   summary: {
     paddingHorizontal: SPACE.lg,
     paddingTop: SPACE.sm,

@@ -12,8 +12,8 @@ function ChipLine({ children }: { children: ReactNode }) {
       horizontal
       keyboardShouldPersistTaps="always"
       showsHorizontalScrollIndicator={false}
-      style={look.line}
-      contentContainerStyle={look.chips}
+      style={styles.line}
+      contentContainerStyle={styles.chips}
     >
       {children}
     </ScrollView>
@@ -64,7 +64,7 @@ export function QuickAdd({ list, record }: { list: ShoppingList; record: ListRec
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   line: { flexGrow: 0, marginHorizontal: -SPACE.lg },
   chips: { paddingHorizontal: SPACE.lg, gap: SPACE.sm },
 });

@@ -3,7 +3,7 @@ import sumBy from "lodash/sumBy";
 import xor from "lodash/xor";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { Button, Chip, ChipWrap, Notice, RADIUS, Section, Sheet, showToast, SPACE, themed, Words } from "@/shared/ui";
+import { Button, Chip, ChipWrap, Notice, RADIUS, Section, Sheet, showToast, SPACE, themed, Text } from "@/shared/ui";
 import { sendText } from "../api/send-text";
 import { toggleHad } from "../model/list-actions";
 
@@ -17,7 +17,7 @@ interface ShareSheetProps {
 
 export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareSheetProps) {
   const { t } = useTranslation("list");
-  const look = useLook();
+  const styles = useStyleSheet();
   const [aisles, setAisles] = useState<readonly Aisle[]>(AISLES);
   const [isUnable, setUnable] = useState(false);
   const message = shareText(list, { weekStart, diets, aisles });
@@ -81,15 +81,15 @@ export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareS
       )}
       {message && (
         <Section title={t("share.message")}>
-          <Words selectable variant="small" style={look.message}>
+          <Text selectable variant="small" style={styles.message}>
             {message}
-          </Words>
+          </Text>
         </Section>
       )}
     </Sheet>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   message: { padding: SPACE.md, borderRadius: RADIUS.card, borderWidth: 1, borderColor: palette.border },
 }));

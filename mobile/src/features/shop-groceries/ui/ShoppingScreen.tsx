@@ -5,7 +5,7 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { useAccess } from "@/entities/member";
-import { Button, EmptyState, IconButton, Notice, Screen, SPACE, Words } from "@/shared/ui";
+import { Button, EmptyState, IconButton, Notice, Screen, SPACE, Text } from "@/shared/ui";
 import { useShoppingList } from "../model/use-shopping-list";
 import { FridgeRow } from "./FridgeRow";
 import { HaveHeading } from "./HaveHeading";
@@ -40,11 +40,11 @@ export function ShoppingScreen() {
         isOpen={isHaveOpen}
         onPress={() => setHaveOpen(!isHaveOpen)}
       />,
-      <View key="have" style={look.have}>
+      <View key="have" style={styles.have}>
         {isHaveOpen && !readOnly && (
-          <Words variant="small" color="muted">
+          <Text variant="small" color="muted">
             {t("have.hint")}
-          </Words>
+          </Text>
         )}
         {isHaveOpen && <LineGroup lines={list.have} {...manner} />}
       </View>,
@@ -69,13 +69,13 @@ export function ShoppingScreen() {
     >
       {lines.length > 0 && <ListProgress lines={lines} onShare={() => setSheet("share")} />}
       <ScrollView
-        contentContainerStyle={look.content}
+        contentContainerStyle={styles.content}
         keyboardShouldPersistTaps="handled"
         stickyHeaderIndices={range(1, sections.length, 2)}
       >
-        <View style={lines.length === 0 && look.roomy}>
+        <View style={lines.length === 0 && styles.roomy}>
           {offDietCount > 0 && !readOnly && (
-            <View style={look.apart}>
+            <View style={styles.apart}>
               <Notice tone="warning" title={t("offDiet", { count: offDietCount })}>
                 <Button compact variant="outline" label={t("openPlan")} onPress={openPlan} />
               </Notice>
@@ -93,7 +93,7 @@ export function ShoppingScreen() {
         </View>
         {sections}
         {hasPlan && !readOnly && (
-          <View style={look.apart}>
+          <View style={styles.apart}>
             <FridgeRow />
           </View>
         )}
@@ -107,7 +107,7 @@ export function ShoppingScreen() {
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   content: { flexGrow: 1, paddingHorizontal: SPACE.lg, paddingBottom: SPACE.xl },
   have: { gap: SPACE.sm },
   roomy: { flexGrow: 1 },

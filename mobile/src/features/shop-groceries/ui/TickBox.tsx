@@ -7,16 +7,16 @@ const DECORATION = { "aria-hidden": true, inert: true };
 
 /** A picture only: the whole row is the control. */
 export function TickBox({ ticked }: { ticked: boolean }) {
-  const look = useLook();
+  const styles = useStyleSheet();
   const { accentGraphic } = usePalette();
   return (
-    <View {...DECORATION} style={[look.box, !ticked && look.empty]}>
-      {ticked && <Checkbox value color={accentGraphic} style={look.box} />}
+    <View {...DECORATION} style={[styles.box, !ticked && styles.empty]}>
+      {ticked && <Checkbox value color={accentGraphic} style={styles.box} />}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   box: { width: 24, height: 24, borderRadius: RADIUS.badge, overflow: "hidden", pointerEvents: "none" },
   empty: { borderWidth: 2, borderColor: palette.muted },
 }));

@@ -10,17 +10,17 @@ const CORNERS = [
 
 /** Four corner marks that fill their parent. */
 export function FrameCorners() {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
     <View style={StyleSheet.absoluteFill}>
       {CORNERS.map((place, turns) => (
-        <View key={turns} style={[look.corner, place, { transform: [{ rotate: `${turns * 90}deg` }] }]} />
+        <View key={turns} style={[styles.corner, place, { transform: [{ rotate: `${turns * 90}deg` }] }]} />
       ))}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   corner: {
     position: "absolute",
     width: 36,

@@ -12,14 +12,14 @@ import Animated, {
   withRepeat,
   withTiming,
 } from "react-native-reanimated";
-import { RADIUS, SPACE, themed, usePalette, Words } from "@/shared/ui";
+import { RADIUS, SPACE, themed, usePalette, Text } from "@/shared/ui";
 import { FrameCorners } from "./FrameCorners";
 
 const SWEEP_MS = 1600;
 const FIRST_REMARK_MS = 1500;
 
 function Beam() {
-  const look = useLook();
+  const styles = useStyleSheet();
   const { accent } = usePalette();
   const travel = useSharedValue(-50);
   const sweeping = useAnimatedStyle(() => ({ transform: [{ translateY: `${travel.get()}%` }] }));
@@ -27,9 +27,9 @@ function Beam() {
     travel.set(withRepeat(withTiming(50, { duration: SWEEP_MS, easing: Easing.inOut(Easing.sin) }), -1, true));
   }, [travel]);
   return (
-    <Animated.View style={[StyleSheet.absoluteFill, look.track, sweeping]}>
-      <LinearGradient colors={[`${accent}00`, `${accent}88`, `${accent}00`]} style={look.glow}>
-        <View style={look.line} />
+    <Animated.View style={[StyleSheet.absoluteFill, styles.track, sweeping]}>
+      <LinearGradient colors={[`${accent}00`, `${accent}88`, `${accent}00`]} style={styles.glow}>
+        <View style={styles.line} />
       </LinearGradient>
     </Animated.View>
   );
@@ -49,13 +49,13 @@ function useRemark(): string | undefined {
 
 export function Looking({ photo }: { photo: string }) {
   const { t } = useTranslation("camera");
-  const look = useLook();
+  const styles = useStyleSheet();
   const remark = useRemark();
   const isStill = useReducedMotion();
   const source = useMemo(() => ({ uri: `data:image/jpeg;base64,${photo}` }), [photo]);
   return (
-    <View style={look.stage}>
-      <View role="progressbar" aria-label={t("scanning.progress")} style={look.photo}>
+    <View style={styles.stage}>
+      <View role="progressbar" aria-label={t("scanning.progress")} style={styles.photo}>
         <Image
           source={source}
           accessibilityLabel={t("scanning.photo")}
@@ -63,23 +63,23 @@ export function Looking({ photo }: { photo: string }) {
           style={StyleSheet.absoluteFill}
         />
         {!isStill && <Beam />}
-        <View style={look.frame}>
+        <View style={styles.frame}>
           <FrameCorners />
         </View>
       </View>
-      <View style={look.words}>
-        <Words aria-live="polite" variant="heading" centered>
+      <View style={styles.words}>
+        <Text aria-live="polite" variant="heading" centered>
           {remark}
-        </Words>
-        <Words variant="small" color="muted" centered>
+        </Text>
+        <Text variant="small" color="muted" centered>
           {t("privacy")}
-        </Words>
+        </Text>
       </View>
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   stage: { flex: 1, justifyContent: "center", gap: SPACE.xl },
   photo: {
     flex: 1,

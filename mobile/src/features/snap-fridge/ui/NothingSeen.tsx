@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useProfile } from "@/entities/member";
 import { correctScan, FoodChecklist, type Scan } from "@/entities/scan";
-import { Button, Screen, SPACE, Words } from "@/shared/ui";
+import { Button, Screen, SPACE, Text } from "@/shared/ui";
 import { saveAndReveal } from "../model/use-scanning";
 import { RetakeButton } from "./RetakeButton";
 
@@ -29,15 +29,15 @@ export function NothingSeen({ scan }: { scan: Scan }) {
         )
       }
     >
-      <View style={look.stack}>
-        <Words role="heading" aria-level={2} variant="title">
+      <View style={styles.stack}>
+        <Text role="heading" aria-level={2} variant="title">
           {t("nothingSeen.title")}
-        </Words>
-        <Words color="muted">{t("nothingSeen.detail")}</Words>
+        </Text>
+        <Text color="muted">{t("nothingSeen.detail")}</Text>
       </View>
       <FoodChecklist typingFirst scan={{ ...scan, items }} onChange={setItems} />
     </Screen>
   );
 }
 
-const look = StyleSheet.create({ stack: { gap: SPACE.sm } });
+const styles = StyleSheet.create({ stack: { gap: SPACE.sm } });

@@ -6,7 +6,7 @@ import { ActivityIndicator, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { haptics } from "@/shared/lib/haptics";
 import { leaveScreen } from "@/shared/lib/navigation";
-import { IconButton, RADIUS, SIZE, SPACE, Tap, themed, usePalette, Words } from "@/shared/ui";
+import { IconButton, RADIUS, SIZE, SPACE, Touchable, themed, usePalette, Text } from "@/shared/ui";
 import { cameraDevice } from "../model/camera-device";
 import type { PhotoSource } from "../model/use-photo-source";
 import { FrameCorners } from "./FrameCorners";
@@ -20,7 +20,7 @@ interface ViewfinderProps {
 
 export function Viewfinder({ isAllowed, source, onBroken }: ViewfinderProps) {
   const { t } = useTranslation(["camera", "common"]);
-  const look = useLook();
+  const styles = useStyleSheet();
   const { onAccent } = usePalette();
   const { top, bottom } = useSafeAreaInsets();
   const camera = useRef<CameraView>(null);
@@ -36,7 +36,7 @@ export function Viewfinder({ isAllowed, source, onBroken }: ViewfinderProps) {
   }
 
   return (
-    <View role="main" aria-label={t("title")} style={look.page}>
+    <View role="main" aria-label={t("title")} style={styles.page}>
       <StatusBar style="light" />
       {isAllowed && (
         <CameraView
@@ -45,55 +45,61 @@ export function Viewfinder({ isAllowed, source, onBroken }: ViewfinderProps) {
           flash={hasFlashOn ? "on" : "off"}
           onCameraReady={() => setIsReady(true)}
           onMountError={onBroken}
-          style={look.preview}
+          style={styles.preview}
         />
       )}
       <View
         style={[
           StyleSheet.absoluteFill,
-          look.controls,
+          styles.controls,
           { paddingTop: top + SPACE.md, paddingBottom: bottom + SPACE.xl },
         ]}
       >
-        <View style={look.top}>
-          <IconButton icon="close" color="onNight" label={t("common:close")} onPress={leaveScreen} style={look.glass} />
+        <View style={styles.top}>
+          <IconButton
+            icon="close"
+            color="onNight"
+            label={t("common:close")}
+            onPress={leaveScreen}
+            style={styles.glass}
+          />
           {cameraDevice.hasFlash && (
             <IconButton
               icon={hasFlashOn ? "flash" : "flash-off-outline"}
               color="onNight"
               label={t(hasFlashOn ? "flashOff" : "flashOn")}
               onPress={() => setHasFlashOn(!hasFlashOn)}
-              style={look.glass}
+              style={styles.glass}
             />
           )}
         </View>
-        <View style={look.frame}>
+        <View style={styles.frame}>
           <FrameCorners />
-          <Words variant="smallStrong" color="onNight" centered style={[look.glass, look.hint]}>
+          <Text variant="smallStrong" color="onNight" centered style={[styles.glass, styles.hint]}>
             {t(isAllowed ? "framing" : "asking.waiting")}
-          </Words>
+          </Text>
         </View>
-        <View style={look.bottom}>
-          <View style={look.side} />
-          <Tap
+        <View style={styles.bottom}>
+          <View style={styles.side} />
+          <Touchable
             aria-label={t("shutter")}
             aria-busy={source.isBusy}
             disabled={!isReady || !isPrepared}
             onPress={shoot}
-            style={look.shutter}
+            style={styles.shutter}
           >
-            <View style={[look.disc, source.isBusy && look.busyDisc]}>
+            <View style={[styles.disc, source.isBusy && styles.busyDisc]}>
               {source.isBusy && <ActivityIndicator color={onAccent} aria-hidden />}
             </View>
-          </Tap>
-          <View style={look.side}>
+          </Touchable>
+          <View style={styles.side}>
             {isAllowed && (
               <IconButton
                 icon="images-outline"
                 color="onNight"
                 label={t("pick")}
                 onPress={source.pick}
-                style={[look.glass, look.pick]}
+                style={[styles.glass, styles.pick]}
               />
             )}
           </View>
@@ -103,7 +109,7 @@ export function Viewfinder({ isAllowed, source, onBroken }: ViewfinderProps) {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   page: { flex: 1, backgroundColor: palette.night },
   preview: { flex: 1 },
   controls: { paddingHorizontal: SPACE.lg, gap: SPACE.lg },

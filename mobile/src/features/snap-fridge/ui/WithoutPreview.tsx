@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { Button, EmptyState, Screen, Words, type IconName } from "@/shared/ui";
+import { Button, EmptyState, Screen, Text, type IconName } from "@/shared/ui";
 import type { PhotoSource } from "../model/use-photo-source";
 
 interface WithoutPreviewProps {
@@ -28,9 +28,9 @@ export function WithoutPreview({ icon, title, detail, source, disabled = false, 
           onPress={source.pick}
         />
       </EmptyState>
-      <Words variant="caption" color="muted" centered>
+      <Text variant="caption" color="muted" centered>
         {t("privacy")}
-      </Words>
+      </Text>
     </Screen>
   );
 }

@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { FlatList, View } from "react-native";
 import { useCookIds } from "@/entities/cook-log";
 import { useScanIds } from "@/entities/scan";
-import { Button, EmptyState, Screen, SIZE, SPACE, Tap, themed, Words } from "@/shared/ui";
+import { Button, EmptyState, Screen, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 import { CookRow, ScanRow } from "./EntryRows";
 import { TrendChart } from "./TrendChart";
 
@@ -15,7 +15,7 @@ const KINDS = {
 
 export function HistoryScreen() {
   const { t } = useTranslation(["history", "common"]);
-  const look = useLook();
+  const styles = useStyleSheet();
   const [kind, setKind] = useState<keyof typeof KINDS>("scans");
   const ids = { scans: useScanIds(), cooking: useCookIds() }[kind];
   const newestFirst = useMemo(() => [...ids].reverse(), [ids]);
@@ -23,19 +23,19 @@ export function HistoryScreen() {
 
   return (
     <Screen title={t("common:tabs.history")} exit="tab" bare>
-      <View role="tablist" style={look.tabs}>
+      <View role="tablist" style={styles.tabs}>
         {(["scans", "cooking"] as const).map(tab => (
-          <Tap
+          <Touchable
             key={tab}
             role="tab"
             aria-selected={tab === kind}
             onPress={() => setKind(tab)}
-            style={[look.tab, tab === kind && look.chosenTab]}
+            style={[styles.tab, tab === kind && styles.chosenTab]}
           >
-            <Words variant="strong" color={tab === kind ? "text" : "muted"}>
+            <Text variant="strong" color={tab === kind ? "text" : "muted"}>
               {t(`${tab}.tab`)}
-            </Words>
-          </Tap>
+            </Text>
+          </Touchable>
         ))}
       </View>
       <FlatList
@@ -44,9 +44,9 @@ export function HistoryScreen() {
         keyExtractor={id => id}
         renderItem={({ item }) => <EntryRow id={item} />}
         windowSize={5}
-        contentContainerStyle={look.list}
+        contentContainerStyle={styles.list}
         ListHeaderComponent={kind === "scans" && ids.length > 0 ? <TrendChart scanIds={ids} /> : null}
-        ListHeaderComponentStyle={look.chart}
+        ListHeaderComponentStyle={styles.chart}
         ListEmptyComponent={
           <EmptyState icon={icon} title={t(`${kind}.empty`)} detail={t(`${kind}.emptyDetail`)}>
             <Button label={t(`${kind}.start`)} onPress={() => router.push(leadsTo)} />
@@ -57,7 +57,7 @@ export function HistoryScreen() {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   tabs: { flexDirection: "row" },
   tab: {
     flex: 1,

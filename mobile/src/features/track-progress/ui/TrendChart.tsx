@@ -5,7 +5,7 @@ import { View } from "react-native";
 import Svg, { Circle, G, Line, Polyline } from "react-native-svg";
 import { scoreTrend } from "@/entities/scan";
 import { formatDay } from "@/shared/lib/dates";
-import { Notice, RADIUS, SPACE, themed, usePalette, Words } from "@/shared/ui";
+import { Notice, RADIUS, SPACE, themed, usePalette, Text } from "@/shared/ui";
 import { condense } from "../model/trend-points";
 
 const HEIGHT = 140;
@@ -17,7 +17,7 @@ const yOf = (score: number) => INSET + ((10 - score) / 9) * (HEIGHT - 2 * INSET)
 
 export function TrendChart({ scanIds }: { scanIds: readonly string[] }) {
   const { t } = useTranslation("history");
-  const look = useLook();
+  const styles = useStyleSheet();
   const palette = usePalette();
   const [width, setWidth] = useState(0);
   const points = useMemo(() => scoreTrend(scanIds), [scanIds]);
@@ -39,22 +39,22 @@ export function TrendChart({ scanIds }: { scanIds: readonly string[] }) {
   });
 
   return (
-    <View accessible role="img" aria-label={description} style={look.card}>
-      <View style={look.spread}>
-        <Words variant="strong">{t("trend.title")}</Words>
-        <Words variant="small" color="muted">
+    <View accessible role="img" aria-label={description} style={styles.card}>
+      <View style={styles.spread}>
+        <Text variant="strong">{t("trend.title")}</Text>
+        <Text variant="small" color="muted">
           {t("trend.average", { average })}
-        </Words>
+        </Text>
       </View>
-      <View style={look.chart}>
-        <View style={look.axis}>
+      <View style={styles.chart}>
+        <View style={styles.axis}>
           {GUIDES.map(score => (
-            <Words key={score} variant="caption" color="muted" allowFontScaling={false}>
+            <Text key={score} variant="caption" color="muted" allowFontScaling={false}>
               {score}
-            </Words>
+            </Text>
           ))}
         </View>
-        <View style={look.plot} onLayout={event => setWidth(event.nativeEvent.layout.width)}>
+        <View style={styles.plot} onLayout={event => setWidth(event.nativeEvent.layout.width)}>
           {width > 0 && (
             <Svg width={width} height={HEIGHT}>
               <G stroke={palette.border}>
@@ -77,24 +77,24 @@ export function TrendChart({ scanIds }: { scanIds: readonly string[] }) {
           )}
         </View>
       </View>
-      <View style={[look.spread, look.dates]}>
-        <Words variant="caption" color="muted">
+      <View style={[styles.spread, styles.dates]}>
+        <Text variant="caption" color="muted">
           {from}
-        </Words>
-        <Words variant="caption" color="muted">
+        </Text>
+        <Text variant="caption" color="muted">
           {to}
-        </Words>
+        </Text>
       </View>
       {scansPerPoint > 1 && (
-        <Words variant="caption" color="muted" centered>
+        <Text variant="caption" color="muted" centered>
           {t("trend.condensed", { count: scansPerPoint })}
-        </Words>
+        </Text>
       )}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   card: { padding: SPACE.lg, gap: SPACE.sm, borderRadius: RADIUS.card, backgroundColor: palette.card },
   spread: { flexDirection: "row", flexWrap: "wrap", alignItems: "baseline", justifyContent: "space-between" },
   chart: { flexDirection: "row", height: HEIGHT },

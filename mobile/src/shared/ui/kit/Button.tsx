@@ -2,8 +2,8 @@ import { ActivityIndicator, type StyleProp, type ViewStyle } from "react-native"
 import { themed, usePalette } from "../theme";
 import { RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
-import { Tap } from "./Tap";
-import { Words } from "./Words";
+import { Touchable } from "./Touchable";
+import { Text } from "./Text";
 
 const INK = { primary: "onAccent", outline: "text", quiet: "accentText", destructive: "danger" } as const;
 
@@ -31,33 +31,33 @@ export function Button({
   busy,
   style,
 }: ButtonProps) {
-  const look = useLook();
+  const styles = useStyleSheet();
   const ink = INK[variant];
   const palette = usePalette();
   return (
-    <Tap
+    <Touchable
       aria-label={spokenLabel ?? label}
       aria-busy={busy}
       disabled={disabled || busy}
       onPress={() => onPress()}
       style={[
-        look.base,
-        compact && look.compact,
-        variant === "primary" && look.primary,
-        variant === "outline" && look.outline,
+        styles.base,
+        compact && styles.compact,
+        variant === "primary" && styles.primary,
+        variant === "outline" && styles.outline,
         style,
       ]}
-      pressedStyle={[look.pressed, variant === "primary" ? look.primaryPressed : look.plainPressed]}
+      pressedStyle={[styles.pressed, variant === "primary" ? styles.primaryPressed : styles.plainPressed]}
     >
       {busy ? <ActivityIndicator color={palette[ink]} aria-hidden /> : icon && <Icon name={icon} color={ink} />}
-      <Words variant={compact ? "smallStrong" : "strong"} color={ink} centered style={look.label}>
+      <Text variant={compact ? "smallStrong" : "strong"} color={ink} centered style={styles.label}>
         {label}
-      </Words>
-    </Tap>
+      </Text>
+    </Touchable>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   base: {
     minHeight: SIZE.button,
     paddingHorizontal: SPACE.lg,

@@ -4,8 +4,8 @@ import { haptics } from "../../lib/haptics";
 import { themed } from "../theme";
 import { RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
-import { Tap } from "./Tap";
-import { Words } from "./Words";
+import { Touchable } from "./Touchable";
+import { Text } from "./Text";
 
 /** A chip is the same size in every tone. */
 const INKS = {
@@ -29,15 +29,15 @@ interface ChipProps {
 }
 
 export function Chip({ label, onPress, chosen, tone = chosen ? "chosen" : "plain", icon, spokenLabel }: ChipProps) {
-  const look = useLook();
+  const styles = useStyleSheet();
   const words = (
-    <Words variant="small" color={INKS[tone].words} style={[look.label, tone === "struck" && look.struck]}>
+    <Text variant="small" color={INKS[tone].words} style={[styles.label, tone === "struck" && styles.struck]}>
       {label}
-    </Words>
+    </Text>
   );
-  if (!onPress) return <View style={look.pill}>{words}</View>;
+  if (!onPress) return <View style={styles.pill}>{words}</View>;
   return (
-    <Tap
+    <Touchable
       role={chosen === undefined ? "button" : "checkbox"}
       aria-checked={chosen}
       aria-label={spokenLabel ?? label}
@@ -46,22 +46,22 @@ export function Chip({ label, onPress, chosen, tone = chosen ? "chosen" : "plain
         onPress();
       }}
       style={[
-        look.chip,
-        icon && look.withIcon,
-        (tone === "chosen" || tone === "filled" || tone === "taken") && look[tone],
+        styles.chip,
+        icon && styles.withIcon,
+        (tone === "chosen" || tone === "filled" || tone === "taken") && styles[tone],
       ]}
     >
       {words}
       {icon && <Icon name={icon} size={16} color={INKS[tone].icon} />}
-    </Tap>
+    </Touchable>
   );
 }
 
 export function ChipWrap({ children }: { children: ReactNode }) {
-  return <View style={useLook().wrap}>{children}</View>;
+  return <View style={useStyleSheet().wrap}>{children}</View>;
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   wrap: { flexDirection: "row", flexWrap: "wrap", gap: SPACE.sm },
   chip: {
     minHeight: SIZE.touch,

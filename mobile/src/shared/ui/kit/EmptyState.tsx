@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
-import { Words } from "./Words";
+import { Text } from "./Text";
 
 interface EmptyStateProps {
   icon: IconName;
@@ -14,22 +14,22 @@ interface EmptyStateProps {
 
 export function EmptyState({ icon, title, detail, children }: EmptyStateProps) {
   return (
-    <View style={look.state}>
+    <View style={styles.state}>
       <Icon name={icon} size={64} color="muted" />
-      <Words role="heading" aria-level={2} variant="heading" centered>
+      <Text role="heading" aria-level={2} variant="heading" centered>
         {title}
-      </Words>
+      </Text>
       {detail ? (
-        <Words color="muted" centered>
+        <Text color="muted" centered>
           {detail}
-        </Words>
+        </Text>
       ) : null}
-      {children ? <View style={look.actions}>{children}</View> : null}
+      {children ? <View style={styles.actions}>{children}</View> : null}
     </View>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   state: { flexGrow: 1, padding: SPACE.lg, alignItems: "center", justifyContent: "center", gap: SPACE.md },
   actions: { width: "100%", maxWidth: 320, marginTop: SPACE.md, gap: SPACE.sm },
 });

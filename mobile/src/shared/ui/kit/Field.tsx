@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import { TextInput, View, type TextInputProps } from "react-native";
 import { themed, usePalette } from "../theme";
 import { RADIUS, SIZE, SPACE, TYPE } from "../tokens/scales";
-import { Words } from "./Words";
+import { Text } from "./Text";
 
 interface FieldProps extends TextInputProps {
   label: string;
@@ -12,29 +12,29 @@ interface FieldProps extends TextInputProps {
 }
 
 export function Field({ label, error, trailing, ...input }: FieldProps) {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <View style={look.field}>
-      <Words variant="smallStrong">{label}</Words>
-      <View style={look.line}>
+    <View style={styles.field}>
+      <Text variant="smallStrong">{label}</Text>
+      <View style={styles.line}>
         <TextInput
           aria-label={label}
           placeholderTextColor={usePalette().muted}
-          style={[look.input, error ? look.invalid : null]}
+          style={[styles.input, error ? styles.invalid : null]}
           {...input}
         />
         {trailing}
       </View>
       {error ? (
-        <Words role="alert" variant="small" color="danger">
+        <Text role="alert" variant="small" color="danger">
           {error}
-        </Words>
+        </Text>
       ) : null}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   field: { gap: SPACE.xs },
   line: { flexDirection: "row", alignItems: "center", gap: SPACE.sm },
   input: {

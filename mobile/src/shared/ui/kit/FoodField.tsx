@@ -23,7 +23,7 @@ export function FoodField({ label, onAdd }: { label: string; onAdd: (names: stri
   }
 
   return (
-    <View style={look.block}>
+    <View style={styles.block}>
       <Field
         label={label}
         value={typed}
@@ -40,7 +40,7 @@ export function FoodField({ label, onAdd }: { label: string; onAdd: (names: stri
           horizontal
           showsHorizontalScrollIndicator={false}
           keyboardShouldPersistTaps="handled"
-          contentContainerStyle={look.block}
+          contentContainerStyle={styles.block}
         >
           {suggestFoods(unfinished, SUGGESTIONS).map(({ name }) => (
             <Chip
@@ -57,4 +57,4 @@ export function FoodField({ label, onAdd }: { label: string; onAdd: (names: stri
   );
 }
 
-const look = StyleSheet.create({ block: { gap: SPACE.sm } });
+const styles = StyleSheet.create({ block: { gap: SPACE.sm } });

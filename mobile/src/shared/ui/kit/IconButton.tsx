@@ -2,7 +2,7 @@ import { StyleSheet, type StyleProp, type ViewStyle } from "react-native";
 import type { ColorRole } from "../tokens/palettes";
 import { RADIUS, SIZE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
-import { Tap } from "./Tap";
+import { Touchable } from "./Touchable";
 
 interface IconButtonProps {
   icon: IconName;
@@ -14,13 +14,13 @@ interface IconButtonProps {
 
 export function IconButton({ icon, label, onPress, color = "text", style }: IconButtonProps) {
   return (
-    <Tap aria-label={label} onPress={() => onPress()} style={[look.target, style]}>
+    <Touchable aria-label={label} onPress={() => onPress()} style={[styles.target, style]}>
       <Icon name={icon} size={24} color={color} />
-    </Tap>
+    </Touchable>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   target: {
     width: SIZE.touch,
     height: SIZE.touch,

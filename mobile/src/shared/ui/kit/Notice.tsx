@@ -4,7 +4,7 @@ import { View } from "react-native";
 import { themed, usePalette } from "../theme";
 import { RADIUS, SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
-import { Words } from "./Words";
+import { Text } from "./Text";
 
 const ICONS = {
   info: "information-circle-outline",
@@ -23,14 +23,14 @@ interface NoticeProps {
 }
 
 export function Notice({ title, detail, tone = "info", icon, children }: NoticeProps) {
-  const look = useLook();
+  const styles = useStyleSheet();
   const palette = usePalette();
   return (
-    <View aria-live="polite" style={[look.notice, { backgroundColor: palette[`${tone}Tint`] }]}>
+    <View aria-live="polite" style={[styles.notice, { backgroundColor: palette[`${tone}Tint`] }]}>
       <Icon name={icon ?? ICONS[tone]} color={tone} />
-      <View style={look.words}>
-        <Words variant="smallStrong">{title}</Words>
-        {detail ? <Words variant="small">{detail}</Words> : null}
+      <View style={styles.words}>
+        <Text variant="smallStrong">{title}</Text>
+        {detail ? <Text variant="small">{detail}</Text> : null}
         {children}
       </View>
     </View>
@@ -42,7 +42,7 @@ export function OfflineNotice({ detail }: { detail: string }) {
   return <Notice tone="warning" icon="cloud-offline-outline" title={t("offline")} detail={detail} />;
 }
 
-const useLook = themed(() => ({
+const useStyleSheet = themed(() => ({
   notice: { padding: SPACE.md, borderRadius: RADIUS.card, flexDirection: "row", gap: SPACE.md },
   words: { flex: 1, gap: SPACE.xs },
 }));

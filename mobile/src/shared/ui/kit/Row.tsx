@@ -3,8 +3,8 @@ import { View } from "react-native";
 import { themed } from "../theme";
 import { RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
-import { Tap } from "./Tap";
-import { Words } from "./Words";
+import { Touchable } from "./Touchable";
+import { Text } from "./Text";
 
 interface RowProps {
   title: string;
@@ -19,41 +19,41 @@ interface RowProps {
 }
 
 export function Row({ title, caption, icon, leading, trailing, onPress, destructive }: RowProps) {
-  const look = useLook();
+  const styles = useStyleSheet();
   const content = (
     <>
       {leading}
       {icon && (
-        <View style={[look.tile, destructive && look.dangerTile]}>
+        <View style={[styles.tile, destructive && styles.dangerTile]}>
           <Icon name={icon} color={destructive ? "danger" : "accentText"} />
         </View>
       )}
-      <View style={look.words}>
-        <Words color={destructive ? "danger" : "text"}>{title}</Words>
+      <View style={styles.words}>
+        <Text color={destructive ? "danger" : "text"}>{title}</Text>
         {caption ? (
-          <Words variant="small" color="muted">
+          <Text variant="small" color="muted">
             {caption}
-          </Words>
+          </Text>
         ) : null}
       </View>
       {onPress && !trailing && <Icon name="chevron-forward" size={16} color="muted" />}
     </>
   );
   return (
-    <View style={look.row}>
+    <View style={styles.row}>
       {onPress ? (
-        <Tap onPress={() => onPress()} style={look.main} pressedStyle={look.pressed}>
+        <Touchable onPress={() => onPress()} style={styles.main} pressedStyle={styles.pressed}>
           {content}
-        </Tap>
+        </Touchable>
       ) : (
-        <View style={look.main}>{content}</View>
+        <View style={styles.main}>{content}</View>
       )}
-      {trailing && <View style={look.trailing}>{trailing}</View>}
+      {trailing && <View style={styles.trailing}>{trailing}</View>}
     </View>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   row: { flexDirection: "row", alignItems: "center" },
   main: {
     flex: 1,

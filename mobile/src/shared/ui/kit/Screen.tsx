@@ -8,7 +8,7 @@ import { themed } from "../theme";
 import { SIZE, SPACE } from "../tokens/scales";
 import { IconButton } from "./IconButton";
 import { Scroller } from "./Scroller";
-import { Words } from "./Words";
+import { Text } from "./Text";
 
 interface ScreenProps {
   title: string;
@@ -25,35 +25,35 @@ interface ScreenProps {
 
 export function Screen({ title, exit = "back", onExit = leaveScreen, action, footer, bare, children }: ScreenProps) {
   const { t } = useTranslation();
-  const look = useLook();
+  const styles = useStyleSheet();
   const insets = useSafeAreaInsets();
   // The tab bar already clears the home indicator, and so does the keyboard.
   const bottom = use(BottomTabBarHeightContext) === undefined ? insets.bottom : 0;
   return (
-    <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={-bottom} style={look.page}>
-      <View role="main" style={[look.column, { paddingTop: insets.top, paddingBottom: bottom }]}>
-        <View style={look.bar}>
-          <View style={look.barEnd}>
+    <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={-bottom} style={styles.page}>
+      <View role="main" style={[styles.column, { paddingTop: insets.top, paddingBottom: bottom }]}>
+        <View style={styles.bar}>
+          <View style={styles.barEnd}>
             {exit === "back" && <IconButton icon="chevron-back" label={t("back")} onPress={onExit} />}
             {exit === "close" && <IconButton icon="close" label={t("close")} onPress={onExit} />}
           </View>
-          <Words role="heading" variant="bar" centered numberOfLines={1} style={look.title}>
+          <Text role="heading" variant="bar" centered numberOfLines={1} style={styles.title}>
             {title}
-          </Words>
-          <View style={look.barEnd}>{action}</View>
+          </Text>
+          <View style={styles.barEnd}>{action}</View>
         </View>
         {bare ? (
-          <View style={look.fill}>{children}</View>
+          <View style={styles.fill}>{children}</View>
         ) : (
-          <Scroller contentContainerStyle={look.content}>{children}</Scroller>
+          <Scroller contentContainerStyle={styles.content}>{children}</Scroller>
         )}
-        {footer ? <View style={look.footer}>{footer}</View> : null}
+        {footer ? <View style={styles.footer}>{footer}</View> : null}
       </View>
     </KeyboardAvoidingView>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   page: { flex: 1, backgroundColor: palette.page },
   column: { flex: 1, width: "100%", maxWidth: SIZE.page, alignSelf: "center" },
   fill: { flex: 1 },

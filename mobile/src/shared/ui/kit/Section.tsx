@@ -2,17 +2,17 @@ import { Children, Fragment, type ReactNode } from "react";
 import { View } from "react-native";
 import { themed } from "../theme";
 import { RADIUS, SPACE } from "../tokens/scales";
-import { Words } from "./Words";
+import { Text } from "./Text";
 
 /** Content under a small upper-case heading. */
 export function Section({ title, aside, children }: { title: string; aside?: ReactNode; children: ReactNode }) {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <View style={look.section}>
-      <View style={look.heading}>
-        <Words role="heading" aria-level={2} variant="overline" color="muted" style={look.title}>
+    <View style={styles.section}>
+      <View style={styles.heading}>
+        <Text role="heading" aria-level={2} variant="overline" color="muted" style={styles.title}>
           {title}
-        </Words>
+        </Text>
         {aside}
       </View>
       {children}
@@ -22,12 +22,12 @@ export function Section({ title, aside, children }: { title: string; aside?: Rea
 
 /** Rows on one card, with dividers between them. */
 export function RowGroup({ children }: { children: ReactNode }) {
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <View style={look.group}>
+    <View style={styles.group}>
       {Children.map(Children.toArray(children), (row, index) => (
         <Fragment>
-          {index > 0 && <View style={look.divider} />}
+          {index > 0 && <View style={styles.divider} />}
           {row}
         </Fragment>
       ))}
@@ -35,7 +35,7 @@ export function RowGroup({ children }: { children: ReactNode }) {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   section: { gap: SPACE.sm },
   heading: { flexDirection: "row", alignItems: "center", gap: SPACE.sm },
   title: { flex: 1 },

@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { Modal, ScrollView, View } from "react-native";
 import { Button } from "../kit/Button";
-import { Words } from "../kit/Words";
+import { Text } from "../kit/Text";
 import { themed } from "../theme";
 import { RADIUS, SPACE } from "../tokens/scales";
 import { useOverlays } from "./overlay-store";
@@ -9,7 +9,7 @@ import { ToastBar } from "./ToastBar";
 
 export function OverlayHost() {
   const { t } = useTranslation();
-  const look = useLook();
+  const styles = useStyleSheet();
   const question = useOverlays(state => state.question);
   const isSheetOpen = useOverlays(state => state.openSheets > 0);
   return (
@@ -22,29 +22,29 @@ export function OverlayHost() {
           aria-label={question.title}
           onRequestClose={() => question.answer(false)}
         >
-          <View style={look.scrim}>
-            <View style={look.dialog}>
-              <ScrollView contentContainerStyle={look.words}>
-                <Words role="heading" variant="bar" centered>
+          <View style={styles.scrim}>
+            <View style={styles.dialog}>
+              <ScrollView contentContainerStyle={styles.words}>
+                <Text role="heading" variant="bar" centered>
                   {question.title}
-                </Words>
-                <Words variant="small" color="muted" centered>
+                </Text>
+                <Text variant="small" color="muted" centered>
                   {question.message}
-                </Words>
+                </Text>
               </ScrollView>
-              <View style={look.choices}>
+              <View style={styles.choices}>
                 <Button
                   variant="quiet"
                   label={t("cancel")}
                   onPress={() => question.answer(false)}
-                  style={look.choice}
+                  style={styles.choice}
                 />
-                <View style={look.hairline} />
+                <View style={styles.hairline} />
                 <Button
                   variant="destructive"
                   label={question.confirmLabel}
                   onPress={() => question.answer(true)}
-                  style={look.choice}
+                  style={styles.choice}
                 />
               </View>
             </View>
@@ -55,7 +55,7 @@ export function OverlayHost() {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   scrim: { flex: 1, backgroundColor: palette.scrim, alignItems: "center", justifyContent: "center" },
   dialog: {
     width: "80%",

@@ -5,7 +5,7 @@ import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-na
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { IconButton } from "../kit/IconButton";
 import { Scroller } from "../kit/Scroller";
-import { Words } from "../kit/Words";
+import { Text } from "../kit/Text";
 import { themed } from "../theme";
 import { MOTION, RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { useOverlays } from "./overlay-store";
@@ -23,7 +23,7 @@ const countSheets = (change: number) => useOverlays.setState(({ openSheets }) =>
 /** Open for as long as it is mounted. It covers the root's toasts, so it draws them itself. */
 export function Sheet({ title, onClose, footer, children }: SheetProps) {
   const { t } = useTranslation();
-  const look = useLook();
+  const styles = useStyleSheet();
   const { top, bottom } = useSafeAreaInsets();
   const drop = useSharedValue(80);
   const rising = useAnimatedStyle(() => ({ transform: [{ translateY: drop.get() }] }));
@@ -41,20 +41,20 @@ export function Sheet({ title, onClose, footer, children }: SheetProps) {
       <KeyboardAvoidingView
         behavior="padding"
         keyboardVerticalOffset={-bottom}
-        style={[look.scrim, { paddingTop: top + SIZE.button }]}
+        style={[styles.scrim, { paddingTop: top + SIZE.button }]}
       >
         <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
-        <Animated.View style={[look.sheet, { paddingBottom: bottom }, rising]}>
-          <View style={look.heading}>
-            <Words role="heading" variant="heading" style={look.title}>
+        <Animated.View style={[styles.sheet, { paddingBottom: bottom }, rising]}>
+          <View style={styles.heading}>
+            <Text role="heading" variant="heading" style={styles.title}>
               {title}
-            </Words>
-            <IconButton icon="close" label={t("close")} onPress={onClose} style={look.close} />
+            </Text>
+            <IconButton icon="close" label={t("close")} onPress={onClose} style={styles.close} />
           </View>
-          <Scroller isInSheet contentContainerStyle={look.content}>
+          <Scroller isInSheet contentContainerStyle={styles.content}>
             {children}
           </Scroller>
-          {footer ? <View style={look.footer}>{footer}</View> : null}
+          {footer ? <View style={styles.footer}>{footer}</View> : null}
         </Animated.View>
         <ToastBar />
       </KeyboardAvoidingView>
@@ -62,7 +62,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps) {
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   scrim: { flex: 1, backgroundColor: palette.scrim, justifyContent: "flex-end", alignItems: "center" },
   sheet: {
     width: "100%",

@@ -2,8 +2,8 @@ import { useEffect, useSyncExternalStore } from "react";
 import { AccessibilityInfo, Keyboard, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Icon } from "../kit/Icon";
-import { Tap } from "../kit/Tap";
-import { Words } from "../kit/Words";
+import { Touchable } from "../kit/Touchable";
+import { Text } from "../kit/Text";
 import { themed } from "../theme";
 import { RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { useOverlays } from "./overlay-store";
@@ -24,7 +24,7 @@ function onKeyboard(listener: () => void): () => void {
 const keyboardHeight = () => (Keyboard.isVisible() ? (Keyboard.metrics()?.height ?? 0) : 0);
 
 export function ToastBar() {
-  const look = useLook();
+  const styles = useStyleSheet();
   const { bottom } = useSafeAreaInsets();
   const keyboard = useSyncExternalStore(onKeyboard, keyboardHeight);
   const toast = useOverlays(state => state.toast);
@@ -39,27 +39,27 @@ export function ToastBar() {
   if (!toast) return null;
   const { message, tone, action } = toast;
   return (
-    <View style={[look.layer, { bottom: Math.max(bottom, keyboard) + LIFT }]}>
-      <View role="status" style={[look.bar, !action && look.untouchable]}>
+    <View style={[styles.layer, { bottom: Math.max(bottom, keyboard) + LIFT }]}>
+      <View role="status" style={[styles.bar, !action && styles.untouchable]}>
         <Icon
           name={tone === "danger" ? "alert-circle" : "checkmark-circle"}
           color={tone === "danger" ? "onNightAccent" : "teal"}
         />
-        <Words variant="small" color="onNight" style={look.message}>
+        <Text variant="small" color="onNight" style={styles.message}>
           {message}
-        </Words>
+        </Text>
         {action && (
-          <Tap
-            style={look.action}
+          <Touchable
+            style={styles.action}
             onPress={() => {
               dismiss();
               action.onPress();
             }}
           >
-            <Words variant="smallStrong" color="onNightAccent">
+            <Text variant="smallStrong" color="onNightAccent">
               {action.label}
-            </Words>
-          </Tap>
+            </Text>
+          </Touchable>
         )}
       </View>
     </View>
@@ -68,7 +68,7 @@ export function ToastBar() {
 
 const dismiss = () => useOverlays.setState({ toast: null });
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   layer: { position: "absolute", left: 20, right: 20, alignItems: "center", pointerEvents: "box-none" },
   bar: {
     width: "100%",

@@ -7,7 +7,7 @@ import { AccountCard, EraseRow } from "@/features/manage-account";
 import { discardShareCards } from "@/features/reveal-score";
 import { discardPhotos } from "@/features/snap-fridge";
 import { APP_VERSION } from "@/shared/config";
-import { Button, Row, RowGroup, Screen, Section, SPACE, Words } from "@/shared/ui";
+import { Button, Row, RowGroup, Screen, Section, SPACE, Text } from "@/shared/ui";
 import { TasteRows } from "./TasteRows";
 
 function discardFiles(): void {
@@ -28,13 +28,13 @@ export function SettingsScreen() {
       <Section title={t("subscription")}>
         <RowGroup>
           <Row icon="star-outline" title={useAccessLabel()} caption={t("noMoneyTaken")} />
-          <View style={look.buttons}>
+          <View style={styles.buttons}>
             {!isPro && (
               <Button
                 compact
                 label={t("paywall:subscribe")}
                 onPress={() => router.push("/paywall")}
-                style={look.button}
+                style={styles.button}
               />
             )}
             <Button
@@ -43,7 +43,7 @@ export function SettingsScreen() {
               label={t("paywall:restore")}
               busy={restore.isPending}
               onPress={restore.mutate}
-              style={look.button}
+              style={styles.button}
             />
           </View>
         </RowGroup>
@@ -54,14 +54,14 @@ export function SettingsScreen() {
           <EraseRow discardFiles={discardFiles} />
         </RowGroup>
       </Section>
-      <Words variant="caption" color="muted" centered>
+      <Text variant="caption" color="muted" centered>
         {t("version", { version: APP_VERSION })}
-      </Words>
+      </Text>
     </Screen>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   buttons: { padding: SPACE.md, flexDirection: "row", flexWrap: "wrap", gap: SPACE.sm },
   button: { flexGrow: 1 },
 });

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { CuisinePicker, CupboardEditor, DietPicker, updateProfile, useProfile } from "@/entities/member";
-import { Button, Row, RowGroup, Sheet, Words } from "@/shared/ui";
+import { Button, Row, RowGroup, Sheet, Text } from "@/shared/ui";
 
 const CUPBOARD_PREVIEW = 4;
 
@@ -41,7 +41,7 @@ export function TasteRows() {
           onClose={close}
           footer={<Button label={t("common:done")} onPress={close} />}
         >
-          <Words color="muted">{t(`${editing}.hint`)}</Words>
+          <Text color="muted">{t(`${editing}.hint`)}</Text>
           {editing === "diets" && <DietPicker diets={diets} onChange={chosen => updateProfile({ diets: chosen })} />}
           {editing === "cuisines" && (
             <CuisinePicker cuisines={cuisines} onChange={chosen => updateProfile({ cuisines: chosen })} />

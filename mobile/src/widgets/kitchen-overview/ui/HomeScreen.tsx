@@ -15,7 +15,7 @@ export function HomeScreen() {
   const isOffline = useIsOffline();
   return (
     <Screen title={t("common:appName")} exit="tab">
-      <View style={look.fridge}>
+      <View style={styles.fridge}>
         <Section title={t("yourFridge")} aside={<AccessBadge />}>
           {scan ? (
             <LatestScoreCard scan={scan} />
@@ -35,4 +35,4 @@ export function HomeScreen() {
   );
 }
 
-const look = StyleSheet.create({ fridge: { gap: SPACE.md } });
+const styles = StyleSheet.create({ fridge: { gap: SPACE.md } });

@@ -3,28 +3,28 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { ScoreRing, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
-import { RADIUS, SPACE, Tap, themed, Words } from "@/shared/ui";
+import { RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 export function LatestScoreCard({ scan }: { scan: Scan }) {
   const { t } = useTranslation("home");
-  const look = useLook();
+  const styles = useStyleSheet();
   return (
-    <Tap style={look.card} onPress={() => router.push({ pathname: "/score/[id]", params: { id: scan.id } })}>
-      <View style={look.top}>
+    <Touchable style={styles.card} onPress={() => router.push({ pathname: "/score/[id]", params: { id: scan.id } })}>
+      <View style={styles.top}>
         <ScoreRing score={scan.overall} size={84} />
-        <View style={look.verdict}>
-          <Words variant="heading">{scan.title ?? t("latest")}</Words>
-          <Words variant="small" color="muted">
+        <View style={styles.verdict}>
+          <Text variant="heading">{scan.title ?? t("latest")}</Text>
+          <Text variant="small" color="muted">
             {formatDayAndTime(scan.createdAt)}
-          </Words>
+          </Text>
         </View>
       </View>
-      <Words numberOfLines={3}>{scan.commentary}</Words>
-    </Tap>
+      <Text numberOfLines={3}>{scan.commentary}</Text>
+    </Touchable>
   );
 }
 
-const useLook = themed(palette => ({
+const useStyleSheet = themed(palette => ({
   card: { padding: SPACE.lg, gap: SPACE.md, borderRadius: RADIUS.card, backgroundColor: palette.card },
   top: { flexDirection: "row", alignItems: "center", gap: SPACE.lg },
   verdict: { flex: 1, gap: SPACE.xs },

@@ -19,27 +19,27 @@ export function CardNote({ scan, onFitted }: { scan: Scan; onFitted: () => void 
   const named = parts.filter(({ isItem }) => isItem).map(({ text }) => text);
   const magnets = magnetsFor([...named, ...scan.items.map(({ name }) => name)]).slice(0, MAGNET_PLACES.length);
   return (
-    <View style={look.room}>
-      <View style={look.paper}>
+    <View style={styles.room}>
+      <View style={styles.paper}>
         <FittedText size={26} height={176} onFitted={onFitted}>
           {parts.map(({ text, isItem }, place) => (
-            <Text key={place} style={isItem && look.item}>
+            <Text key={place} style={isItem && styles.item}>
               {text}
             </Text>
           ))}
         </FittedText>
         {magnets.map((magnet, place) => (
-          <CardText key={magnet} size={26} style={[look.magnet, MAGNET_PLACES[place]]}>
+          <CardText key={magnet} size={26} style={[styles.magnet, MAGNET_PLACES[place]]}>
             {magnet}
           </CardText>
         ))}
-        <View style={look.pin} />
+        <View style={styles.pin} />
       </View>
     </View>
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   room: { flex: 1, paddingTop: unit(14), justifyContent: "center" },
   paper: {
     minHeight: unit(180),

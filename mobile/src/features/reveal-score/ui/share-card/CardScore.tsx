@@ -19,17 +19,17 @@ export function CardScore({ scan, onFitted }: { scan: Scan; onFitted: () => void
   const title = scan.title || t("untitled");
   return (
     <>
-      <View style={look.headline}>
-        <View style={look.badge}>
+      <View style={styles.headline}>
+        <View style={styles.badge}>
           <CardText heavy size={scan.overall < 10 ? 54 : 46} leading={1.15}>
             {scan.overall}
           </CardText>
-          <CardText heavy size={12} style={look.scale}>
+          <CardText heavy size={12} style={styles.scale}>
             {t("common:ratings.outOfTen")}
           </CardText>
         </View>
-        <View style={look.fill}>
-          <CardText heavy size={10} style={look.kicker}>
+        <View style={styles.fill}>
+          <CardText heavy size={10} style={styles.kicker}>
             {t(scan.scanner === "stand-in" ? "card.sampleKicker" : "card.kicker")}
           </CardText>
           <FittedText heavy size={titleSize(title)} leading={1.15} height={TITLE.height} onFitted={onFitted}>
@@ -37,17 +37,19 @@ export function CardScore({ scan, onFitted }: { scan: Scan; onFitted: () => void
           </FittedText>
         </View>
       </View>
-      <View style={look.bars}>
+      <View style={styles.bars}>
         {RATINGS.map(rating => (
-          <View key={rating} style={look.fill}>
-            <View style={look.label}>
+          <View key={rating} style={styles.fill}>
+            <View style={styles.label}>
               <CardText size={9.5}>{t(`common:ratings.${rating}`)}</CardText>
               <CardText heavy size={11}>
                 {scan[rating]}
               </CardText>
             </View>
-            <View style={look.track}>
-              <View style={[look.level, rating === "processed" && look.badLevel, { width: `${scan[rating] * 10}%` }]} />
+            <View style={styles.track}>
+              <View
+                style={[styles.level, rating === "processed" && styles.badLevel, { width: `${scan[rating] * 10}%` }]}
+              />
             </View>
             {rating === "processed" && <CardText size={8}>{t("common:ratings.lowerIsBetter")}</CardText>}
           </View>
@@ -57,7 +59,7 @@ export function CardScore({ scan, onFitted }: { scan: Scan; onFitted: () => void
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   fill: { flex: 1 },
   headline: { flexDirection: "row", alignItems: "center", gap: unit(14) },
   badge: {

@@ -24,16 +24,16 @@ export function ShareCard({ scan, onReady }: { scan: Scan; onReady: (card: View)
   }, [hasTitle, hasNote]);
 
   return (
-    <View aria-hidden style={look.offstage}>
-      <View ref={card} testID="share-card" collapsable={false} style={look.card}>
-        <View style={[look.door, look.upperDoor]}>
-          <View style={[look.handle, look.upperHandle]} />
+    <View aria-hidden style={styles.offstage}>
+      <View ref={card} testID="share-card" collapsable={false} style={styles.card}>
+        <View style={[styles.door, styles.upperDoor]}>
+          <View style={[styles.handle, styles.upperHandle]} />
           <CardScore scan={scan} onFitted={() => setHasTitle(true)} />
         </View>
-        <View style={[look.door, look.lowerDoor]}>
-          <View style={[look.handle, look.lowerHandle]} />
+        <View style={[styles.door, styles.lowerDoor]}>
+          <View style={[styles.handle, styles.lowerHandle]} />
           <CardNote scan={scan} onFitted={() => setHasNote(true)} />
-          <View style={look.signature}>
+          <View style={styles.signature}>
             <CardText heavy size={14}>
               {t("common:appName")}
             </CardText>
@@ -48,7 +48,7 @@ export function ShareCard({ scan, onReady }: { scan: Scan; onReady: (card: View)
   );
 }
 
-const look = StyleSheet.create({
+const styles = StyleSheet.create({
   offstage: { position: "absolute", top: 0, right: "100%" },
   card: {
     width: unit(GRID.width),

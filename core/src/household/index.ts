@@ -1,0 +1,2 @@
+export { householdOf, type Household } from "./household";
+export { suitability, type Suitability } from "./suitability";

@@ -16,6 +16,20 @@ export const scanItemSchema = z.object({
 });
 export type ScanItem = z.infer<typeof scanItemSchema>;
 
+const fraction = z.number().min(0).max(1);
+
+/** A part of the upright photo, in fractions of its width and height. `x` and `y` give the top left corner. */
+export const boxSchema = z.object({ x: fraction, y: fraction, width: fraction, height: fraction });
+export type Box = z.infer<typeof boxSchema>;
+
+/** A food in a photo. Of the foods given a `confidence` of 0.8, about eight in ten are really there. */
+export const seenItemSchema = scanItemSchema.extend({ confidence: fraction.optional(), box: boxSchema.optional() });
+export type SeenItem = z.infer<typeof seenItemSchema>;
+
+/** Why a scan may have missed much, when the photo rather than the fridge is the likely reason. */
+export const CAUTIONS = ["dark", "blurred", "little-seen"] as const;
+export type Caution = (typeof CAUTIONS)[number];
+
 const rating = z.int().min(1).max(10);
 
 /** `processed` is the amount of processed food, so there a high number is bad. */
@@ -24,8 +38,9 @@ export type Ratings = z.infer<typeof ratingsSchema>;
 
 export const scanReplySchema = ratingsSchema.extend({
   isFridge: z.boolean(),
-  items: z.array(scanItemSchema).max(SCAN_LIMITS.items),
-  maybe: z.array(scanItemSchema).max(SCAN_LIMITS.maybe).default([]),
+  items: z.array(seenItemSchema).max(SCAN_LIMITS.items),
+  maybe: z.array(seenItemSchema).max(SCAN_LIMITS.maybe).default([]),
+  caution: z.enum(CAUTIONS).optional(),
   commentary: z.string().max(SCAN_LIMITS.commentaryLength),
   missing: z.array(z.string()),
   swap: z.string(),
@@ -35,4 +50,4 @@ export const scanReplySchema = ratingsSchema.extend({
 export type ScanReply = z.infer<typeof scanReplySchema>;
 
 /** What a model made out in a photo, surest first, before any score or joke. */
-export type Sighting = Pick<ScanReply, "isFridge" | "items" | "maybe">;
+export type Sighting = Pick<ScanReply, "isFridge" | "items" | "maybe" | "caution">;

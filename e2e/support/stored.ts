@@ -4,8 +4,8 @@ import type { Page } from "@playwright/test";
 export const DAY = 24 * 60 * 60 * 1000;
 
 /** One record, as MMKV keeps it in a browser. */
-export const record = (shelf: string, key: string, data: unknown) => ({
-  [`${shelf}\\${key}`]: JSON.stringify({ v: 1, data }),
+export const record = (store: string, key: string, data: unknown) => ({
+  [`${store}\\${key}`]: JSON.stringify({ v: 1, data }),
 });
 
 export function member({ since = Date.now(), diets = [], cuisines = [], cupboard = DEFAULT_CUPBOARD } = {}) {
@@ -48,5 +48,5 @@ export async function openWith(page: Page, records: Record<string, string>, path
   await page.goto(path);
 }
 
-export const storedKeys = (page: Page, shelf: string) =>
-  page.evaluate(prefix => Object.keys(localStorage).filter(key => key.startsWith(prefix)), `${shelf}\\`);
+export const storedKeys = (page: Page, store: string) =>
+  page.evaluate(prefix => Object.keys(localStorage).filter(key => key.startsWith(prefix)), `${store}\\`);

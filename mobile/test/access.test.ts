@@ -8,7 +8,7 @@ import {
   subscribe,
   useAccess,
 } from "@/entities/member";
-import { eraseUserShelves } from "@/shared/lib/storage";
+import { eraseUserStores } from "@/shared/lib/storage";
 import { fileNamed, reinstall, relaunch } from "./phone";
 
 const DAY = 24 * 60 * 60 * 1000;
@@ -39,7 +39,7 @@ test("the trial runs for exactly 14 days, and ends while the app is open", () =>
 
 test.each([
   ["a reinstall", reinstall],
-  ["deleting all data", () => act(eraseUserShelves)],
+  ["deleting all data", () => act(eraseUserStores)],
 ])("%s does not reset the trial", (_, wipe) => {
   jest.setSystemTime(INSTALLED + 10 * DAY);
   wipe();

@@ -1,4 +1,4 @@
-export { findRecipe, keepRecipe } from "./model/recipe-shelves";
+export { findRecipe, keepRecipe } from "./model/recipe-stores";
 export { useMealSearch } from "./model/use-meal-search";
 export { RecipeArt } from "./ui/RecipeArt";
 export { useRecipeFacts } from "./ui/use-recipe-facts";

@@ -1,11 +1,11 @@
-import type { Cuisine, Kitchen, Recipe } from "@fridge/core";
+import type { Cuisine, Diet, Recipe } from "@fridge/core";
 import { useQuery } from "@tanstack/react-query";
 import { useIsFocused } from "expo-router";
 import { useEffect, useMemo, useState } from "react";
 import { useClock } from "@/shared/lib/clock";
 import { useIsOffline } from "@/shared/lib/connectivity";
 import { searchRecipes } from "../api/search-recipes";
-import { lastSearch, readCached, rememberSearch } from "./recipe-shelves";
+import { lastSearch, readCached, rememberSearch } from "./recipe-stores";
 
 const FRESH_MS = 12 * 60 * 60 * 1000;
 /** Someone editing their cupboard should cost one search, not one for each tap. */
@@ -22,11 +22,15 @@ interface MealSearch {
 }
 
 /** Searches only while its screen is in front, and only when the last search was for something else or is stale. */
-export function useMealSearch(kitchen: Kitchen, cuisines: readonly Cuisine[], wanted = true): MealSearch {
+export function useMealSearch(
+  foods: readonly string[],
+  { diets, cuisines }: { diets: readonly Diet[]; cuisines: readonly Cuisine[] },
+  wanted = true,
+): MealSearch {
   const terms = {
-    diet: commaList([...kitchen.diets].sort()),
+    diet: commaList([...diets].sort()),
     cuisine: commaList([...cuisines].sort()),
-    includeIngredients: commaList([...kitchen.fridge, ...kitchen.cupboard].slice(0, MOST_FOODS)),
+    includeIngredients: commaList(foods.slice(0, MOST_FOODS)),
   };
   const key = JSON.stringify(terms);
   const last = lastSearch.useValue();

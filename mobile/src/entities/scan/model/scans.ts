@@ -14,20 +14,20 @@ export const useLatestScan = (): Scan | undefined => scans.useSelected(() => sca
 
 /** Newest first. */
 export const recentScans = scans.newest;
+/** From this id on, oldest first. */
+export const scansSince = scans.since;
 
 export function useFridgeFoods(): readonly string[] {
   const items = useLatestScan()?.items;
   return useMemo(() => items?.map(item => item.name) ?? [], [items]);
 }
 
-export function saveScan(scan: Scan): void {
-  scores.put(scan.id, scan.overall);
-  scans.put(scan.id, scan);
+export function saveScan(scan: Scan): boolean {
+  return scores.put(scan.id, scan.overall) && scans.put(scan.id, scan);
 }
 
-export function removeScan(id: string): void {
-  scores.remove(id);
-  scans.remove(id);
+export function removeScan(id: string): boolean {
+  return scores.remove(id) && scans.remove(id);
 }
 
 export function scoreTrend(ids: readonly string[]): { time: number; score: number }[] {

@@ -17,7 +17,11 @@ export function useTonight() {
   const cooked = useRecentCooks();
   const now = useClock(time => time - (time % HOUR_MS));
   const hasFood = kitchen.fridge.length > 0;
-  const { recipes, status, retry } = useMealSearch(kitchen, cuisines, hasFood);
+  const { recipes, status, retry } = useMealSearch(
+    [...kitchen.fridge, ...kitchen.cupboard],
+    { diets: kitchen.diets, cuisines },
+    hasFood,
+  );
   const meals = useMemo(
     () => pickTonight({ recipes, kitchen, cuisines, cooked, now }),
     [recipes, kitchen, cuisines, cooked, now],

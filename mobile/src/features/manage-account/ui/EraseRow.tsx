@@ -1,7 +1,7 @@
 import { Image } from "expo-image";
 import { useTranslation } from "react-i18next";
 import { queryClient } from "@/shared/api";
-import { eraseUserShelves } from "@/shared/lib/storage";
+import { eraseUserStores } from "@/shared/lib/storage";
 import { askToConfirm, Row, showToast } from "@/shared/ui";
 
 export function EraseRow({ discardFiles }: { discardFiles: () => void }) {
@@ -19,7 +19,7 @@ export function EraseRow({ discardFiles }: { discardFiles: () => void }) {
     // Searches are cancelled first, so that none lands afterwards and fills the cache again.
     await queryClient.cancelQueries();
     queryClient.clear();
-    eraseUserShelves();
+    eraseUserStores();
     discardFiles();
     await Promise.all([Image.clearDiskCache(), Image.clearMemoryCache()]);
     showToast({ message: t("erase.done") });

@@ -39,7 +39,11 @@ export function usePlanner() {
     [dinners, days, kitchen],
   );
   const hasGaps = fitting.length < WEEK_DAYS.length;
-  const search = useMealSearch(kitchen, cuisines, hasGaps || swapping !== undefined);
+  const search = useMealSearch(
+    [...kitchen.fridge, ...kitchen.cupboard],
+    { diets: kitchen.diets, cuisines },
+    hasGaps || swapping !== undefined,
+  );
   const canChoose = search.status === "ready" || search.status === "failed";
   const choosing = useMemo(
     (): Choosing => ({ recipes: canChoose ? search.recipes : [], kitchen, cuisines, cooked: cooks, now }),

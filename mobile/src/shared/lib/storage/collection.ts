@@ -1,31 +1,93 @@
 import sortedIndex from "lodash/sortedIndex";
 import type { z } from "zod";
 import { create } from "zustand";
-import { generation, listKeys, readRecord, removeRecord, writeRecord } from "./shelf";
-import type { ShelfName } from "./shelf-names";
+import { needsUpdate, report, setNeedsUpdate } from "./faults";
+import { defineFormat, type Migration, type Reading } from "./format";
+import { generation, listKeys, readText, writeTexts, type Write } from "./store";
+import type { StoreName } from "./store-names";
+
+interface Changes<T> {
+  put?: readonly (readonly [id: string, record: T])[];
+  remove?: readonly string[];
+}
 
 /**
  * Records under their own keys: each is written at once and read only when asked for,
  * so neither saving nor starting slows down as history grows.
  */
-export function defineCollection<T>(shelf: ShelfName, schema: z.ZodType<T>) {
-  const records = new Map<string, T | undefined>();
+export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migrations: readonly Migration[] = []) {
+  const format = defineFormat(schema, migrations);
+  const readings = new Map<string, Reading<T> & { text: string }>();
   let sortedIds: readonly string[] | undefined;
   const useRevision = create(() => 0);
   const announce = () => useRevision.setState(revision => revision + 1);
 
   generation.subscribe(() => {
-    records.clear();
+    readings.clear();
     sortedIds = undefined;
     announce();
   });
 
   /** In ascending order. */
-  const ids = () => (sortedIds ??= listKeys(shelf).sort());
+  const ids = () => (sortedIds ??= listKeys(store).sort());
 
-  function get(id: string): T | undefined {
-    if (!records.has(id)) records.set(id, readRecord(shelf, id, schema));
-    return records.get(id);
+  /** Always what the file holds now, so that a change made from it keeps what another tab wrote. */
+  function read(id: string) {
+    const text = readText(store, id);
+    if (text === undefined) return undefined;
+    const known = readings.get(id);
+    if (known?.text === text) return known;
+    const reading = { ...format.read(text), text };
+    readings.set(id, reading);
+    if (reading.state === "newer") setNeedsUpdate(true);
+    if (reading.state === "damaged") setTimeout(() => void (setAside(id) && announce()));
+    return reading;
+  }
+
+  const get = (id: string): T | undefined => read(id)?.record;
+
+  /** Moves a damaged record whole to where nothing overwrites it. True when none is left under the id. */
+  function setAside(id: string): boolean {
+    const reading = read(id);
+    if (reading?.state !== "damaged") return true;
+    if (needsUpdate()) return false;
+    report("unreadable");
+    const copy = JSON.stringify({ v: 1, data: reading.text });
+    return writeTexts("set-aside", [[`${store}/${id}/${Date.now()}`, copy]]) && write([[id, undefined]]);
+  }
+
+  function write(writes: readonly Write[]): boolean {
+    if (needsUpdate() || !writeTexts(store, writes)) return false;
+    const all = [...ids()];
+    let isSameSet = true;
+    for (const [id, text] of writes) {
+      const place = sortedIndex(all, id);
+      if ((all[place] === id) === (text !== undefined)) continue;
+      isSameSet = false;
+      if (text === undefined) all.splice(place, 1);
+      else all.splice(place, 0, id);
+    }
+    if (!isSameSet) sortedIds = all;
+    return true;
+  }
+
+  /** As `apply`, for what the user did not ask to save: they are not told of a failure. */
+  function applyQuietly({ put = [], remove = [] }: Changes<T>): boolean {
+    const written = put.map(([id, record]) => ({ id, record, text: format.write(record) }));
+    // Removals come last, so that being killed in between loses nothing.
+    const writes = [...written.map(({ id, text }): Write => [id, text]), ...remove.map((id): Write => [id, undefined])];
+    if (!writes.every(([id]) => setAside(id)) || !write(writes)) return false;
+    for (const { id, record, text } of written) readings.set(id, { state: "current", record, text });
+    for (const id of remove) readings.delete(id);
+    announce();
+    return true;
+  }
+
+  /** All or nothing. False when it was not saved: nothing has changed, and the user has been told. */
+  function apply(changes: Changes<T>): boolean {
+    const isSaved = applyQuietly(changes);
+    if (!isSaved) report("unsaved");
+    return isSaved;
   }
 
   /** The readable records with the highest ids, highest first. */
@@ -39,23 +101,12 @@ export function defineCollection<T>(shelf: ShelfName, schema: z.ZodType<T>) {
     return found;
   }
 
-  /** False when the write failed. The user has then been told, and the record is held until a later write succeeds. */
-  function put(id: string, record: T): boolean {
-    const all = ids();
-    const place = sortedIndex(all, id);
-    if (all[place] !== id) sortedIds = [...all.slice(0, place), id, ...all.slice(place)];
-    records.set(id, record);
-    const saved = writeRecord(shelf, id, record);
-    announce();
-    return saved;
-  }
-
-  function remove(id: string): void {
-    removeRecord(shelf, id);
-    records.delete(id);
-    sortedIds = ids().filter(other => other !== id);
-    announce();
-  }
+  /** The readable records from this id on, lowest first. */
+  const since = (id: string): T[] =>
+    ids()
+      .slice(sortedIndex(ids(), id))
+      .map(get)
+      .filter(record => record !== undefined);
 
   /** Draws again when `select` gives something else, so it must return a primitive or a stable reference. */
   const useSelected = <Selected>(select: () => Selected) => useRevision(select);
@@ -64,9 +115,14 @@ export function defineCollection<T>(shelf: ShelfName, schema: z.ZodType<T>) {
     ids,
     get,
     newest,
-    put,
-    remove,
+    since,
+    apply,
+    applyQuietly,
+    put: (id: string, record: T) => apply({ put: [[id, record]] }),
+    remove: (id: string) => apply({ remove: [id] }),
     useSelected,
+    /** Rises with every change, also one that adds and removes no id. */
+    useRevision: () => useRevision(),
     useIds: () => useSelected(ids),
     useRecord: (id: string) => useSelected(() => get(id)),
   };

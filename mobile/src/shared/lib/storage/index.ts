@@ -1,3 +1,4 @@
 export { defineCollection } from "./collection";
 export { defineDocument } from "./document";
-export { eraseUserShelves, onStorageFault } from "./shelf";
+export { onStorageFault, useNeedsUpdate } from "./faults";
+export { eraseUserStores } from "./store";

@@ -28,12 +28,12 @@ export const findRecipe = (id: number): Recipe | undefined => kept.get(String(id
 
 export const readCached = (ids: readonly number[]): Recipe[] => ids.flatMap(id => cache.get(String(id)) ?? []);
 
-function putIfChanged(shelf: typeof cache, recipe: Recipe): void {
-  if (!isEqual(shelf.get(String(recipe.id)), recipe)) shelf.put(String(recipe.id), recipe);
+function putIfChanged(store: typeof cache, recipe: Recipe): boolean {
+  return isEqual(store.get(String(recipe.id)), recipe) || store.put(String(recipe.id), recipe);
 }
 
-/** Call before anything stored points to the recipe. */
-export const keepRecipe = (recipe: Recipe): void => putIfChanged(kept, recipe);
+/** Call before anything stored points to the recipe. False when it was not saved. */
+export const keepRecipe = (recipe: Recipe): boolean => putIfChanged(kept, recipe);
 
 export function rememberSearch(terms: string, results: readonly Recipe[]): void {
   const resultIds = results.map(recipe => recipe.id);

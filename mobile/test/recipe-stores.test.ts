@@ -1,4 +1,4 @@
-import { findRecipe, keepRecipe, rememberSearch } from "@/entities/recipe/model/recipe-shelves";
+import { findRecipe, keepRecipe, rememberSearch } from "@/entities/recipe/model/recipe-stores";
 import { fileNamed, relaunch } from "./phone";
 
 const unstated = { imageUrl: null, readyInMinutes: null, servings: null, sourceName: null, sourceUrl: null };

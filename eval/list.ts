@@ -14,6 +14,7 @@ import {
   EMPTY_LIST_RECORD,
   fillWeek,
   providerRecipeSchema,
+  readFood,
   shareText,
   toRecipe,
   totalUp,
@@ -76,7 +77,7 @@ function scoreCases(folder: string): void {
     .slice(1)
     .map(row => row.split("\t").slice(0, 3));
   report("Aisles right", names, ([name = "", listed, aisle]) => {
-    return aisleFor(name, listed === "(not in corpus)" ? null : listed) === aisle;
+    return aisleFor(readFood(name, "recipe"), listed === "(not in corpus)" ? null : listed) === aisle;
   });
 }
 

@@ -3,6 +3,7 @@ export * from "./diets";
 export * from "./foods";
 export * from "./household";
 export * from "./matching";
+export * from "./measures";
 export * from "./planning";
 export * from "./reading";
 export * from "./recipes";

@@ -4,7 +4,7 @@ import { plainFormOf } from "./as-sold";
 import { entryOf, type Entry } from "./entry";
 import type { ListLine } from "./line";
 import { linesOf, type ShoppingList } from "./list";
-import { beyond, isNothing, largestOf, roundedUp, sumOf, UNSTATED, within, type Quantity } from "./quantity";
+import { beyond, isNothing, largestOf, roundedUp, sumOf, UNSTATED, within, type Quantity } from "../measures/quantity";
 import { recordForWeek, type ListRecord, type Mark } from "./record";
 
 type Keyed = Pick<Mark, "key" | "name">;

@@ -1,8 +1,8 @@
 import pluralize from "pluralize";
 import type { FoodGroup } from "../foods";
 import { nearestFood, type Identity } from "../matching/identity";
-import { wholeUp } from "./quantity";
-import { GRAMS, ML } from "./units";
+import { wholeUp } from "../measures/quantity";
+import { GRAMS, ML } from "../measures/units";
 
 export const UNIT_SYSTEMS = ["metric", "us"] as const;
 export type UnitSystem = (typeof UNIT_SYSTEMS)[number];

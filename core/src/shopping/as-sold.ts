@@ -1,7 +1,7 @@
 import { foodNamed, type FoodGroup } from "../foods";
 import { identityOf, type Identity } from "../matching/identity";
-import { SOME, sumOf, type Quantity } from "./quantity";
-import { ML } from "./units";
+import { SOME, sumOf, type Quantity } from "../measures/quantity";
+import { ML } from "../measures/units";
 
 /** The unit that a shop sells, and how much of each of a recipe's measures one of them gives. */
 interface Sold {

@@ -3,8 +3,8 @@ import { foldText, foodNamed } from "../foods";
 import { identify } from "../matching/identity";
 import { asSold } from "./as-sold";
 import { countedAlike, type Portion } from "./portions";
-import { isNothing, SOME, sumOf, type Quantity } from "./quantity";
-import { quantityOf, readUnit } from "./units";
+import { isNothing, SOME, sumOf, type Quantity } from "../measures/quantity";
+import { quantityOf, readUnit } from "../measures/units";
 
 export const ENTRY_LIMITS = { length: 80, amount: 9999 } as const;
 

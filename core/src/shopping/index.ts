@@ -11,7 +11,6 @@ export {
   untickLine,
   type LineEdit,
 } from "./actions";
-export { aisleFor } from "./aisle";
 export { UNIT_SYSTEMS, type UnitSystem } from "./amounts";
 export { ENTRY_LIMITS, readAmount, readEntries, type Entry, type EntryFault } from "./entry";
 export type { ListLine } from "./line";

@@ -8,7 +8,7 @@ import type { UnitSystem } from "./amounts";
 import { itemFor, shoppersName } from "./naming";
 import { amountOf, type Need } from "./needs";
 import { noteFor } from "./notes";
-import { beyond, isNothing, sumOf, UNSTATED, within, type Quantity } from "./quantity";
+import { beyond, isNothing, sumOf, UNSTATED, within, type Quantity } from "../measures/quantity";
 import type { Mark } from "./record";
 import { inOneMeasure } from "./weights";
 import { wordingOf, type Wording } from "./wording";

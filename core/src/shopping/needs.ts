@@ -5,8 +5,8 @@ import type { Dinner } from "../planning";
 import type { Ingredient, Recipe } from "../recipes";
 import { asSold, asWhole, plainFormOf } from "./as-sold";
 import { portionsOf, type Portion } from "./portions";
-import { largestOf, SOME, sumOf, UNSTATED, type Quantity } from "./quantity";
-import { quantityOf } from "./units";
+import { largestOf, SOME, sumOf, UNSTATED, type Quantity } from "../measures/quantity";
+import { quantityOf } from "../measures/units";
 
 /** One dinner's call for one thing that a shop sells. */
 export interface Need extends Portion {

@@ -3,8 +3,8 @@ import pluralize from "pluralize";
 import { foodsIn, type Identity } from "../matching/identity";
 import type { Ingredient } from "../recipes";
 import { plainFormOf } from "./as-sold";
-import { isWeightOrVolume, sumOf, wholeUp, type Quantity } from "./quantity";
-import { quantityOf, readUnit } from "./units";
+import { isWeightOrVolume, sumOf, wholeUp, type Quantity } from "../measures/quantity";
+import { quantityOf, readUnit } from "../measures/units";
 
 /** A provider's ingredient line; the author's wording and the aisle may be absent. */
 export type IngredientLine = Pick<Ingredient, "name" | "amount" | "unit"> &

@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { dayOfWeek } from "../planning";
 import { AISLES } from "../wire";
-import { beyond, isNothing } from "./quantity";
+import { beyond, isNothing } from "../measures/quantity";
 
 const quantitySchema = z.record(z.string(), z.number()).readonly();
 

@@ -1,8 +1,8 @@
 import { foodNamed, type Food } from "../foods";
 import type { Identity } from "../matching/identity";
 import type { UnitSystem } from "./amounts";
-import { sumOf, type Quantity } from "./quantity";
-import { ML } from "./units";
+import { sumOf, type Quantity } from "../measures/quantity";
+import { ML } from "../measures/units";
 
 // Both tables are grams from USDA SR28. A variety takes its plain food's figure, and 0 says that it must not.
 // prettier-ignore

@@ -2,8 +2,8 @@ import sortBy from "lodash/sortBy";
 import pluralize from "pluralize";
 import { nearestFood, type Identity } from "../matching/identity";
 import { measureText, type UnitSystem } from "./amounts";
-import { isWeightOrVolume, UNSTATED, wholeUp, type Quantity } from "./quantity";
-import { TRACES } from "./units";
+import { isWeightOrVolume, UNSTATED, wholeUp, type Quantity } from "../measures/quantity";
+import { TRACES } from "../measures/units";
 
 export interface Wording {
   /** "3", "1 head", "100 g + 2 tbsp", or empty. */

@@ -1,4 +1,4 @@
-import { aisleFor, totalUp } from "@fridge/core";
+import { aisleFor, readFood, totalUp } from "@fridge/core";
 import { describe, expect, test } from "vitest";
 import { ingredient, Week } from "./week";
 
@@ -125,4 +125,6 @@ test.each([
   ["bouillon cubes", "Meat", "Pantry"],
   ["zorblat broccoli", null, "Produce"],
   ["lemon dish soap", null, "Pantry"],
-])("%s, listed under %s, is in %s", (name, listed, aisle) => expect(aisleFor(name, listed)).toBe(aisle));
+])("%s, listed under %s, is in %s", (name, listed, aisle) =>
+  expect(aisleFor(readFood(name, "recipe"), listed)).toBe(aisle),
+);

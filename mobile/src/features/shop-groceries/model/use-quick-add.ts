@@ -7,6 +7,7 @@ import {
   linesOf,
   moveLine,
   readEntries,
+  readFood,
   suggestFoods,
   type Aisle,
   type Entry,
@@ -44,7 +45,7 @@ export function useQuickAdd(list: ShoppingList, record: ListRecord) {
   function suggestedAisle(entry: Entry): Aisle {
     const key = keyForEntry(record, entry);
     const shelved = linesOf(list).find(line => line.key === key) ?? record.aisles.find(row => row.key === key);
-    return shelved?.aisle ?? aisleFor(entry.name);
+    return shelved?.aisle ?? aisleFor(readFood(entry.name, "list"));
   }
 
   function type(text: string) {

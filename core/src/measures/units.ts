@@ -21,12 +21,18 @@ export const TRACES: readonly string[] = [
   "grind",
 ];
 
+/** Each is a whole pack of whatever it holds. */
+// prettier-ignore
+export const CONTAINERS: readonly string[] = [
+  "bag", "block", "bottle", "box", "bunch", "can", "carton", "case", "jar", "loaf", "log", "pack", "pot", "punnet",
+  "tray", "tub", "tube",
+];
+
 // prettier-ignore
 const COUNTED = [
-  ...TRACES, "bag", "ball", "bar", "block", "bottle", "box", "bulb", "bunch", "can", "carton", "case", "clove", "cube",
-  "ear", "fillet", "glass", "handful", "head", "inch", "jar", "leaf", "link", "loaf", "pack", "piece", "pod", "pot",
-  "punnet", "rack", "roll", "scoop", "sheet", "slice", "spear", "sprig", "square", "stalk", "stick", "tray", "tub", "tube",
-  "wedge", "floret", "log", "shot",
+  ...TRACES, ...CONTAINERS, "ball", "bar", "bulb", "clove", "cube", "ear", "fillet", "floret", "glass", "handful", "head",
+  "inch", "leaf", "link", "piece", "pod", "rack", "roll", "scoop", "sheet", "shot", "slice", "spear", "sprig", "square",
+  "stalk", "stick", "wedge",
 ];
 
 const SPELLINGS: readonly [spellings: string, measure: string, size: number][] = [

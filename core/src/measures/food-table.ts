@@ -1,0 +1,17 @@
+import type { Food } from "../foods";
+import { foodNamed } from "../foods";
+
+/** A figure and what it is for: foods, groups ("#cheese") and a group's shelf goods ("#fish @pantry"), between bars. */
+export type Row<Figure> = readonly [subjects: string, figure: Figure];
+
+/** Looks a figure up by food, else by the nearest kind that it belongs to, else by its group. */
+export function byFood<Figure>(rows: readonly Row<Figure>[]): (food: Food | undefined) => Figure | undefined {
+  const figures = new Map(rows.flatMap(([subjects, figure]) => subjects.split("|").map(name => [name, figure])));
+  const ofKind = (food: Food | undefined): Figure | undefined =>
+    food && (figures.get(food.name) ?? (food.parent ? ofKind(foodNamed(food.parent)) : undefined));
+  return food =>
+    food &&
+    (ofKind(food) ??
+      (food.aisle === "Pantry" ? figures.get(`#${food.group} @pantry`) : undefined) ??
+      figures.get(`#${food.group}`));
+}

@@ -1,0 +1,75 @@
+import sum from "lodash/sum";
+import { nearestFood, type FoodRef } from "../reading";
+import { byFood } from "./food-table";
+import { purchaseFor, soldUnitOf } from "./purchase";
+import { UNSTATED, wholeUp, type Quantity } from "./quantity";
+import { BAG, CAN, PACK_OF_UNKNOWN, PACKS, type Pack } from "./tables/packs";
+import { ONE_CUP, ONE_PIECE, ONE_SLICE } from "./tables/weights";
+import { CONTAINERS, ML, TRACES } from "./units";
+
+const [listedPack, onePiece, oneCup, oneSlice] = [byFood(PACKS), byFood(ONE_PIECE), byFood(ONE_CUP), byFood(ONE_SLICE)];
+
+export function packOf(ref: FoodRef): Pack {
+  const food = nearestFood(ref);
+  const plain = listedPack(food) ?? PACK_OF_UNKNOWN;
+  if (ref.form === "frozen" || (ref.form === "dried" && food?.group === "legume")) return BAG;
+  return ref.form === "canned" && food?.aisle !== "Pantry" ? CAN : plain;
+}
+
+/** The share of a pack that a pinch, or a mention with no amount, is taken to use. */
+const TRACE_OF_A_PACK = 0.01;
+const UNMEASURED = new Set(["some", UNSTATED, ...TRACES]);
+
+// prettier-ignore
+const ROUGH_GRAMS = new Map(Object.entries({
+  clove: 3, leaf: 1, sprig: 1.5, pod: 0.5, inch: 12, cube: 10, square: 10, floret: 11, spear: 16, wedge: 15, stalk: 40,
+  scoop: 60, shot: 44, glass: 200, ball: 125, bar: 100, link: 85, fillet: 150, ear: 90, rack: 900,
+}));
+
+function gramsPer(measure: string, ref: FoodRef): number {
+  const [food, pack] = [nearestFood(ref), packOf(ref)];
+  const cup = oneCup(food) ?? ML.cup;
+  const sold = soldUnitOf(ref);
+  if (measure === "g") return 1;
+  if (measure === "ml") return cup / ML.cup;
+  if (measure === sold?.unit && sold.grams) return sold.grams;
+  if (measure === "handful") return cup / 2;
+  if (measure === "slice") return oneSlice(food) ?? 28;
+  if (measure === "can") return food?.aisle === "Pantry" && pack.grams < CAN.grams ? pack.grams : CAN.grams;
+  if (CONTAINERS.includes(measure)) return pack.grams;
+  return ROUGH_GRAMS.get(measure) ?? onePiece(food) ?? (measure === "each" ? pack.grams : pack.grams / 6);
+}
+
+/** Dry beans, grains and pasta weigh this much more once cooked. */
+const SWELLING = 2.5;
+
+function shrinkage(had: FoodRef, needed: FoodRef): number {
+  const group = had.food?.group;
+  const isDry = group === "legume" ? had.form === "dried" : (group === "grain" || group === "pasta") && !had.form;
+  const isWet = needed.form === "cooked" || (group === "legume" && needed.form !== "dried");
+  return isDry && isWet && had.key !== needed.key ? SWELLING : 1;
+}
+
+/** How many usual packs of `had` that much of `needed` takes. It is an estimate, but there always is one. */
+export function packsUsed(had: FoodRef, needed: FoodRef, quantity: Quantity): number {
+  const shares = Object.entries(quantity).map(([measure, amount]) => {
+    if (UNMEASURED.has(measure)) return amount * TRACE_OF_A_PACK;
+    const asked = { ref: needed, quantity: { [measure]: amount } };
+    const purchase = purchaseFor(needed, asked.quantity);
+    // Juice from a bottle is poured, not squeezed.
+    const taken = purchase.part && had.food === needed.food ? asked : purchase;
+    const grams = Object.entries(taken.quantity).map(([unit, count]) => count * gramsPer(unit, taken.ref));
+    return sum(grams) / shrinkage(had, taken.ref) / packOf(had).grams;
+  });
+  return sum(shares);
+}
+
+/** The packs that someone who ticks this line takes home. */
+export function packsBought(ref: FoodRef, quantity: Quantity): number {
+  const used = packsUsed(ref, ref, quantity);
+  const { grams, sold } = packOf(ref);
+  if (Object.keys(quantity).every(measure => UNMEASURED.has(measure))) return Math.max(1, used);
+  if (sold === "weighed") return used;
+  const step = sold === "loose" ? gramsPer(soldUnitOf(ref)?.unit ?? "each", ref) / grams : 1;
+  return Math.max(used, wholeUp(used / step) * step);
+}

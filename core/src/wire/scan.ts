@@ -5,6 +5,7 @@ export const SCAN_LIMITS = {
   timeoutMs: 30_000,
   photoEdge: 1280,
   commentaryLength: 400,
+  punchlineLength: 140,
   nameLength: 60,
   items: 100,
   maybe: 10,
@@ -42,6 +43,8 @@ export const scanReplySchema = ratingsSchema.extend({
   maybe: z.array(seenItemSchema).max(SCAN_LIMITS.maybe).default([]),
   caution: z.enum(CAUTIONS).optional(),
   commentary: z.string().max(SCAN_LIMITS.commentaryLength),
+  /** The joke alone, for a card. Older backends send none. */
+  punchline: z.string().max(SCAN_LIMITS.punchlineLength).optional(),
   missing: z.array(z.string()),
   swap: z.string(),
   title: z.string().optional(),

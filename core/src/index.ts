@@ -7,6 +7,7 @@ export * from "./measures";
 export * from "./planning";
 export * from "./reading";
 export * from "./recipes";
+export * from "./scans";
 export * from "./scoring";
 export * from "./shopping";
 export * from "./wire";

@@ -27,6 +27,9 @@ export type Box = z.infer<typeof boxSchema>;
 export const seenItemSchema = scanItemSchema.extend({ confidence: fraction.optional(), box: boxSchema.optional() });
 export type SeenItem = z.infer<typeof seenItemSchema>;
 
+/** From this confidence up, a food belongs in `items` rather than `maybe`. */
+export const ITEM_CONFIDENCE = 0.55;
+
 /** Why a scan may have missed much, when the photo rather than the fridge is the likely reason. */
 export const CAUTIONS = ["dark", "blurred", "little-seen"] as const;
 export type Caution = (typeof CAUTIONS)[number];

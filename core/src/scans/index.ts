@@ -1,0 +1,1 @@
+export { applyHistory, type FoodHistory } from "./familiar";

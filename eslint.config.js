@@ -33,6 +33,19 @@ export default defineConfig(
     rules: { "no-restricted-imports": ["error", { patterns: ["@fridge/mobile"] }] },
   },
   {
+    files: ["{api,bench,eval}/**"],
+    rules: {
+      "@typescript-eslint/no-restricted-imports": [
+        "error",
+        {
+          name: "onnxruntime-node",
+          message: "Import vision/runtime, which turns its telemetry off.",
+          allowTypeImports: true,
+        },
+      ],
+    },
+  },
+  {
     files: ["mobile/{app,src}/**"],
     rules: {
       "no-restricted-imports": ["error", { paths: [WHOLE_LODASH], patterns: ["@fridge/api"] }],

@@ -3,12 +3,12 @@ import { mkdtemp, readFile, rm } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { Tokenizer } from "@huggingface/tokenizers";
-import { InferenceSession, Tensor } from "onnxruntime-node";
 import { MODEL, MODEL_FILES_URL } from "../src/vision/model";
 import { openSafetensors } from "../src/vision/network/safetensors";
 import { buildTextTower } from "../src/vision/network/text-tower";
 import { PROMPTS } from "../src/vision/prompts";
 import { writePromptVectors } from "../src/vision/prompts/vectors";
+import { InferenceSession, Tensor } from "../src/vision/runtime";
 import { download } from "../src/vision/set-up/download";
 
 const WEIGHTS = {

@@ -22,7 +22,7 @@ const sourceFiles = () => [
 async function build(files: string[], destination: string) {
   await mkdir(USER_CACHE_DIR, { recursive: true });
   const workshop = await mkdtemp(join(USER_CACHE_DIR, "building-"));
-  const env = { ...process.env, EXPO_OFFLINE: "1", EXPO_NO_TELEMETRY: "1" };
+  const env = { ...process.env, EXPO_OFFLINE: "1", npm_config_update_notifier: "false" };
   const run = (command: string) =>
     execSync(command, { cwd: workshop, env, stdio: ["ignore", process.stderr, "inherit"] });
   try {

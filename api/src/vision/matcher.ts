@@ -1,4 +1,5 @@
 import { once } from "node:events";
+import { BEAT, killWhenSilent } from "./heartbeat";
 import { rowsOf } from "./network/matrix";
 import { startProcess } from "./start-process";
 import type { Box } from "./tiles";
@@ -18,6 +19,8 @@ export interface MatchReply {
 export interface Matcher {
   /** For each window of a tile, its cosine with each prompt. */
   match(pixels: Uint8Array, windows: readonly Box[]): Promise<Float32Array[]>;
+  /** Resolves when the process has ended: it was closed, it crashed, or it hung and was killed. */
+  stopped: Promise<void>;
   close(): Promise<void>;
 }
 
@@ -33,8 +36,11 @@ export async function startMatcher(modelPath: string, signal?: AbortSignal): Pro
   let running = true;
   let lastId = 0;
 
-  child.on("message", ({ id, cosines }: MatchReply) => waiting.get(id)?.resolve(cosines));
-  const ended = once(child, "exit")
+  killWhenSilent(child);
+  child.on("message", (reply: MatchReply | typeof BEAT) => {
+    if (reply !== BEAT) waiting.get(reply.id)?.resolve(reply.cosines);
+  });
+  const stopped = once(child, "exit")
     .catch(kill)
     .then(() => {
       running = false;
@@ -59,9 +65,10 @@ export async function startMatcher(modelPath: string, signal?: AbortSignal): Pro
       const values = await reply;
       return rowsOf({ shape: [windows.length, values.length / windows.length], values });
     },
+    stopped,
     async close() {
       kill();
-      await ended;
+      await stopped;
     },
   };
 }

@@ -1,4 +1,3 @@
+export { dietNote, judgeIngredient, judgeRecipe } from "./by-text";
 export { hasFewDinners, impliedBy } from "./combinations";
 export { cuisinesOf, matchesCuisines } from "./cuisines";
-export { dietNote, judgeIngredient } from "./judge-ingredient";
-export { judgeRecipe } from "./judge-recipe";

@@ -1,17 +1,13 @@
-import once from "lodash/once";
+import { readFood, type FoodRef } from "../reading";
+import type { Choice } from "../reading/contents/choices";
+import { isIdentified, type Contents } from "../reading/contents/contents";
+import { unlistedFoods } from "../reading/contents/unlisted";
 import type { Ingredient, Recipe } from "../recipes";
 import type { Diet } from "../wire";
-import { examine, isIdentified } from "./judge-ingredient";
+import { dietsBrokenBy, examine, type Finding } from "./examine";
 import { cooksNotes } from "./notes";
-import { readLine } from "./read-line";
-import { breaks, KETO_LIMITS } from "./rules";
-import { unlistedFoods } from "./unlisted";
-
-export interface Verdict {
-  fits: boolean;
-  /** Conditions, each worded to follow "fits if you". */
-  notes: string[];
-}
+import { KETO_LIMITS } from "./rules";
+import { ruledOut, SUITS, type Suitability } from "./verdict";
 
 const KCAL_PER_GRAM_OF_FAT = 9;
 
@@ -21,59 +17,70 @@ function hasKetoMacros({ kcal, fatG, netCarbsG, carbsG }: Recipe): boolean {
   return carbs <= KETO_LIMITS.netCarbsG && (fatG * KCAL_PER_GRAM_OF_FAT) / kcal >= KETO_LIMITS.fatShare;
 }
 
-/** A clear name vouches for a chatty line, but only if the line names some food: providers misread lines. */
-function isUnidentified({ name, original }: Ingredient): boolean {
-  const line = readLine(original);
-  const contradictsName = line.compounds.length === 0 && line.hasUnknownWords;
-  return !isIdentified(original) && (!isIdentified(name) || contradictsName);
+/** The author's line, and the name that a provider cut from it. Either may name what the other lacks. */
+interface Readings {
+  line: FoodRef;
+  name: FoodRef;
 }
 
-function judge(recipe: Recipe, diets: readonly Diet[], unlisted: () => ReturnType<typeof unlistedFoods>): Verdict {
-  const excluded = { fits: false, notes: [] };
-  if (recipe.ingredients.length === 0 || (diets.includes("keto") && !hasKetoMacros(recipe))) return excluded;
+const readingsOf = ({ name, original }: Ingredient): Readings => ({
+  line: readFood(original, "recipe"),
+  name: readFood(name, "recipe"),
+});
 
-  const findings = [];
-  for (const { name, original } of recipe.ingredients) {
-    const pair = [examine(name, diets), examine(original, diets)];
-    if (pair.some(finding => finding.isBarred)) return excluded;
-    findings.push(...pair);
+/** The name "chicken broth" for "chicken or vegetable broth" is one option of several, and settles nothing. */
+function toExamine({ line, name }: Readings): Contents[] {
+  const isOption = (choice: Choice) =>
+    choice.length > 1 && choice.some(option => option.length === 1 && option[0]?.contents === name.food);
+  return line.contents().choices.some(isOption) ? [line.contents()] : [name.contents(), line.contents()];
+}
+
+/** A clear name vouches for a chatty line, but only if the line names some food: providers misread lines. */
+function unidentified({ line, name }: Readings): FoodRef[] {
+  const written = line.contents();
+  if (isIdentified(written)) return [];
+  if (!isIdentified(name.contents())) return [name];
+  return written.compounds.length === 0 && written.hasUnknownWords ? [line] : [];
+}
+
+const unlistedByRecipe = new WeakMap<Recipe, Choice[]>();
+
+function unlistedIn(recipe: Recipe, lines: readonly Readings[]): Choice[] {
+  let choices = unlistedByRecipe.get(recipe);
+  if (!choices) {
+    const listed = lines.flatMap(({ line, name }) => [name.contents(), line.contents()]);
+    unlistedByRecipe.set(recipe, (choices = unlistedFoods([recipe.title, ...recipe.steps], listed)));
+  }
+  return choices;
+}
+
+/** Whether a recipe fits all the diets. It reads the recipe itself, so a provider's flag never outvotes an ingredient. */
+export function judgeRecipe(recipe: Recipe, diets: readonly Diet[]): Suitability {
+  if (recipe.ingredients.length === 0) return ruledOut(diets, diets);
+  const broken: Diet[] = diets.includes("keto") && !hasKetoMacros(recipe) ? ["keto"] : [];
+  const isSettled = () => diets.every(diet => broken.includes(diet));
+
+  const lines: Readings[] = [];
+  const findings: Finding[] = [];
+  for (const ingredient of recipe.ingredients) {
+    if (isSettled()) break;
+    const readings = readingsOf(ingredient);
+    lines.push(readings);
+    for (const finding of toExamine(readings).map(contents => examine(contents, diets))) {
+      findings.push(finding);
+      broken.push(...finding.broken);
+    }
   }
 
-  const unidentified = recipe.ingredients.filter(isUnidentified);
-  if (unidentified.length > 0 && !diets.every(diet => recipe.claimedDiets.includes(diet))) return excluded;
+  const unknown = lines.flatMap(unidentified);
+  if (unknown.length > 0) broken.push(...diets.filter(diet => !recipe.claimedDiets.includes(diet)));
+  if (!isSettled()) broken.push(...unlistedIn(recipe, lines).flatMap(choice => dietsBrokenBy(choice, diets)));
+  if (broken.length > 0) return ruledOut(broken, diets);
 
-  const isBarred = unlisted().some(choice =>
-    choice.every(option => option.some(part => diets.some(diet => breaks(part.contents, diet)))),
-  );
-  if (isBarred) return excluded;
-
-  const notes = [
+  const notes = new Set([
     ...findings.flatMap(finding => finding.picks.map(name => `use the ${name}`)),
     ...cooksNotes(findings.flatMap(finding => finding.doubts)),
-    ...unidentified.map(
-      ({ name, original }) => `check the ${(isIdentified(name) ? original : name).trim() || "unnamed ingredient"}`,
-    ),
-  ];
-  return { fits: true, notes: [...new Set(notes)] };
-}
-
-const judges = new WeakMap<Recipe, (diets: readonly Diet[]) => Verdict>();
-
-function judgeFor(recipe: Recipe): (diets: readonly Diet[]) => Verdict {
-  const verdicts = new Map<string, Verdict>();
-  const unlisted = once(() => unlistedFoods(recipe));
-  return diets => {
-    const key = diets.join();
-    const verdict = verdicts.get(key) ?? judge(recipe, diets, unlisted);
-    verdicts.set(key, verdict);
-    return verdict;
-  };
-}
-
-/** Whether a recipe fits all the diets. Every screen, cache and route that offers a recipe asks this one function. */
-export function judgeRecipe(recipe: Recipe, diets: readonly Diet[]): Verdict {
-  if (diets.length === 0) return { fits: true, notes: [] };
-  const judgeIt = judges.get(recipe) ?? judgeFor(recipe);
-  judges.set(recipe, judgeIt);
-  return judgeIt(diets);
+    ...unknown.map(({ words }) => `check the ${words.trim() || "unnamed ingredient"}`),
+  ]);
+  return notes.size > 0 ? { fit: "depends", broken: [], notes: [...notes] } : SUITS;
 }

@@ -1,6 +1,6 @@
 import type { Food, Trait } from "../foods/food";
 import type { Diet } from "../wire";
-import type { Doubt } from "./judge-ingredient";
+import type { Doubt } from "./examine";
 
 /** The word on the label that settles a doubt. */
 const LABELS: Partial<Record<Diet, string>> = {

@@ -2,8 +2,6 @@ import type { Trait } from "../foods/food";
 import type { Tagged } from "../foods/tags";
 import type { Diet } from "../wire";
 
-export type Fit = "yes" | "no" | "depends";
-
 interface Rule {
   /** A food that contains one of these is out; one that may contain it depends on the brand. */
   bars: readonly Trait[];

@@ -1,7 +1,7 @@
 export type { Food, FoodGroup } from "./food";
 export { findFoods, foodNamed, isKindOf, pluralName } from "./lookup";
 export { allFoods } from "./names";
-export { resolveFood, toScanItem } from "./resolve";
+export { resolveFood } from "./resolve";
 export * from "./scannable";
 export { isSpent } from "./spent";
 export { suggestFoods } from "./suggest";

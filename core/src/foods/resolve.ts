@@ -1,10 +1,8 @@
-import { SCAN_LIMITS, type ScanItem } from "../wire";
 import { isFiller } from "./filler";
 import type { Food } from "./food";
 import { foodNamed, foodSpelled, isKindOf, mentionsIn, parentOf, type Mention } from "./lookup";
 import { remember } from "./remember";
 import { rejoined, respelled } from "./spelling";
-import { isSpent } from "./spent";
 import { wordsOf, type Word } from "./words";
 
 /** Words that can turn a food into another purchase, and the word that the table uses for that form. */
@@ -129,11 +127,3 @@ export const resolveFood = remember((text): Food | undefined => {
     soleFood(withoutClaims(respelled(rejoined(words), isKnown)))
   );
 });
-
-export function toScanItem(name: string): ScanItem {
-  // In a fridge, a "pepper" is not the spice.
-  const food = resolveFood(/^\s*pepper\s*$/i.test(name) ? "bell pepper" : name);
-  if (food && !isSpent(name, food)) return { name: food.name, category: food.category };
-  const tidied = name.trim().replace(/\s+/g, " ").toLowerCase();
-  return { name: tidied.slice(0, SCAN_LIMITS.nameLength).trim(), category: food?.category ?? "other" };
-}

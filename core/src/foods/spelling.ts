@@ -1,3 +1,4 @@
+import { distance } from "fastest-levenshtein";
 import { foodSpelled } from "./lookup";
 import { vocabularyUnder } from "./names";
 import { remember } from "./remember";
@@ -8,16 +9,17 @@ const SHORTEST_TYPO = 7;
 
 const isInNames = (stem: string) => vocabularyUnder(stem.charAt(0)).has(stem);
 
-/** A slip is one letter added, dropped or changed, or two swapped. */
-function isWithin(slips: number, typed: string, known: string): boolean {
-  if (typed === known) return true;
-  if (slips === 0 || Math.abs(typed.length - known.length) > slips) return false;
-  let same = 0;
-  while (same < typed.length && typed[same] === known[same]) same += 1;
-  const [a, b] = [typed.slice(same), known.slice(same)];
-  const restFits = (skipA: number, skipB: number) => isWithin(slips - 1, a.slice(skipA), b.slice(skipB));
-  return restFits(1, 1) || restFits(1, 0) || restFits(0, 1) || (a[0] === b[1] && a[1] === b[0] && restFits(2, 2));
+/** A slip is one letter added, dropped or changed, or two swapped, which the library counts as two. */
+export function slipsBetween(typed: string, known: string): number {
+  const edits = distance(typed, known);
+  if (edits < 2 || edits > 4) return edits;
+  const at = [...typed].findIndex((letter, index) => letter !== known[index]);
+  const isSwap = at >= 0 && typed[at] === known[at + 1] && typed[at + 1] === known[at];
+  return isSwap ? Math.min(edits, 1 + distance(typed.slice(at + 2), known.slice(at + 2))) : edits;
 }
+
+const isWithin = (slips: number, typed: string, known: string) =>
+  Math.abs(typed.length - known.length) <= slips && slipsBetween(typed, known) <= slips;
 
 const undoubled = (word: string) => word.replace(/(.)\1/g, "$1");
 

@@ -1,2 +1,3 @@
+export type { Suitability } from "../diets/verdict";
 export { householdOf, type Household } from "./household";
-export { suitability, type Suitability } from "./suitability";
+export { suitability } from "./suitability";

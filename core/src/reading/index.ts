@@ -1,4 +1,4 @@
-export { displayName, refTo, type FoodRef, type Form, type Source } from "./food-ref";
-export { nearestFood, readFood } from "./read-food";
+export { displayName, type FoodRef, type Form, type Source } from "./food-ref";
+export { nearestFood, readFood, refTo, toScanItem } from "./read-food";
 export { supplies } from "./supplies";
-export { readTypedFoods, type TypedFood } from "./typed";
+export { completionsFor, entriesIn, readTypedFoods, type TypedFood } from "./typed";

@@ -1,31 +1,59 @@
-import { isSpent, type Food } from "../foods";
+import type { Food } from "../foods/food";
+import { findFoods } from "../foods/lookup";
 import { remember } from "../foods/remember";
-import { identify, IN_A_CAN, nearestFood as nearest } from "../matching/identity";
-import type { FoodRef, Form, Source } from "./food-ref";
+import { foldText, wordsOf } from "../foods/words";
+import { SCAN_LIMITS, type ScanItem } from "../wire";
+import { contentsOfName, type Contents } from "./contents/contents";
+import type { FoodRef, Source } from "./food-ref";
+import { productOf, type Product } from "./forms";
+import { isNotForCooking } from "./not-for-cooking";
+import { phraseOf, type Phrase } from "./phrase";
+import { soleFood } from "./sole-food";
 
-function read(words: string, source: Source): FoodRef {
-  const isPepper = /^\s*pepper\s*$/i.test(words);
-  const { key, name, food } = identify(isPepper && source === "fridge" ? "bell pepper" : words);
-  const plain = { key, name, words, food, form: undefined, variety: undefined };
-  if (!food) return plain;
-  const inForm = (form: Form) => ({ ...plain, key: `${form} ${food.name}`, name: `${form} ${food.name}`, form });
-  if (key === `cooked ${food.name}` || (isSpent(words, food) && !food.name.includes("cooked"))) return inForm("cooked");
-  if (key === `dried ${food.name}`) return inForm("dried");
-  if (food.aisle !== "Pantry" && IN_A_CAN.test(words) && !/\bfresh\b|\bor\b/i.test(words)) return inForm("canned");
-  if (/\bfrozen\b/i.test(words) && !/\bfresh\b/i.test(words) && !food.name.includes("frozen")) return inForm("frozen");
-  const variety = key === food.name ? undefined : key.split(" ")[0];
-  return { ...plain, variety, form: /\bfresh\b/i.test(words) && !/\bor\b/i.test(words) ? "fresh" : undefined };
+function productIn(phrase: Phrase, source: Source): Product | undefined {
+  const described = soleFood(phrase, source);
+  if (!described || (source !== "recipe" && isNotForCooking(described, phrase.words))) return undefined;
+  return productOf(described, source);
 }
 
+function read(words: string, source: Source): FoodRef {
+  const phrase = phraseOf(wordsOf(words), source);
+  const product = productIn(phrase, source);
+  let contents: Contents | undefined;
+  return {
+    key: product?.name ?? foldText(words),
+    name: product?.name ?? words.trim().replace(/\s+/g, " ").toLowerCase(),
+    words,
+    source,
+    food: product?.food,
+    form: product?.form,
+    variety: product?.variety,
+    contents: () => (contents ??= contentsOfName(phrase, source)),
+  };
+}
+
+const readerFor = (source: Source) => remember(text => read(text, source));
+
 const READERS = {
-  fridge: remember(text => read(text, "fridge")),
-  cupboard: remember(text => read(text, "cupboard")),
-  recipe: remember(text => read(text, "recipe")),
-  list: remember(text => read(text, "list")),
+  fridge: readerFor("fridge"),
+  cupboard: readerFor("cupboard"),
+  recipe: readerFor("recipe"),
+  list: readerFor("list"),
 };
 
-/** The one place where a name becomes a food. */
+/** The one place where a name becomes a food. Records store `name`, which reads back to the same key. */
 export const readFood = (text: string, source: Source): FoodRef => READERS[source](text);
 
-/** The food that an unknown name is nearest to. It is for aisles and pictures only. */
-export const nearestFood = (ref: FoodRef): Food | undefined => nearest(ref);
+export const refTo = (food: Food): FoodRef => readFood(food.name, "recipe");
+
+/** For aisles and pictures only: "oil-cured olives" are near to olives, but "lemon dish soap" is near no lemon. */
+export function nearestFood({ name, food }: FoodRef): Food | undefined {
+  const last = food ? undefined : findFoods(name).at(-1);
+  return food ?? (last?.end === name.length ? last.food : undefined);
+}
+
+/** A food as a scan stores it. */
+export function toScanItem(text: string): ScanItem {
+  const { name, food } = readFood(text, "fridge");
+  return { name: name.slice(0, SCAN_LIMITS.nameLength).trim(), category: food?.category ?? "other" };
+}

@@ -1,15 +1,21 @@
-import { foodSpelled, type Mention } from "../foods/lookup";
-import { remember } from "../foods/remember";
-import { foodsOnLine } from "../foods/resolve";
-import { possibleStem, rejoined, respelled } from "../foods/spelling";
-import { wordsOf, type Word } from "../foods/words";
+import type { Mention } from "../../foods/lookup";
+import { possibleStem, rejoined, respelled } from "../../foods/spelling";
+import type { Word } from "../../foods/words";
+import type { Source } from "../food-ref";
+import { isOneName, phraseOf, type Phrase } from "../phrase";
+import { choicesIn, type Choice } from "./choices";
 import { compoundsOf, isJoiner, isOr, type Compound } from "./compounds";
 import { isHarmless } from "./harmless";
 import { contentsAsDish, impliedPart, mayImplyFood } from "./implied";
 import { opensQualifier, qualified, qualifierAt, type Force, type Qualifier } from "./qualifiers";
 
-export interface Line {
-  words: Word[];
+/** Every food that a text names, however many, and what each one holds. The diet check reads this. */
+export interface Contents extends Parsed {
+  choices: Choice[];
+}
+
+interface Parsed {
+  words: readonly Word[];
   compounds: Compound[];
   hasUnknownWords: boolean;
 }
@@ -44,7 +50,7 @@ interface Layout {
   qualifying: Set<Word>;
 }
 
-function nearestFood({ starts }: Layout, origin: number, step: 1 | -1): number | undefined {
+function nextFood({ starts }: Layout, origin: number, step: 1 | -1): number | undefined {
   return Array.from({ length: REACH }, (_, distance) => origin + step * distance).find(at => starts.has(at));
 }
 
@@ -52,7 +58,7 @@ function nearestFood({ starts }: Layout, origin: number, step: 1 | -1): number |
 function targetOf(layout: Layout, { from, to }: Qualifier): { at: number | undefined; force: Force } {
   const { words, qualifying } = layout;
   const clause = words[from]?.clause;
-  const [next, previous] = [nearestFood(layout, to, 1), nearestFood(layout, from - 1, -1)];
+  const [next, previous] = [nextFood(layout, to, 1), nextFood(layout, from - 1, -1)];
   const between = words.slice(to, next ?? to);
   const isStacked = between.some(word => qualifying.has(word));
   const isCutOff = between.some(word => isJoiner(word) && !isOr(word) && !(isStacked && word.text === "and"));
@@ -73,9 +79,7 @@ function withoutFruitJuice(mentions: Mention[]): Mention[] {
   return hasFruit ? mentions.filter(({ food }) => food.name !== "juice") : mentions;
 }
 
-/** The foods in a run of words, and what each one holds. */
-export function readWords(words: Word[]): Line {
-  const { mentions, rest } = foodsOnLine(words);
+function parse({ words, mentions, rest }: Phrase): Parsed {
   const qualifiers = qualifiersIn(words, mentions);
   const qualifying = new Set(qualifiers.flatMap(({ from, to }) => words.slice(from, to)));
   const meant = mentions.filter(({ from }) => !qualifying.has(words[from] as Word) && !isNegated(words, from));
@@ -101,27 +105,42 @@ const isKnown = (word: Word) => isHarmless(word) || opensQualifier(word) || mayI
 /** Beyond this many telling words a line is a sentence, whose unknown words are seldom misspelt foods. */
 const LONGEST_NAME = 3;
 
-function readWithGuesses(words: Word[]): Line {
-  const line = readWords(words);
-  if (!line.hasUnknownWords) return line;
+function parseWithGuesses(phrase: Phrase, source: Source): Parsed {
+  const { words } = phrase;
+  const parsed = parse(phrase);
+  if (!parsed.hasUnknownWords) return parsed;
   const whole = rejoined(words);
-  if (whole.length < words.length) return readWithGuesses(whole);
+  if (whole.length < words.length) return parseWithGuesses(phraseOf(whole, source), source);
   const mended = respelled(words, isKnown);
   const telling = words.filter(word => !isKnown(word));
   const isInName = (word: Word) => telling.length <= LONGEST_NAME && word.clause === telling[0]?.clause;
   const guessed = respelled(mended, word => isKnown(word) || !isInName(word), possibleStem);
-  return { ...readWords(guessed), hasUnknownWords: true };
+  return { ...parse(phraseOf(guessed, source)), hasUnknownWords: true };
 }
 
-/** Reads an ingredient line. A guess, at a misspelt word or an unnamed food, can rule a food out but never clears it. */
-export const readLine = remember((text): Line => {
-  const words = wordsOf(text);
-  const food = words.at(-1)?.clause === words[0]?.clause ? foodSpelled(words) : undefined;
-  if (food)
-    return { words, compounds: [[{ food, contents: food, from: 0, to: words.length }]], hasUnknownWords: false };
-  const line = readWithGuesses(words);
-  const implied = impliedPart(line.words, line.compounds);
-  if (!implied) return line;
-  const compounds = [...line.compounds, [implied]].sort((a, b) => (a[0]?.from ?? 0) - (b[0]?.from ?? 0));
-  return { words: line.words, compounds, hasUnknownWords: true };
+function parseName(phrase: Phrase, source: Source): Parsed {
+  const { words, mentions } = phrase;
+  if (isOneName(phrase))
+    return { words, compounds: [mentions.map(name => ({ ...name, contents: name.food }))], hasUnknownWords: false };
+  const parsed = parseWithGuesses(phrase, source);
+  const implied = impliedPart(parsed.words, parsed.compounds);
+  if (!implied) return parsed;
+  const compounds = [...parsed.compounds, [implied]].sort((a, b) => (a[0]?.from ?? 0) - (b[0]?.from ?? 0));
+  return { words: parsed.words, compounds, hasUnknownWords: true };
+}
+
+const withChoices = ({ words, compounds, hasUnknownWords }: Parsed): Contents => ({
+  words,
+  compounds,
+  hasUnknownWords,
+  choices: choicesIn(words, compounds),
 });
+
+/** A guess, at a misspelt word or an unnamed food, can rule a food out but never clears it. */
+export const contentsOfName = (phrase: Phrase, source: Source): Contents => withChoices(parseName(phrase, source));
+
+/** A title or a step is full of unknown words, so nothing is guessed. */
+export const contentsOfProse = (words: readonly Word[]): Contents => withChoices(parse(phraseOf(words, "recipe")));
+
+export const isIdentified = ({ compounds, hasUnknownWords }: Contents): boolean =>
+  compounds.length > 0 && !hasUnknownWords;

@@ -1,8 +1,7 @@
-import type { Food } from "../foods/food";
-import { foodSpelled } from "../foods/lookup";
-import type { Word } from "../foods/words";
+import type { Food } from "../../foods/food";
+import { foodSpelled } from "../../foods/lookup";
+import type { Word } from "../../foods/words";
 import { isJoiner, isOr, type Compound } from "./compounds";
-import type { Line } from "./read-line";
 
 /** The options that a line offers for one ingredient. Usually there is just one. */
 export type Choice = Compound[];
@@ -49,7 +48,7 @@ function completed(words: readonly Word[], option: Compound, last: Compound): Co
 }
 
 /** Groups the foods of a line into what is needed: "butter or oil, and salt" is two choices. */
-export function choicesOn({ words, compounds }: Line): Choice[] {
+export function choicesIn(words: readonly Word[], compounds: readonly Compound[]): Choice[] {
   const choices: Choice[] = [];
   // Read backwards, because only the closing "or" shows that "honey, agave or syrup" is a list of options.
   for (const compound of [...compounds].reverse()) {
@@ -62,4 +61,13 @@ export function choicesOn({ words, compounds }: Line): Choice[] {
     else choices.push([compound]);
   }
   return choices.map(choice => choice.reverse()).reverse();
+}
+
+/** What to call an option when advising it: "vegetable broth", "vegan butter". */
+export function optionName(words: readonly Word[], option: Compound): string {
+  const name = option.map(part => part.food.name).join(" ");
+  const from = option[0]?.from ?? 0;
+  const opening = words.slice(Math.max(0, from - 3), from).map(word => word.text);
+  const isQualified = option.some(part => part.contents !== part.food);
+  return isQualified ? [...opening.slice(opening.lastIndexOf("or") + 1), name].join(" ") : name;
 }

@@ -1,7 +1,7 @@
-import type { Food } from "../foods/food";
-import { foodNamed } from "../foods/lookup";
-import type { Tagged } from "../foods/tags";
-import type { Word } from "../foods/words";
+import type { Food } from "../../foods/food";
+import { foodNamed } from "../../foods/lookup";
+import type { Tagged } from "../../foods/tags";
+import type { Word } from "../../foods/words";
 import { isJoiner, type Compound, type Part } from "./compounds";
 import { qualified } from "./qualifiers";
 

@@ -1,11 +1,10 @@
-import type { Food } from "../foods/food";
-import { foodSpelled, isKindOf, mentionsIn } from "../foods/lookup";
-import { remember } from "../foods/remember";
-import { foldText, wordsOf, type Word } from "../foods/words";
-import type { Recipe } from "../recipes";
-import { choicesOn, type Choice } from "./choices";
+import type { Food } from "../../foods/food";
+import { foodSpelled, isKindOf, mentionsIn } from "../../foods/lookup";
+import { remember } from "../../foods/remember";
+import { foldText, wordsOf, type Word } from "../../foods/words";
+import type { Choice } from "./choices";
 import type { Part } from "./compounds";
-import { readLine, readWords } from "./read-line";
+import { contentsOfProse, type Contents } from "./contents";
 
 const list = (text: string) => new Set(text.split(/,\s+/));
 
@@ -52,13 +51,10 @@ const spelling = (words: readonly Word[], { from, to }: Part) =>
 
 const keyOf = remember(foldText);
 
-function listedIn({ ingredients }: Recipe): Listed {
+function listedIn(lines: readonly Contents[]): Listed {
   const foods = new Set<Food>();
   let spellings = "";
-  for (const { words, compounds } of ingredients.flatMap(({ name, original }) => [
-    readLine(name),
-    readLine(original),
-  ])) {
+  for (const { words, compounds } of lines) {
     for (const compound of compounds) {
       for (const part of compound) {
         foods.add(part.food);
@@ -108,8 +104,8 @@ function namedWithin(words: readonly Word[], part: Part): Part[] {
 }
 
 /** The foods that a recipe's title or steps call for, though its ingredient list does not. */
-export function unlistedFoods(recipe: Recipe): Choice[] {
-  const listed = listedIn(recipe);
+export function unlistedFoods(prose: readonly string[], lines: readonly Contents[]): Choice[] {
+  const listed = listedIn(lines);
   // Once the title has said "tuna steaks" or "vegan bacon", the steps may drop the first word.
   const explained = new Set<Food>();
 
@@ -130,10 +126,10 @@ export function unlistedFoods(recipe: Recipe): Choice[] {
     return isDisguised ? [] : [part];
   }
 
-  return [recipe.title, ...recipe.steps].flatMap(text => {
-    const line = readWords(wordsOf(text));
-    return choicesOn(line).map(choice =>
-      choice.map(compound => compound.flatMap((part, at) => unlisted(line.words, part, compound[at - 1]))),
+  return prose.flatMap(text => {
+    const { words, choices } = contentsOfProse(wordsOf(text));
+    return choices.map(choice =>
+      choice.map(compound => compound.flatMap((part, at) => unlisted(words, part, compound[at - 1]))),
     );
   });
 }

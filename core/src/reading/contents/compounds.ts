@@ -1,7 +1,7 @@
-import type { Food } from "../foods/food";
-import type { Mention } from "../foods/lookup";
-import { withTags, type Tagged } from "../foods/tags";
-import type { Word } from "../foods/words";
+import type { Food } from "../../foods/food";
+import type { Mention } from "../../foods/lookup";
+import { withTags, type Tagged } from "../../foods/tags";
+import type { Word } from "../../foods/words";
 import { qualified } from "./qualifiers";
 
 /** A food as the line has it: "vegan butter" is butter that holds no dairy. */

@@ -1,7 +1,7 @@
 import once from "lodash/once";
-import { isFiller } from "../foods/filler";
-import { isFormWord } from "../foods/resolve";
-import { stemsOf, type Word } from "../foods/words";
+import { isFiller } from "../../foods/filler";
+import { stemsOf, type Word } from "../../foods/words";
+import { isFormWord } from "../forms";
 
 const ORIGINS = `
 african american asian british california californian caribbean chinese dutch english european french german greek

@@ -1,6 +1,6 @@
-import type { Trait } from "../foods/food";
-import { withTags, type Tagged } from "../foods/tags";
-import type { Word } from "../foods/words";
+import type { Trait } from "../../foods/food";
+import { withTags, type Tagged } from "../../foods/tags";
+import type { Word } from "../../foods/words";
 
 /** Words that change what a food holds, with the change in the food table's notation. */
 export interface Qualifier {

@@ -1,0 +1,61 @@
+import { foodNamed, foodSpelled, mentionsIn, type Mention } from "../foods/lookup";
+import type { Word } from "../foods/words";
+import type { Source } from "./food-ref";
+
+/** A run of words with the table's names marked in it. */
+export interface Phrase {
+  words: readonly Word[];
+  mentions: Mention[];
+  /** The words that are part of no name. */
+  rest: Word[];
+}
+
+/** Names that mean another food in one place. None may be a row's own name, or stored names would drift. */
+const SENSES: Partial<Record<Source, Map<string, string>>> = {
+  fridge: new Map([["pepper", "bell pepper"]]),
+  cupboard: new Map([
+    ["coriander", "ground coriander"],
+    ["chili", "chili powder"],
+    ["chilli", "chili powder"],
+    ["red pepper", "red pepper flake"],
+  ]),
+};
+
+/** Each is a food of its own, but beside the other it is only a measure. */
+const MEASURES = new Map([
+  ["clove", "garlic"],
+  ["rib", "celery"],
+]);
+
+const LONGEST_NAME_IN_WORDS = 8;
+
+function namesIn(words: readonly Word[]): Mention[] {
+  const mayBeName = words.length <= LONGEST_NAME_IN_WORDS && words.at(-1)?.clause === words[0]?.clause;
+  const food = mayBeName ? foodSpelled(words) : undefined;
+  if (food) return [{ food, from: 0, to: words.length }];
+  // In "leftover chicken" the first word only says how old the food is.
+  return mentionsIn(words).filter(
+    ({ food, from }, _, found) => found.length === 1 || food.name !== "leftovers" || words[from]?.text !== "leftover",
+  );
+}
+
+function inSense(mention: Mention, words: readonly Word[], source: Source): Mention {
+  const written = () => words.slice(mention.from, mention.to).map(word => word.text);
+  const sense = SENSES[source]?.get(written().join(" "));
+  return sense ? { ...mention, food: foodNamed(sense) ?? mention.food } : mention;
+}
+
+export function phraseOf(words: readonly Word[], source: Source): Phrase {
+  const names = namesIn(words).map(mention => inSense(mention, words, source));
+  const isUsed = new Array<boolean>(words.length).fill(false);
+  for (const { from, to } of names) isUsed.fill(true, from, to);
+  const named = new Set(names.map(({ food }) => food.name));
+  return {
+    words,
+    mentions: names.filter(({ food }) => !named.has(MEASURES.get(food.name) ?? "")),
+    rest: words.filter((_, at) => !isUsed[at]),
+  };
+}
+
+export const isOneName = ({ words, mentions: [first] }: Phrase): boolean =>
+  first?.from === 0 && first.to === words.length;

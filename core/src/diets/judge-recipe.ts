@@ -2,7 +2,7 @@ import { readFood, type FoodRef } from "../reading";
 import type { Choice } from "../reading/contents/choices";
 import { isIdentified, type Contents } from "../reading/contents/contents";
 import { unlistedFoods } from "../reading/contents/unlisted";
-import type { Ingredient, Recipe } from "../recipes";
+import { portionsOf, type Ingredient, type Recipe } from "../recipes";
 import type { Diet } from "../wire";
 import { dietsBrokenBy, examine, type Finding } from "./examine";
 import { cooksNotes } from "./notes";
@@ -34,6 +34,13 @@ function toExamine({ line, name }: Readings): Contents[] {
     choice.length > 1 && choice.some(option => option.length === 1 && option[0]?.contents === name.food);
   return line.contents().choices.some(isOption) ? [line.contents()] : [name.contents(), line.contents()];
 }
+
+/** A way round counts only if the shopping list can take it too. */
+const brokenByPortions = (ingredient: Ingredient, diets: readonly Diet[]): Diet[] =>
+  portionsOf(ingredient).flatMap(({ options }) => {
+    const broken = options.map(option => examine(option.contents(), diets).broken);
+    return broken.every(some => some.length > 0) ? broken.flat() : [];
+  });
 
 /** A clear name vouches for a chatty line, but only if the line names some food: providers misread lines. */
 function unidentified({ line, name }: Readings): FoodRef[] {
@@ -68,7 +75,7 @@ export function judgeRecipe(recipe: Recipe, diets: readonly Diet[]): Suitability
     lines.push(readings);
     for (const finding of toExamine(readings).map(contents => examine(contents, diets))) {
       findings.push(finding);
-      broken.push(...finding.broken);
+      broken.push(...finding.broken, ...(finding.picks.length > 0 ? brokenByPortions(ingredient, diets) : []));
     }
   }
 

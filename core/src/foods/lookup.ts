@@ -19,7 +19,7 @@ const byName = once(() => {
 
 const foodKeyed = (key: string, text?: string) =>
   // "Pepper" is the spice, but "peppers" are the vegetable.
-  text === "peppers" ? byName().get("bell pepper") : namesUnder(key.charAt(0)).closedUp.get(key);
+  key === "pepper" && text?.endsWith("s") ? byName().get("bell pepper") : namesUnder(key.charAt(0)).closedUp.get(key);
 
 /** Spacing is ignored, so "beansprouts" and "butter milk" are found. */
 export const foodSpelled = (words: readonly Pick<Word, "text" | "stem">[]): Food | undefined =>

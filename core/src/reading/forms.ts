@@ -93,9 +93,15 @@ function setsApart(form: Form, food: Food): boolean {
   return form === "dried" ? isBean(food) : form !== "fresh";
 }
 
+export function saysGlutenFree(words: readonly Word[], at: number): boolean {
+  const isPair = (from: number) => words[from]?.text === "gluten" && words[from + 1]?.text === "free";
+  return words[at]?.text === "gf" || isPair(at) || isPair(at - 1);
+}
+
 /** A word that the table passes over but a shop does not: green grapes are not red. */
 function varietyIn(words: readonly Word[], food: Food): string | undefined {
   const among = (...varieties: string[]) => words.find(word => varieties.includes(word.text))?.text;
+  if (words.some((_, at) => saysGlutenFree(words, at))) return "gluten-free";
   if (food.group === "tea or coffee") return among("decaf", "decaffeinated") && "decaf";
   if (food.name === "asparagus") return among("white");
   return food.group === "fruit" ? among("red", "green", "black") : undefined;

@@ -10,13 +10,15 @@ export interface Phrase {
   rest: Word[];
 }
 
-/** Names that mean another food in one place. None may be a row's own name, or stored names would drift. */
+/** Names that, in the singular, mean another food in one place. None may be a row's own name, or stored names would drift. */
 const SENSES: Partial<Record<Source, Map<string, string>>> = {
-  fridge: new Map([["pepper", "bell pepper"]]),
+  fridge: new Map([
+    ["pepper", "bell pepper"],
+    ["curry", "leftovers"],
+  ]),
   cupboard: new Map([
     ["coriander", "ground coriander"],
     ["chili", "chili powder"],
-    ["chilli", "chili powder"],
     ["red pepper", "red pepper flake"],
   ]),
 };
@@ -33,15 +35,19 @@ function namesIn(words: readonly Word[]): Mention[] {
   const mayBeName = words.length <= LONGEST_NAME_IN_WORDS && words.at(-1)?.clause === words[0]?.clause;
   const food = mayBeName ? foodSpelled(words) : undefined;
   if (food) return [{ food, from: 0, to: words.length }];
-  // In "leftover chicken" the first word only says how old the food is.
-  return mentionsIn(words).filter(
-    ({ food, from }, _, found) => found.length === 1 || food.name !== "leftovers" || words[from]?.text !== "leftover",
-  );
+  const found = mentionsIn(words);
+  // In "leftover chicken" and "gluten-free sausage" the first word names no food of its own.
+  const describes = ({ food, from, to }: Mention) =>
+    food.name === "leftovers"
+      ? words[from]?.text === "leftover" && found.length > 1
+      : words[from]?.text === "gluten" && words[to]?.text === "free";
+  return found.filter(mention => !describes(mention));
 }
 
 function inSense(mention: Mention, words: readonly Word[], source: Source): Mention {
-  const written = () => words.slice(mention.from, mention.to).map(word => word.text);
-  const sense = SENSES[source]?.get(written().join(" "));
+  const senses = SENSES[source];
+  const name = senses && !words[mention.to - 1]?.text.endsWith("s") ? words.slice(mention.from, mention.to) : [];
+  const sense = senses?.get(name.map(word => word.stem).join(" "));
   return sense ? { ...mention, food: foodNamed(sense) ?? mention.food } : mention;
 }
 

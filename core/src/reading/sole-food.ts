@@ -4,7 +4,7 @@ import { foodSpelled, isKindOf } from "../foods/lookup";
 import { rejoined, respelled } from "../foods/spelling";
 import type { Word } from "../foods/words";
 import type { Source } from "./food-ref";
-import { isFormWord } from "./forms";
+import { isFormWord, saysGlutenFree } from "./forms";
 import { phraseOf, type Phrase } from "./phrase";
 
 /** One food with the words around it: "2 frozen | peaches | for the top". */
@@ -20,7 +20,7 @@ const JOINTS = new Set(["roast", "joint", "cutlet", "medallion", "loin"]);
 /** What follows one of these is a remark on the food: "oil for frying". */
 const REMARK_OPENERS = new Set(["for", "to", "such", "like", "plus", "from", "into"]);
 
-/** Wherever one of these stands, the plain food is not what is meant. */
+/** Even in a remark, these say that the plain food is not what is meant. */
 // prettier-ignore
 const CHANGERS = new Set(["vegan", "vegetarian", "gluten", "dairy", "gf", "substitute", "alternative", "keto", "paleo"]);
 
@@ -58,14 +58,17 @@ function asWritten({ words, mentions, rest }: Phrase): Described | undefined {
   // "Squash, sliced with a mandoline" is still squash.
   const food = narrowest(mentions.map(({ food }) => food).filter(({ group }, at) => at === 0 || group !== "not food"));
   const head = words[mentions[0]?.from ?? -1];
-  if (!food || !head || rest.some(word => CHANGERS.has(word.stem))) return undefined;
+  if (!food || !head) return undefined;
   const opening = rest.findIndex(
     word => word.start > head.start && (word.clause > head.clause || REMARK_OPENERS.has(word.stem)),
   );
   const description = opening < 0 ? rest : rest.slice(0, opening);
   const isCut = food.aisle === "Meat & Fish" && food.parent !== null && food.parent !== "meat";
-  const isClear = description.every(word => isIdle(word) || (isCut && JOINTS.has(word.stem)));
-  return isClear ? { food, description, remark: rest.slice(description.length) } : undefined;
+  const remark = rest.slice(description.length);
+  const isClear = (word: Word, at: number) =>
+    isIdle(word) || (isCut && JOINTS.has(word.stem)) || saysGlutenFree(description, at);
+  if (!description.every(isClear) || remark.some(word => CHANGERS.has(word.stem))) return undefined;
+  return { food, description, remark };
 }
 
 function mended({ words }: Phrase, source: Source): Described | undefined {

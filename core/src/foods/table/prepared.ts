@@ -72,6 +72,7 @@ canned pasta | spaghettios, beefaroni, beef a roni, chef boyardee, spaghetti hoo
 mozzarella stick(s) | jalapeno popper | gluten dairy egg?
 takeout | takeaway, take out, fast food | meat? fish? dairy? egg? gluten?
 pizza(s) | calzone, pizza roll, bagel bite, stromboli | gluten dairy meat?
+fish and chips || fish gluten
 cheeseburger(s) || meat gluten dairy
 salisbury steak(s) || meat gluten
 lunchable(s) || gluten dairy meat

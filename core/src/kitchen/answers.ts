@@ -1,0 +1,111 @@
+import sortBy from "lodash/sortBy";
+import { suitability, type Household } from "../household";
+import { readFood } from "../reading";
+import type { Recipe } from "../recipes";
+import type { EntryOf } from "./entries";
+import { isMeasured, isOnLineOf, packsFor, serves, surePacks, type Lot } from "./lot";
+import { needsOf, type Need } from "./needs";
+import { inStockForm } from "./stock";
+
+/** Why a food that is there cannot be counted on. */
+export type Doubt = "diet" | "age" | "used" | "amount";
+
+/** The kitchen's answer for one food, amount and day. */
+export interface Answer {
+  need: Need;
+  status: "have" | "check" | "missing";
+  /** The share of the need that is not surely met, from 0 to 1. */
+  short: number;
+  /** Where the rest comes from, and each lot's share of the need. */
+  from: { lot: Lot; share: number }[];
+  /** Set when the status is "check". */
+  check?: { doubt: Doubt; lot: Lot };
+}
+
+/** A shortfall this small is not worth a trip. */
+const NEGLIGIBLE = 0.02;
+
+/** The lots, ready to be asked. */
+export interface Stock {
+  household: Household;
+  /** In the order in which they are used. */
+  serving(need: Need): readonly Lot[];
+  fitsDiet(lot: Lot): boolean;
+}
+
+export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], household: Household, today: number): Stock {
+  // Today's shopping comes last, so that a tick changes no other line's answer for the worse.
+  const isNew = (lot: Lot) => lot.origin === "bought" && lot.at >= today;
+  const inOrder = sortBy(lots, [lot => lot.origin !== "always", isNew, "hadUntil", "name"]);
+  const vouchedFor = new Map(vouched.map(({ name, diets }) => [readFood(name, "recipe").key, diets]));
+  const fitOf = ({ ref, origin, diets: known }: Lot) => {
+    const open = household.diets.filter(diet => !known.includes(diet) && !vouchedFor.get(ref.key)?.includes(diet));
+    if (origin === "always" || open.length === 0) return "yes";
+    const { fit, notes } = suitability(ref, { ...household, diets: open });
+    return fit === "depends" && notes.length === 0 ? "yes" : fit;
+  };
+  const fits = new Map(lots.map(lot => [lot, fitOf(lot)]));
+  const servingByKey = new Map<string, Lot[]>();
+  return {
+    household,
+    fitsDiet: lot => fits.get(lot) === "yes",
+    serving(need) {
+      const key = `${need.ref.key}/${need.ref.form}/${need.purchase.key}`;
+      // A vegan's chicken broth is no broth to check, but their bread may be vegan bread.
+      const mayDo = (lot: Lot) => fits.get(lot) !== "no" || lot.ref.key === need.ref.key;
+      let found = servingByKey.get(key);
+      if (!found) servingByKey.set(key, (found = inOrder.filter(lot => serves(lot, need) && mayDo(lot))));
+      return found;
+    },
+  };
+}
+
+function doubtAbout(lot: Lot, date: number, stock: Stock): Doubt {
+  if (!stock.fitsDiet(lot)) return "diet";
+  if (lot.doubted > 0) return "used";
+  return lot.hadUntil < date ? "age" : "amount";
+}
+
+/** Shares the stock out among dinners, the earliest first, and answers for each of their needs. */
+export function answer(stock: Stock, dinners: readonly { date: number; recipe: Recipe }[]): Answer[][] {
+  const taken = new Map<Lot, number>();
+  const answers = dinners.map(({ recipe }) =>
+    needsOf(recipe, stock.household).map((asked): Answer => {
+      const need = inStockForm(asked, option => stock.serving(option).length > 0);
+      return { need, status: "missing", short: 1, from: [] };
+    }),
+  );
+
+  function eachOpen(visit: (open: Answer, lot: Lot, date: number) => void) {
+    dinners.forEach(({ date }, index) => {
+      for (const open of answers[index] ?? []) {
+        for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot, date);
+      }
+    });
+  }
+
+  function draw(open: Answer, lot: Lot, date: number) {
+    const left = surePacks(lot) - (taken.get(lot) ?? 0);
+    if (left <= 0 || lot.hadUntil < date || !stock.fitsDiet(lot)) return;
+    const wanted = packsFor(lot, open.need);
+    const share = Math.min(open.short, left / wanted);
+    if (share < NEGLIGIBLE) return;
+    taken.set(lot, (taken.get(lot) ?? 0) + share * wanted);
+    open.from.push({ lot, share });
+    open.short -= share;
+    if (open.short < NEGLIGIBLE) Object.assign(open, { status: "have", short: 0 });
+  }
+
+  function doubt(open: Answer, lot: Lot, date: number) {
+    const claimed = (taken.get(lot) ?? 0) + packsFor(lot, open.need) * open.short;
+    if (lot.isShort || (isMeasured(lot) && claimed > lot.packs * (1 + NEGLIGIBLE))) return;
+    taken.set(lot, claimed);
+    Object.assign(open, { status: "check", check: { doubt: doubtAbout(lot, date, stock), lot } });
+  }
+
+  // Friday's cheddar is not Monday's cheese, until Friday has had its share.
+  eachOpen((open, lot, date) => (lot.origin === "always" || isOnLineOf(lot, open.need)) && draw(open, lot, date));
+  eachOpen(draw);
+  eachOpen(doubt);
+  return answers;
+}

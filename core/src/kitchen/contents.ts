@@ -1,0 +1,71 @@
+import groupBy from "lodash/groupBy";
+import maxBy from "lodash/maxBy";
+import sortBy from "lodash/sortBy";
+import { keepingOf } from "../measures";
+import type { FoodRef } from "../reading";
+import type { Doubt } from "./answers";
+import { DAY_MS } from "./days";
+import type { Kitchen } from "./kitchen";
+import { surePacks, type Lot } from "./lot";
+import { isVouchedFor } from "./statements";
+
+const SOON_MS = 3 * DAY_MS;
+const SCAN_OLD_AFTER_MS = 7 * DAY_MS;
+
+/** One food in the kitchen, as its screen shows it. */
+export interface KitchenFood extends Pick<Lot, "origin" | "at" | "place"> {
+  ref: FoodRef;
+  doubt: Exclude<Doubt, "amount"> | undefined;
+  isVouchedFor: boolean;
+  /** Its keeping time is nearly out. That says nothing of whether it is safe. */
+  isToUseSoon: boolean;
+  /** The day of the next planned dinner that counts on it. */
+  neededOn: number | undefined;
+  shouldFreeze: boolean;
+}
+
+/** Bought for a dinner that is further off than it keeps. */
+export const shouldFreeze = (ref: FoodRef, boughtAt: number, date: number): boolean => {
+  const { freezes, days } = keepingOf(ref);
+  return freezes && boughtAt + days * DAY_MS < date;
+};
+
+export const isScanOld = (scannedAt: number, now: number): boolean => now - scannedAt > SCAN_OLD_AFTER_MS;
+
+function doubtAbout(lots: readonly Lot[], { stock, today }: Kitchen): KitchenFood["doubt"] {
+  const fresh = lots.filter(lot => lot.hadUntil >= today);
+  if (!lots.some(stock.fitsDiet)) return "diet";
+  if (fresh.length === 0) return "age";
+  return fresh.every(lot => lot.doubted > 0 && surePacks(lot) === 0) ? "used" : undefined;
+}
+
+/** Each food once, by name, leaving out what the household always has. */
+export function contentsOf(kitchen: Kitchen): KitchenFood[] {
+  const groups = groupBy(
+    kitchen.lots.filter(({ origin }) => origin !== "always"),
+    ({ ref }) => `food ${ref.key}`,
+  );
+  const foods = Object.values(groups).flatMap(lots => {
+    const newest = maxBy(lots, "at");
+    if (!newest) return [];
+    const { ref, origin, at, place } = newest;
+    const doubt = doubtAbout(lots, kitchen);
+    const dinners = kitchen.dinners.filter(({ answers }) =>
+      answers.some(({ from }) => from.some(({ lot }) => lots.includes(lot))),
+    );
+    const isNearlyOut = ({ keepsUntil, hadUntil }: Lot) => hadUntil >= kitchen.today && keepsUntil < kitchen.today + SOON_MS;
+    const lastDate = dinners.at(-1)?.date ?? 0;
+    return {
+      ref,
+      origin,
+      at,
+      place,
+      doubt,
+      isVouchedFor: isVouchedFor(kitchen, ref),
+      isToUseSoon: doubt !== "used" && lots.some(isNearlyOut),
+      neededOn: dinners[0]?.date,
+      shouldFreeze: lots.some(lot => lot.origin === "bought" && shouldFreeze(ref, lot.at, lastDate)),
+    };
+  });
+  return sortBy(foods, "ref.name");
+}

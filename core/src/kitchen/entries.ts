@@ -1,0 +1,90 @@
+import { z } from "zod";
+import { AISLES, DIETS } from "../wire";
+
+const quantity = z.record(z.string(), z.number()).readonly();
+const diets = z.array(z.enum(DIETS)).readonly();
+const named = z.object({ id: z.string(), at: z.number(), name: z.string() });
+
+/** What ties a food to the dinners that it was bought or confirmed for. */
+const forDinners = z.object({
+  /** What those dinners needed of it. */
+  quantity,
+  /** The day of the last of them. */
+  until: z.number(),
+  /** The diets that its line gave notes for. */
+  diets,
+});
+
+/** A tick on the list. */
+const bought = named.extend({
+  kind: z.literal("bought"),
+  quantity,
+  /** The line's words, where they say more than `name`. */
+  label: z.string().optional(),
+  forDinners: forDinners.optional(),
+  /** The user's own item that was ticked. */
+  itemId: z.string().optional(),
+});
+
+/** "short" answers a check with Buy: whatever was in doubt will not do. */
+const said = named.extend({
+  kind: z.literal("said"),
+  says: z.enum(["have", "gone", "short"]),
+  forDinners: forDinners.optional(),
+});
+
+/** "Mine fits my diet". */
+const fits = named.extend({ kind: z.literal("fits"), diets });
+
+/** Something that the user put on the list. */
+const item = named.extend({
+  kind: z.literal("item"),
+  quantity,
+  /** Their own words, where those say more than `name`. */
+  label: z.string().optional(),
+});
+
+/** Another name or amount for a line of the plan's. It lasts until that line is ticked or its dinners are past. */
+const edit = named.extend({
+  kind: z.literal("edit"),
+  label: z.string().optional(),
+  amount: z.object({ quantity, inPlaceOf: quantity }).optional(),
+  until: z.number(),
+});
+
+/** Where the user's shop keeps a food. */
+const aisle = named.extend({ kind: z.literal("aisle"), aisle: z.enum(AISLES) });
+
+/** One thing that the user did to the kitchen or the list. Each is stored alone, so none can overwrite another. */
+export const entrySchema = z.discriminatedUnion("kind", [bought, said, fits, item, edit, aisle]);
+export type Entry = z.infer<typeof entrySchema>;
+export type EntryOf<Kind extends Entry["kind"]> = Extract<Entry, { kind: Kind }>;
+export type ForDinners = z.infer<typeof forDinners>;
+
+export const entriesOf = <Kind extends Entry["kind"]>(entries: readonly Entry[], kind: Kind): EntryOf<Kind>[] =>
+  entries.filter((entry): entry is EntryOf<Kind> => entry.kind === kind);
+
+/** What an action does to the stored entries. */
+export interface Change {
+  put: readonly Entry[];
+  remove: readonly string[];
+}
+
+export const putting = (...put: Entry[]): Change => ({ put, remove: [] });
+export const removing = (entries: readonly Entry[]): Change => ({ put: [], remove: entries.map(({ id }) => id) });
+
+export const together = (changes: readonly Change[]): Change => ({
+  put: changes.flatMap(({ put }) => put),
+  remove: changes.flatMap(({ remove }) => remove),
+});
+
+/** The change that takes `change` back, given the entries before it. It touches no other entry. */
+export function undoing({ put, remove }: Change, before: readonly Entry[]): Change {
+  const touched = new Set([...put.map(({ id }) => id), ...remove]);
+  const restored = before.filter(({ id }) => touched.has(id));
+  return { put: restored, remove: put.map(({ id }) => id).filter(id => !restored.some(entry => entry.id === id)) };
+}
+
+/** Ids sort by time. */
+export const entryId = (at: number, kind: Entry["kind"], key: string): string =>
+  `${String(at).padStart(13, "0")}_${kind}_${key}`;

@@ -1,0 +1,20 @@
+export type { Answer, Doubt } from "./answers";
+export { contentsOf, isScanOld, shouldFreeze, type KitchenFood } from "./contents";
+export { startOfDay } from "./days";
+export { entrySchema, together, undoing, type Change, type Entry } from "./entries";
+export { balanceSchema, type Balance, type KitchenHistory, type PlannedDinner } from "./facts";
+export {
+  answersFor,
+  answersOn,
+  buildKitchen,
+  DEFAULT_CUPBOARD,
+  foodsIn,
+  kitchenAfterScan,
+  NO_BALANCE,
+  stampFor,
+  withStatus,
+  type Kitchen,
+} from "./kitchen";
+export { unseenFoods, usedUpQuestions, type UsedUpQuestion } from "./questions";
+export { openingBalance, settle, spentEntries, withScansOnly } from "./settle";
+export { say, stopVouchingFor, vouchFor } from "./statements";

@@ -1,0 +1,95 @@
+import sortBy from "lodash/sortBy";
+import uniqBy from "lodash/uniqBy";
+import type { Household } from "../household";
+import { readFood, type FoodRef } from "../reading";
+import type { Recipe } from "../recipes";
+import { answer, stockOf, type Answer, type Stock } from "./answers";
+import { startOfDay } from "./days";
+import { entriesOf, type Entry } from "./entries";
+import { factsIn, type Balance, type KitchenHistory } from "./facts";
+import type { Lot } from "./lot";
+import { newLot, stockAt } from "./stock";
+
+/** A fridge photo shows no salt. Nothing beyond these is assumed. */
+export const DEFAULT_CUPBOARD: readonly string[] = ["water", "salt", "black pepper", "cooking oil"];
+
+export interface DinnerAhead {
+  date: number;
+  recipe: Recipe;
+  answers: readonly Answer[];
+}
+
+/** What the household has today, and how far that goes towards the dinners still to cook. */
+export interface Kitchen {
+  household: Household;
+  today: number;
+  entries: readonly Entry[];
+  lots: readonly Lot[];
+  stock: Stock;
+  dinners: readonly DinnerAhead[];
+  /** The time of the newest fact. */
+  latestAt: number;
+}
+
+const always = (name: string): Lot =>
+  newLot(readFood(name, "cupboard"), Infinity, { origin: "always", at: 0, sourceId: name, isFromScan: false });
+
+function planFor(stock: Stock, dinners: readonly Omit<DinnerAhead, "answers">[]): DinnerAhead[] {
+  const inOrder = sortBy(dinners, "date");
+  const answers = answer(stock, inOrder);
+  return inOrder.map(({ date, recipe }, index) => ({ date, recipe, answers: answers[index] ?? [] }));
+}
+
+export function buildKitchen(history: KitchenHistory, household: Household, now: number): Kitchen {
+  const today = startOfDay(now);
+  const { balance, entries } = history;
+  const facts = factsIn(history, today);
+  const lots = [...history.cupboard.map(always), ...stockAt(today, balance, facts, household)];
+  const stock = stockOf(lots, entriesOf(entries, "fits"), household, today);
+  const ahead = history.dinners.filter(({ date, isCooked }) => date >= today && !isCooked);
+  const latestAt = entries.reduce((latest, { at }) => Math.max(latest, at), facts.at(-1)?.at ?? balance.at);
+  return { household, today, entries, lots, stock, dinners: planFor(stock, ahead), latestAt };
+}
+
+export const NO_BALANCE: Balance = { at: 0, lots: [] };
+
+/** The kitchen of someone who has just scanned these foods, and done nothing else. */
+export function kitchenAfterScan(
+  seen: readonly string[],
+  household: Household,
+  now: number,
+  cupboard = DEFAULT_CUPBOARD,
+): Kitchen {
+  const scans = [{ id: "scan", at: now, seen, confirmed: [] }];
+  return buildKitchen({ balance: NO_BALANCE, entries: [], scans, cooks: [], dinners: [], cupboard }, household, now);
+}
+
+/** The one answer that every screen gives: for its own day if the recipe is planned, and else for today. */
+export function answersFor(recipe: Recipe, { dinners, stock, today }: Kitchen): readonly Answer[] {
+  const planned = dinners.find(dinner => dinner.recipe.id === recipe.id);
+  return planned?.answers ?? answer(stock, [{ date: today, recipe }])[0] ?? [];
+}
+
+/** What the answers would be if the recipe took a day's place in the plan. */
+export function answersOn(date: number, recipe: Recipe, { dinners, stock, today }: Kitchen): readonly Answer[] {
+  const trial = { date: Math.max(date, today), recipe };
+  const plan = planFor(stock, [...dinners.filter(dinner => dinner.date !== date), trial]);
+  return plan.find(dinner => dinner.recipe === recipe)?.answers ?? [];
+}
+
+/** The answers of one status, with each food once. */
+export const withStatus = (status: Answer["status"], answers: readonly Answer[]): Answer[] =>
+  uniqBy(
+    answers.filter(one => one.status === status),
+    ({ need }) => need.purchase.key,
+  );
+
+/** Every food that is there, each once, the fridge's first. */
+export const foodsIn = ({ lots }: Kitchen): FoodRef[] =>
+  uniqBy(
+    sortBy(lots, [({ place }) => place === "cupboard", "name"]).map(({ ref }) => ref),
+    "key",
+  );
+
+/** The time for a new fact. It is never before an earlier one, even if the clock has been set back. */
+export const stampFor = ({ latestAt }: Kitchen, now: number): number => Math.max(now, latestAt + 1);

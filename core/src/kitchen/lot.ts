@@ -1,0 +1,73 @@
+import { z } from "zod";
+import { keepingOf, packsUsed, purchaseFor, SOME } from "../measures";
+import { supplies, type FoodRef } from "../reading";
+import { DIETS } from "../wire";
+import { DAY_MS } from "./days";
+import type { Need } from "./needs";
+
+/** All that is known of a lot, from which the rest follows. */
+export const lotSchema = z.object({
+  name: z.string(),
+  /** Only of what was bought is the amount known. The rest is taken as a usual pack. */
+  origin: z.enum(["seen", "confirmed", "bought", "always"]),
+  at: z.number(),
+  /** The scan or the entry that it came from. */
+  sourceId: z.string(),
+  isFromScan: z.boolean(),
+  packs: z.number(),
+  /** How many of `packs` a dinner may have taken, whose day passed unmarked. */
+  doubted: z.number(),
+  /** The day of the last dinner that it is meant for. */
+  heldUntil: z.number().nullable(),
+  /** The diets that it is known to fit. */
+  diets: z.array(z.enum(DIETS)).readonly(),
+  /** The user has checked, and no doubt about it comes out in its favour. */
+  isShort: z.boolean(),
+});
+export type LotRecord = z.infer<typeof lotSchema>;
+
+/** Some of one food, which came into the kitchen at one time. */
+export interface Lot extends LotRecord {
+  ref: FoodRef;
+  /** The key of the list line that would bring more. */
+  line: string;
+  place: "fridge" | "freezer" | "cupboard";
+  keepsUntil: number;
+  /** Until when it counts without a check. */
+  hadUntil: number;
+}
+
+/** Nobody knows how long it had been there, and a week's plan is made from one scan. */
+const TRUSTED_DAYS = 7;
+
+export const isMeasured = ({ origin }: LotRecord): boolean => origin === "bought" || origin === "always";
+
+export function lotFrom(record: LotRecord, ref: FoodRef): Lot {
+  const { place, days } = keepingOf(ref);
+  const { key, part } = purchaseFor(ref, SOME);
+  const isAlways = record.origin === "always";
+  const keepsUntil = isAlways ? Infinity : record.at + days * DAY_MS;
+  const trustedUntil = isMeasured(record) ? 0 : record.at + TRUSTED_DAYS * DAY_MS;
+  return {
+    ...record,
+    ref,
+    line: part ? ref.key : key,
+    place: isAlways ? "cupboard" : record.isFromScan && place === "cupboard" ? "fridge" : place,
+    keepsUntil,
+    hadUntil: Math.max(keepsUntil, trustedUntil, record.heldUntil ?? 0),
+  };
+}
+
+export const surePacks = ({ packs, doubted }: Lot): number => Math.max(0, packs - doubted);
+
+export const isOnLineOf = (lot: Lot, need: Need): boolean => lot.line === need.purchase.key;
+
+/** What was picked for a line serves all of that line, as plain cream does when it was bought for heavy cream. */
+export const serves = (lot: Lot, need: Need): boolean =>
+  (lot.heldUntil !== null && isOnLineOf(lot, need)) || supplies(lot.ref, need.ref);
+
+/** How many of a lot's packs the whole need would take. */
+export const packsFor = (lot: Lot, need: Need): number =>
+  isOnLineOf(lot, need)
+    ? packsUsed(lot.ref, lot.ref, need.purchase.quantity)
+    : packsUsed(lot.ref, need.ref, need.quantity);

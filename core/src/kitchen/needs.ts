@@ -1,0 +1,60 @@
+import groupBy from "lodash/groupBy";
+import sum from "lodash/sum";
+import sumBy from "lodash/sumBy";
+import { suitability, type Household } from "../household";
+import { packsUsed, purchaseFor, scaled, type Purchase, type Quantity } from "../measures";
+import type { FoodRef } from "../reading";
+import { portionsOf, type Portion, type Recipe } from "../recipes";
+
+/** So much of one food, for one dinner. */
+export interface Need {
+  ref: FoodRef;
+  quantity: Quantity;
+  /** The same as a shop sells it. */
+  purchase: Purchase;
+  portion: Portion;
+  /** What else the recipe would take, and the household too. */
+  alternatives: readonly Need[];
+}
+
+const needFor = (ref: FoodRef, quantity: Quantity, portion: Portion, alternatives: readonly Need[] = []): Need => ({
+  ref,
+  quantity,
+  purchase: purchaseFor(ref, quantity),
+  portion,
+  alternatives,
+});
+
+function chosenFrom(portion: Portion, household: Household): Need {
+  const { options, quantity } = portion;
+  const [first = options[0], ...others] =
+    options.length > 1 ? options.filter(option => suitability(option, household).fit !== "no") : options;
+  const alternatives = others.map(other => needFor(other, quantity, portion));
+  return needFor(first, quantity, portion, alternatives);
+}
+
+/** One lemon gives a dinner both its juice and its zest, so together its parts count for no more than the largest. */
+function sharingWholes(needs: Need[]): Need[] {
+  const packs = ({ purchase }: Need) => packsUsed(purchase.ref, purchase.ref, purchase.quantity);
+  return needs.map(need => {
+    if (!need.purchase.part) return need;
+    const ofSameWhole = needs.filter(({ purchase }) => purchase.part && purchase.key === need.purchase.key);
+    const parts = Object.values(groupBy(ofSameWhole, "purchase.part")).map(alike => sumBy(alike, packs));
+    const share = Math.max(...parts) / sum(parts);
+    return share < 1 ? needFor(need.ref, scaled(need.quantity, share), need.portion, need.alternatives) : need;
+  });
+}
+
+const known = new WeakMap<Recipe, Map<string, Need[]>>();
+
+export function needsOf(recipe: Recipe, household: Household): readonly Need[] {
+  let byDiets = known.get(recipe);
+  if (!byDiets) known.set(recipe, (byDiets = new Map()));
+  const diets = household.diets.join();
+  let needs = byDiets.get(diets);
+  if (!needs) {
+    needs = sharingWholes(recipe.ingredients.flatMap(portionsOf).map(portion => chosenFrom(portion, household)));
+    byDiets.set(diets, needs);
+  }
+  return needs;
+}

@@ -1,0 +1,151 @@
+import sortBy from "lodash/sortBy";
+import sumBy from "lodash/sumBy";
+import type { Household } from "../household";
+import { packsBought, packsUsed } from "../measures";
+import { readFood, supplies, type FoodRef } from "../reading";
+import type { Recipe } from "../recipes";
+import { DAY_MS } from "./days";
+import type { EntryOf, ForDinners } from "./entries";
+import type { Balance, Fact, ScanFact } from "./facts";
+import { isMeasured, isOnLineOf, lotFrom, packsFor, serves, surePacks, type Lot, type LotRecord } from "./lot";
+import { needsOf, type Need } from "./needs";
+import { isSeasoning } from "./roles";
+
+/** Less than this much of a pack is crumbs. */
+const CRUMBS = 0.02;
+/** For this long past its time, a food is still worth a check. */
+const GRACE_MS = 3 * DAY_MS;
+
+type Arrival = Pick<LotRecord, "origin" | "at" | "sourceId" | "isFromScan">;
+
+export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners?: ForDinners): Lot =>
+  lotFrom(
+    {
+      ...arrival,
+      name: ref.name,
+      packs,
+      doubted: 0,
+      heldUntil: forDinners?.until ?? null,
+      diets: forDinners?.diets ?? [],
+      isShort: false,
+    },
+    ref,
+  );
+
+const neededPacks = (ref: FoodRef, forDinners?: ForDinners) => (forDinners ? packsUsed(ref, ref, forDinners.quantity) : 0);
+
+/** A word about "cheese" is about the cheddar too. */
+export const goesBy = (lot: Lot, ref: FoodRef): boolean => lot.ref.key === ref.key || supplies(lot.ref, ref);
+
+function afterPurchase(lots: Lot[], { id, at, name, quantity, forDinners, itemId }: EntryOf<"bought">): Lot[] {
+  const ref = readFood(name, itemId ? "list" : "recipe");
+  if (itemId && (!ref.food || ref.food.group === "not food")) return lots;
+  const packs = Math.max(packsBought(ref, quantity), neededPacks(ref, forDinners));
+  return [...lots, newLot(ref, packs, { origin: "bought", at, sourceId: id, isFromScan: false }, forDinners)];
+}
+
+/** The user's word replaces all that was unsure about a food, and makes up what is known to a pack, or to enough. */
+function confirming(lots: Lot[], ref: FoodRef, arrival: Omit<Arrival, "origin">, forDinners?: ForDinners): Lot[] {
+  const isSure = (lot: Lot) => isMeasured(lot) && !lot.doubted && lot.hadUntil >= (forDinners?.until ?? arrival.at);
+  const kept = lots.filter(lot => lot.ref.key !== ref.key || isSure(lot));
+  const known = sumBy(kept, lot => (lot.ref.key === ref.key ? lot.packs : 0));
+  const packs = Math.max(0, Math.max(1, neededPacks(ref, forDinners)) - known, forDinners ? CRUMBS : 0);
+  return [...kept, newLot(ref, packs, { ...arrival, origin: "confirmed" }, forDinners)];
+}
+
+function afterWord(lots: Lot[], { id, at, name, says, forDinners }: EntryOf<"said">): Lot[] {
+  const ref = readFood(name, "recipe");
+  if (says === "have") return confirming(lots, ref, { at, sourceId: id, isFromScan: false }, forDinners);
+  if (says === "gone") return lots.filter(lot => lot.ref.key !== ref.key);
+  return lots.map(lot => (lot.ref.key === ref.key ? { ...lot, isShort: true } : lot));
+}
+
+/** A photo misses things, so what was bought or confirmed outlasts a scan for as long as it keeps. */
+export const outlastsScan = (lot: Lot, at: number): boolean =>
+  lot.origin !== "seen" && at < Math.max(lot.keepsUntil, (lot.heldUntil ?? 0) + DAY_MS);
+
+function afterScan(before: Lot[], { id, at, seen, confirmed }: ScanFact): Lot[] {
+  const source = { at, sourceId: id, isFromScan: true };
+  const kept = before.filter(lot => outlastsScan(lot, at));
+  const sighted = seen.map(name => {
+    const ref = readFood(name, "fridge");
+    // What the scan saw is most likely what was bought, and not another pack of it.
+    const known = sumBy(kept, lot => (goesBy(lot, ref) ? surePacks(lot) : 0));
+    return newLot(ref, Math.max(0, 1 - known), { ...source, origin: "seen" });
+  });
+  return confirmed.reduce((lots, name) => confirming(lots, readFood(name, "fridge"), source), [...kept, ...sighted]);
+}
+
+/** The need, or the first of its alternatives that is in stock. */
+export const inStockForm = (need: Need, hasSome: (need: Need) => boolean): Need =>
+  need.alternatives.length === 0 ? need : ([need, ...need.alternatives].find(hasSome) ?? need);
+
+/** Goes through the lots that a dinner would use, with the packs that it would take of each. */
+function drawing(
+  lots: Lot[],
+  needs: readonly Need[],
+  at: number,
+  available: (lot: Lot) => number,
+  take: (lot: Lot, packs: number) => Lot,
+): Lot[] {
+  const after = [...lots];
+  for (const asked of needs) {
+    const need = inStockForm(asked, option => after.some(lot => serves(lot, option)));
+    const serving = after.filter(lot => serves(lot, need));
+    const isStale = (lot: Lot) => lot.hadUntil + DAY_MS < at || lot.doubted >= lot.packs;
+    let share = 1;
+    for (const lot of sortBy(serving, [isStale, lot => !isOnLineOf(lot, need), "hadUntil"])) {
+      const wanted = packsFor(lot, need);
+      const packs = Math.min(available(lot), wanted * share);
+      after[after.indexOf(lot)] = take(lot, packs);
+      share -= packs / wanted;
+      if (!(share > CRUMBS)) break;
+    }
+  }
+  return after;
+}
+
+export function afterCooking(lots: Lot[], recipe: Recipe, at: number, household: Household): Lot[] {
+  const eaten = (lot: Lot, packs: number) => ({ ...lot, packs: lot.packs - packs });
+  const after = drawing(lots, needsOf(recipe, household), at, lot => lot.packs, eaten);
+  return after.filter((lot, index) => !isMeasured(lot) || lot.packs > CRUMBS || lot === lots[index]);
+}
+
+/** Many people never mark a dinner cooked, so what it needed may be gone. */
+function afterPassing(lots: Lot[], recipe: Recipe, at: number, household: Household): Lot[] {
+  const needs = needsOf(recipe, household).filter(({ ref }) => !isSeasoning(ref.food));
+  const doubted = (lot: Lot, packs: number) => ({
+    ...lot,
+    doubted: isMeasured(lot) ? lot.doubted + packs : Math.max(lot.packs, CRUMBS),
+  });
+  return drawing(lots, needs, at, surePacks, doubted);
+}
+
+function after(lots: Lot[], fact: Fact, household: Household): Lot[] {
+  switch (fact.kind) {
+    case "scan":
+      return afterScan(lots, fact);
+    case "bought":
+      return afterPurchase(lots, fact);
+    case "said":
+      return afterWord(lots, fact);
+    case "passed":
+      return afterPassing(lots, fact.recipe, fact.at, household);
+    case "cooked": {
+      const usedUp = fact.usedUp.map(name => readFood(name, "recipe").key);
+      const left = afterCooking(lots, fact.recipe, fact.at, household);
+      return left.filter(lot => isMeasured(lot) || !usedUp.includes(lot.ref.key));
+    }
+  }
+}
+
+/** What a scan saw stays until the next scan, so that someone who only scans is never left with nothing. */
+const isStillThere = (lot: Lot, at: number) => lot.origin === "seen" || at <= lot.hadUntil + GRACE_MS;
+
+/** The stock at a time, from the balance and the facts since. */
+export function stockAt(time: number, balance: Balance, facts: readonly Fact[], household: Household): Lot[] {
+  let lots = balance.lots.map(record => lotFrom(record, readFood(record.name, "recipe")));
+  const thereAt = (at: number) => lots.filter(lot => isStillThere(lot, at));
+  for (const fact of facts) lots = after(thereAt(fact.at), fact, household);
+  return thereAt(time);
+}

@@ -2,6 +2,7 @@ export * from "./commentary";
 export * from "./diets";
 export * from "./foods";
 export * from "./household";
+export * from "./kitchen";
 export * from "./matching";
 export * from "./measures";
 export * from "./planning";

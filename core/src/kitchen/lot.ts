@@ -14,6 +14,7 @@ export const lotSchema = z.object({
   /** The scan or the entry that it came from. */
   sourceId: z.string(),
   isFromScan: z.boolean(),
+  openedAt: z.number().nullable(),
   packs: z.number(),
   /** How many of `packs` a dinner may have taken, whose day passed unmarked. */
   doubted: z.number(),
@@ -43,16 +44,18 @@ const TRUSTED_DAYS = 7;
 export const isMeasured = ({ origin }: LotRecord): boolean => origin === "bought" || origin === "always";
 
 export function lotFrom(record: LotRecord, ref: FoodRef): Lot {
-  const { place, days } = keepingOf(ref);
+  const { place, days, daysOnceOpen } = keepingOf(ref);
   const { key, part } = purchaseFor(ref, SOME);
   const isAlways = record.origin === "always";
-  const keepsUntil = isAlways ? Infinity : record.at + days * DAY_MS;
+  const onceOpen = (record.openedAt ?? Infinity) + daysOnceOpen * DAY_MS;
+  const keepsUntil = isAlways ? Infinity : Math.min(record.at + days * DAY_MS, onceOpen);
+  const isChilled = record.isFromScan || (record.openedAt !== null && daysOnceOpen < days);
   const trustedUntil = isMeasured(record) ? 0 : record.at + TRUSTED_DAYS * DAY_MS;
   return {
     ...record,
     ref,
     line: part ? ref.key : key,
-    place: isAlways ? "cupboard" : record.isFromScan && place === "cupboard" ? "fridge" : place,
+    place: isAlways ? "cupboard" : isChilled && place === "cupboard" ? "fridge" : place,
     keepsUntil,
     hadUntil: Math.max(keepsUntil, trustedUntil, record.heldUntil ?? 0),
   };

@@ -23,6 +23,7 @@ export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners
     {
       ...arrival,
       name: ref.name,
+      openedAt: arrival.isFromScan ? arrival.at : null,
       packs,
       doubted: 0,
       heldUntil: forDinners?.until ?? null,
@@ -106,7 +107,12 @@ function drawing(
 }
 
 export function afterCooking(lots: Lot[], recipe: Recipe, at: number, household: Household): Lot[] {
-  const eaten = (lot: Lot, packs: number) => ({ ...lot, packs: lot.packs - packs });
+  const eaten = (lot: Lot, packs: number) => {
+    const left = lot.packs - packs;
+    // While a whole pack is left, one is still sealed.
+    const isOpen = left < 1 - CRUMBS;
+    return lotFrom({ ...lot, packs: left, openedAt: lot.openedAt ?? (isOpen ? at : null) }, lot.ref);
+  };
   const after = drawing(lots, needsOf(recipe, household), at, lot => lot.packs, eaten);
   return after.filter((lot, index) => !isMeasured(lot) || lot.packs > CRUMBS || lot === lots[index]);
 }

@@ -1,4 +1,4 @@
-export { covers } from "./covers";
-export { DEFAULT_CUPBOARD, isOwned, missingFrom, type Kitchen } from "./kitchen";
+export { mainsOf } from "./mains";
+export { likelyStaples } from "./staples";
 export type { Cooked } from "./taste";
-export { pickTonight, type Choosing } from "./tonight";
+export { pickTonight, type Choosing, type Meal } from "./tonight";

@@ -1,19 +1,25 @@
+import uniqBy from "lodash/uniqBy";
 import { findFoods, foodNamed, type Food, type FoodGroup } from "../foods";
-import type { Recipe } from "../recipes";
-import type { Identity } from "./identity";
-import { foodsOf } from "./kitchen";
+import { isSubstantial } from "../kitchen/roles";
+import type { FoodRef } from "../reading";
+import { portionsOf, type Recipe } from "../recipes";
 
 // prettier-ignore
 const PROTEINS: readonly FoodGroup[] = [
   "poultry", "red meat", "fish", "shellfish", "plant protein", "cured meat", "legume", "egg",
 ];
 
-/** These flavour a dinner. Even in its title they are not what it is made of. */
-// prettier-ignore
-const ACCENTS: readonly FoodGroup[] = [
-  "herb", "aromatic", "citrus", "nut or seed", "dried fruit", "milk", "plant milk", "cream", "fat", "sauce", "spread",
-  "pickle", "stock", "vinegar", "spice", "baking", "sweetener", "water", "juice", "soft drink", "alcohol",
-];
+const known = new WeakMap<Recipe, FoodRef[]>();
+
+/** The distinct foods that a recipe calls for, taking the first where it gives a choice. */
+export function foodsOf(recipe: Recipe): readonly FoodRef[] {
+  let foods = known.get(recipe);
+  if (!foods) {
+    const named = recipe.ingredients.flatMap(portionsOf).map(({ options }) => options[0]);
+    known.set(recipe, (foods = uniqBy(named, "key")));
+  }
+  return foods;
+}
 
 /** The broadest kind short of "meat": thighs and breasts are both chicken, and so is the mince. */
 export function kindOf(food: Food): string {
@@ -31,10 +37,10 @@ export function leadingFood(recipe: Recipe, groups: readonly FoodGroup[]): Food 
 export const proteinOf = (recipe: Recipe): Food | undefined => leadingFood(recipe, PROTEINS);
 
 /** What a dinner is made of, as against what seasons it: its protein, its first solid food and those in its title. */
-export function mainsOf(recipe: Recipe): Identity[] {
+export function mainsOf(recipe: Recipe): FoodRef[] {
   const named = findFoods(recipe.title).map(({ food }) => kindOf(food));
   const protein = proteinOf(recipe);
   return foodsOf(recipe)
-    .filter(({ food }) => food && !ACCENTS.includes(food.group))
+    .filter(({ food }) => isSubstantial(food))
     .filter(({ food }, place) => place === 0 || food === protein || (food && named.includes(kindOf(food))));
 }

@@ -1,9 +1,9 @@
 import sortBy from "lodash/sortBy";
 import uniqBy from "lodash/uniqBy";
-import { judgeRecipe, matchesCuisines } from "../diets";
+import { matchesCuisines } from "../diets";
+import { suitability } from "../household";
+import { answersFor, withStatus, type Answer, type Kitchen } from "../kitchen";
 import type { Recipe } from "../recipes";
-import type { Cuisine } from "../wire";
-import { fridgeFoodsIn, isHeld, missesAtMost, missingFrom, type Kitchen } from "./kitchen";
 import { mainsOf, proteinOf } from "./mains";
 import { readTaste, type Cooked, type Taste } from "./taste";
 
@@ -14,41 +14,61 @@ const MOST_MISSING = 1;
 export interface Choosing {
   recipes: readonly Recipe[];
   kitchen: Kitchen;
-  cuisines: readonly Cuisine[];
   cooked: readonly Cooked[];
   now: number;
 }
 
+export interface Meal {
+  recipe: Recipe;
+  missing: Answer[];
+  checks: Answer[];
+}
+
 /** The recipes that may be proposed at all, tonight or for the week. */
-export function proposable({ recipes, kitchen, cuisines }: Choosing, taste: Taste): Recipe[] {
+export function proposable({ recipes, kitchen: { household } }: Choosing, taste: Taste): Recipe[] {
   return uniqBy(recipes, "id").filter(
     recipe =>
-      !taste.resting.has(recipe.id) && matchesCuisines(recipe, cuisines) && judgeRecipe(recipe, kitchen.diets).fits,
+      !taste.resting.has(recipe.id) &&
+      matchesCuisines(recipe, household.cuisines) &&
+      suitability(recipe, household).fit !== "no",
   );
 }
 
+/** The keys of the foods that a dinner would take from the fridge or the freezer. */
+export function fridgeFoodsIn(answers: readonly Answer[]): string[] {
+  const lots = answers.flatMap(({ from, check }) => [...from, ...(check ? [check] : [])].map(({ lot }) => lot));
+  return [...new Set(lots.flatMap(({ place, ref }) => (place === "cupboard" ? [] : ref.key)))];
+}
+
 /** How much a missing food matters: 0 for a seasoning, 1 for one of the dinner's mains and 2 for its protein. */
-function gapIn(recipe: Recipe, kitchen: Kitchen): number {
-  const lacking = mainsOf(recipe).find(main => !isHeld(main, kitchen));
+function gapIn({ recipe, missing }: Meal): number {
+  const lacking = missing.length > 0 && mainsOf(recipe).find(main => missing.some(({ need }) => need.ref.key === main.key));
   if (!lacking) return 0;
   return lacking.food === proteinOf(recipe) ? 2 : 1;
 }
 
-export function pickTonight(choosing: Choosing): { recipe: Recipe; missing: string[] }[] {
-  const { kitchen } = choosing;
+export function pickTonight(choosing: Choosing): Meal[] {
   const taste = readTaste(choosing.cooked, choosing.now);
-  const inReach = choosing.recipes.filter(
-    recipe => missesAtMost(MOST_MISSING, recipe, kitchen) && fridgeFoodsIn(recipe, kitchen).length > 0,
+  const inReach = new Map(
+    choosing.recipes.flatMap(recipe => {
+      const answers = answersFor(recipe, choosing.kitchen);
+      const missing = withStatus("missing", answers);
+      const fridgeFoods = missing.length <= MOST_MISSING ? fridgeFoodsIn(answers).length : 0;
+      if (fridgeFoods === 0) return [];
+      return [[recipe, { meal: { recipe, missing, checks: withStatus("check", answers) }, fridgeFoods }] as const];
+    }),
   );
-  const meals = proposable({ ...choosing, recipes: inReach }, taste).map(recipe => ({
-    recipe,
-    missing: missingFrom(recipe, kitchen),
-  }));
-  return sortBy(meals, [
-    ({ missing }) => missing.length,
-    ({ recipe }) => gapIn(recipe, kitchen),
-    ({ recipe }) => -(fridgeFoodsIn(recipe, kitchen).length + 2 * taste.liking(recipe.cuisines)),
-    ({ recipe }) => recipe.readyInMinutes ?? Infinity,
-    ({ recipe }) => recipe.id,
-  ]).slice(0, MOST_MEALS);
+  const offered = proposable({ ...choosing, recipes: [...inReach.keys()] }, taste);
+  const ranked = sortBy(
+    offered.flatMap(recipe => inReach.get(recipe) ?? []),
+    [
+      ({ meal }) => meal.missing.length,
+      ({ meal }) => gapIn(meal),
+      ({ meal }) => meal.checks.length > 0,
+      ({ meal, fridgeFoods }) => -(fridgeFoods + 2 * taste.liking(meal.recipe.cuisines)),
+      ({ meal }) => meal.recipe.readyInMinutes ?? Infinity,
+      ({ meal }) => meal.recipe.id,
+    ],
+  );
+  return ranked.slice(0, MOST_MEALS).map(({ meal }) => meal);
 }

@@ -1,9 +1,10 @@
 import countBy from "lodash/countBy";
 import type { Food, FoodGroup } from "../foods";
-import type { Identity } from "../matching/identity";
-import { foodsOf, fridgeFoodsIn, isHeld, type Kitchen } from "../matching/kitchen";
-import { kindOf, leadingFood, mainsOf, proteinOf } from "../matching/mains";
+import { answersFor, withStatus, type Kitchen } from "../kitchen";
+import { foodsOf, kindOf, leadingFood, mainsOf, proteinOf } from "../matching/mains";
 import type { Taste } from "../matching/taste";
+import { fridgeFoodsIn } from "../matching/tonight";
+import type { FoodRef } from "../reading";
 import type { Recipe } from "../recipes";
 import { styleOf } from "./style";
 
@@ -47,7 +48,7 @@ export interface Candidate {
   traits: ReadonlyMap<string, number>;
 }
 
-function traitsOf(recipe: Recipe, mains: readonly Identity[]): Map<string, number> {
+function traitsOf(recipe: Recipe, mains: readonly FoodRef[]): Map<string, number> {
   const protein = proteinOf(recipe);
   const base = leadingFood(recipe, BASES);
   const values: Record<keyof typeof SAME, (string | undefined)[]> = {
@@ -64,7 +65,7 @@ function traitsOf(recipe: Recipe, mains: readonly Identity[]): Map<string, numbe
   );
 }
 
-const natures = new WeakMap<Recipe, { mains: Identity[]; fullness: number; traits: Candidate["traits"] }>();
+const natures = new WeakMap<Recipe, { mains: FoodRef[]; fullness: number; traits: Candidate["traits"] }>();
 
 /** What is true of a recipe in any kitchen. */
 function natureOf(recipe: Recipe) {
@@ -82,13 +83,12 @@ function natureOf(recipe: Recipe) {
 
 export function toCandidate(recipe: Recipe, kitchen: Kitchen, taste: Taste, seed: number): Candidate {
   const { mains, fullness, traits } = natureOf(recipe);
-  const fridgeFoods = fridgeFoodsIn(recipe, kitchen);
-  const purchases = foodsOf(recipe)
-    .filter(item => !isHeld(item, kitchen))
-    .map(item => {
-      const weight = item.food?.aisle === "Pantry" ? WEIGHTS.sharedStore : WEIGHTS.sharedPerishable;
-      return { key: item.key, ifShared: mains.includes(item) ? 0 : weight };
-    });
+  const answers = answersFor(recipe, kitchen);
+  const fridgeFoods = fridgeFoodsIn(answers);
+  const purchases = withStatus("missing", answers).map(({ need: { ref, purchase } }) => {
+    const weight = ref.food?.aisle === "Pantry" ? WEIGHTS.sharedStore : WEIGHTS.sharedPerishable;
+    return { key: purchase.key, ifShared: mains.some(main => main.key === ref.key) ? 0 : weight };
+  });
   const merit =
     fullness +
     WEIGHTS.liking * taste.liking(recipe.cuisines) +

@@ -1,10 +1,7 @@
-import uniqBy from "lodash/uniqBy";
-import moment from "moment";
-import { judgeRecipe } from "../diets";
+import { startOfDay, type PlannedDinner } from "../kitchen";
 import type { Cooked } from "../matching";
 import type { Recipe } from "../recipes";
-import type { Diet } from "../wire";
-import { weekStartOf } from "./weeks";
+import { dayOfWeek } from "./weeks";
 
 export const WEEK_DAYS: readonly number[] = [0, 1, 2, 3, 4, 5, 6];
 
@@ -14,32 +11,14 @@ export interface Dinner {
   recipe: Recipe;
 }
 
-/** The chosen diets that a planned dinner breaks, as it may when they were chosen after the plan was made. */
-export const dietsBrokenBy = (recipe: Recipe, diets: readonly Diet[]): Diet[] =>
-  diets.filter(diet => !judgeRecipe(recipe, [diet]).fits);
-
-const DAY_MS = 24 * 60 * 60 * 1000;
-
-function cookedDuring<Cook extends Pick<Cooked, "cookedAt">>(weekStart: string, cooked: readonly Cook[]): Cook[] {
-  // Years of history are first narrowed by plain text order, which holds in every time zone with a day to spare.
-  const earliest = new Date(Date.parse(weekStart) - 2 * DAY_MS).toISOString();
-  return cooked.filter(({ cookedAt }) => cookedAt >= earliest && weekStartOf(Date.parse(cookedAt)) === weekStart);
-}
-
-/** The ids of the recipes cooked during a week. */
-export const cookedIn = (weekStart: string, cooked: readonly Omit<Cooked, "cuisines">[]): Set<number> =>
-  new Set(cookedDuring(weekStart, cooked).map(({ recipeId }) => recipeId));
-
-/** The plan's dinners, and those replaced after they were cooked: they still used up what was bought for them. */
-export function withEaten(
+/** A week's dinners with their dates. One counts as cooked if its recipe was, on any day of that week. */
+export function datedDinners(
   weekStart: string,
-  dinners: readonly Dinner[],
-  cooked: readonly (Omit<Cooked, "cuisines"> & { fromPlan: boolean })[],
-  findRecipe: (id: number) => Recipe | undefined,
-): Dinner[] {
-  const eaten = cookedDuring(weekStart, cooked).flatMap(({ recipeId, cookedAt, fromPlan }) => {
-    const recipe = fromPlan && findRecipe(recipeId);
-    return recipe ? [{ day: moment(cookedAt).isoWeekday() - 1, recipe }] : [];
-  });
-  return uniqBy([...dinners, ...eaten], ({ recipe }) => recipe.id);
+  dinners: readonly (Dinner & Pick<PlannedDinner, "plannedAt">)[],
+  cooked: readonly Omit<Cooked, "cuisines">[],
+): (Dinner & PlannedDinner)[] {
+  const dateOf = (day: number) => startOfDay(dayOfWeek(weekStart, day));
+  const [from, until] = [new Date(dateOf(0)).toISOString(), new Date(dateOf(7)).toISOString()];
+  const cookedIds = cooked.filter(({ cookedAt }) => cookedAt >= from && cookedAt < until).map(cook => cook.recipeId);
+  return dinners.map(dinner => ({ ...dinner, date: dateOf(dinner.day), isCooked: cookedIds.includes(dinner.recipe.id) }));
 }

@@ -1,3 +1,3 @@
 export { alternativesFor, fillWeek, swapDinner } from "./choose";
-export { cookedIn, dietsBrokenBy, WEEK_DAYS, withEaten, type Dinner } from "./dinners";
+export { datedDinners, WEEK_DAYS, type Dinner } from "./dinners";
 export { dayOfWeek, weekStartOf } from "./weeks";

@@ -1,11 +1,8 @@
 import pluralize from "pluralize";
 import type { FoodGroup } from "../foods";
-import { nearestFood, type Identity } from "../matching/identity";
-import { wholeUp } from "../measures/quantity";
-import { GRAMS, ML } from "../measures/units";
-
-export const UNIT_SYSTEMS = ["metric", "us"] as const;
-export type UnitSystem = (typeof UNIT_SYSTEMS)[number];
+import type { Household } from "../household";
+import { GRAMS, ML, wholeUp } from "../measures";
+import { nearestFood, type FoodRef } from "../reading";
 
 /** Rounds up to a step, but not for the last 2%: a pound is 450 g. */
 function upTo(step: number, amount: number): number {
@@ -47,20 +44,20 @@ const POURED: readonly FoodGroup[] = [
 ];
 
 /** Millilitres suit what pours. "240 ml of grated cheese" means nothing in a shop, so solids stay in cups. */
-const isPoured = (item: Identity): boolean =>
-  POURED.some(group => group === nearestFood(item)?.group) ||
-  /\b(?:oil|syrup|milk|honey|soup|sauce|marinade|dressing)$/.test(item.name);
+const isPoured = (ref: FoodRef): boolean =>
+  POURED.some(group => group === nearestFood(ref)?.group) ||
+  /\b(?:oil|syrup|milk|honey|soup|sauce|marinade|dressing)$/.test(ref.name);
 
-function volume(ml: number, item: Identity, system: UnitSystem): string {
-  if (system === "metric") return ml >= QUARTER_CUP && isPoured(item) ? metric(ml, "ml", "L") : spoonsOrCups(ml);
+function volume(ml: number, ref: FoodRef, units: Household["units"]): string {
+  if (units === "metric") return ml >= QUARTER_CUP && isPoured(ref) ? metric(ml, "ml", "L") : spoonsOrCups(ml);
   const quarts = ml / ML.cup / 4;
-  if (quarts < 1.98 || !isPoured(item)) return spoonsOrCups(ml);
+  if (quarts < 1.98 || !isPoured(ref)) return spoonsOrCups(ml);
   return quarts < 3.95 ? `${withFraction(upTo(0.25, quarts))} qt` : `${withFraction(upTo(0.25, quarts / 4))} gal`;
 }
 
 /** One measure of an amount: "3", "400 g", "2 heads". */
-export function measureText(measure: string, amount: number, item: Identity, system: UnitSystem): string {
-  if (measure === "g") return system === "metric" ? metric(amount, "g", "kg") : usWeight(amount);
-  if (measure === "ml") return volume(amount, item, system);
+export function measureText(measure: string, amount: number, ref: FoodRef, units: Household["units"]): string {
+  if (measure === "g") return units === "metric" ? metric(amount, "g", "kg") : usWeight(amount);
+  if (measure === "ml") return volume(amount, ref, units);
   return measure === "each" ? `${wholeUp(amount)}` : pluralize(measure, wholeUp(amount), true);
 }

@@ -1,25 +1,18 @@
 import sortBy from "lodash/sortBy";
 import type { FoodGroup } from "../foods";
-import type { Kitchen } from "../matching";
-import type { Dinner } from "../planning";
+import type { Kitchen } from "../kitchen";
+import { nearestFood } from "../reading";
 import { AISLES, type Aisle } from "../wire";
-import type { UnitSystem } from "./amounts";
-import { lineFor, type ListLine } from "./line";
-import { needsOf } from "./needs";
-import { byKey } from "./portions";
-import type { ListRecord } from "./record";
-
-interface ListSources {
-  dinners: readonly Dinner[];
-  cookedIds: ReadonlySet<number>;
-  kitchen: Kitchen;
-  record: ListRecord;
-  system: UnitSystem;
-}
+import { dinnerLines } from "./dinner-lines";
+import type { ListLine } from "./line";
+import { marksIn } from "./marks";
+import { ownLines } from "./own-lines";
 
 export interface ShoppingList {
   /** In the order of the four aisles, leaving out any with nothing in it. */
   aisles: { aisle: Aisle; lines: ListLine[] }[];
+  /** To check at home. They are not counted or shared until the user says Buy. */
+  checks: ListLine[];
   have: ListLine[];
 }
 
@@ -34,25 +27,24 @@ const WALK: readonly FoodGroup[] = [
 ];
 const STOPS = new Map(WALK.map((group, stop) => [group, stop]));
 
-/** The week's list. A line's place depends on neither its tick nor its amount, so nothing moves in the shop. */
-export function buildList({ dinners, cookedIds, kitchen, record, system }: ListSources): ShoppingList {
-  const needs = byKey(needsOf(dinners, cookedIds, kitchen));
-  const marks = new Map(record.marks.map(mark => [mark.key, mark]));
-  const context = { kitchen, system, aisles: new Map(record.aisles.map(({ key, aisle }) => [key, aisle])) };
-  const found = [...new Set([...needs.keys(), ...marks.keys()])].flatMap(
-    key => lineFor(key, needs.get(key) ?? [], marks.get(key), context) ?? [],
-  );
-  const lines = sortBy(found, [({ food }) => food && STOPS.get(food.group), ({ line }) => line.key]).map(
-    ({ line }) => line,
-  );
+const inShopOrder = (lines: readonly ListLine[]): ListLine[] =>
+  sortBy(lines, [
+    ({ ref }) => STOPS.get(nearestFood(ref)?.group ?? "not food"),
+    ({ key, itemId, ref }) => (itemId ? `${ref.key} ${key}` : key),
+  ]);
+
+/** The list. A line's place depends on neither its tick nor its amount, so nothing moves in the shop. */
+export function buildList(kitchen: Kitchen): ShoppingList {
+  const marks = marksIn(kitchen);
+  const planned = dinnerLines(kitchen, marks);
+  const listed = inShopOrder([...planned.flatMap(({ listed }) => listed ?? []), ...ownLines(kitchen, marks)]);
+  const had = inShopOrder(planned.flatMap(({ have }) => have ?? []));
   return {
-    aisles: AISLES.map(aisle => ({ aisle, lines: lines.filter(line => !line.have && line.aisle === aisle) })).filter(
+    aisles: AISLES.map(aisle => ({ aisle, lines: listed.filter(line => line.aisle === aisle) })).filter(
       ({ lines }) => lines.length > 0,
     ),
-    have: sortBy(
-      lines.filter(line => line.have),
-      line => line.have === "cupboard",
-    ),
+    checks: inShopOrder(planned.flatMap(({ check }) => check ?? [])),
+    have: sortBy(had, ({ atHome }) => atHome.every(({ place }) => place === "cupboard")),
   };
 }
 

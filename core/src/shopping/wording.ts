@@ -1,9 +1,9 @@
 import sortBy from "lodash/sortBy";
 import pluralize from "pluralize";
-import { nearestFood, type Identity } from "../matching/identity";
-import { measureText, type UnitSystem } from "./amounts";
-import { isWeightOrVolume, UNSTATED, wholeUp, type Quantity } from "../measures/quantity";
-import { TRACES } from "../measures/units";
+import type { Household } from "../household";
+import { isWeightOrVolume, TRACES, wholeUp, type Quantity } from "../measures";
+import { nearestFood, type FoodRef } from "../reading";
+import { measureText } from "./amounts";
 
 export interface Wording {
   /** "3", "1 head", "100 g + 2 tbsp", or empty. */
@@ -15,7 +15,7 @@ export interface Wording {
 }
 
 interface Manner {
-  system: UnitSystem;
+  units: Household["units"];
   /** The name is the user's own. */
   isTyped: boolean;
   /** Some has been bought already: "3 more limes". */
@@ -24,7 +24,7 @@ interface Manner {
 
 type Measured = [measure: string, amount: number];
 
-const UNSHOWN = ["some", UNSTATED, ...TRACES];
+const UNSHOWN = ["some", ...TRACES];
 const ORDER: Readonly<Record<string, number>> = { each: 0, g: 2, ml: 3 };
 
 /** A weight or a cupful of these is of one large thing, or of a drink: "900 g pork shoulder". */
@@ -32,11 +32,11 @@ const BULKY =
   /(?:shoulder|loin|steak|roast|chicken|crab|lobster|crust|cabbage|cauliflower|melon|pineapple|pumpkin|baguette|beer|soda|ale)$/;
 const CUTS = ["slice", "head", "wedge", "leaf", "piece", "stalk", "fillet", "inch", "loaf", "link", "bulb", "sheet"];
 
-function nounFor(item: Identity, [measure, amount]: Measured, isTyped: boolean): string {
-  const { name, food } = item;
+function nounFor(ref: FoodRef, [measure, amount]: Measured, isTyped: boolean): string {
+  const { name, food } = ref;
   if (isTyped || !food) {
     // Words that the table does not know stand as they were written, but for "1 widget" growing into "3 widgets".
-    const nearest = nearestFood(item);
+    const nearest = nearestFood(ref);
     const isCountable = nearest ? nearest.plural !== null : !isTyped;
     const isPlain = /^[a-z -]+$/.test(name) && !/\b(?:of|for|with|in)\b/.test(name);
     return measure === "each" && isCountable && isPlain ? pluralize(name, wholeUp(amount)) : name;
@@ -46,15 +46,15 @@ function nounFor(item: Identity, [measure, amount]: Measured, isTyped: boolean):
   return measure === "can" ? noun.replace("canned ", "") : noun;
 }
 
-export function wordingOf(item: Identity, quantity: Quantity, { system, isTyped, isMore }: Manner): Wording {
+export function wordingOf(ref: FoodRef, quantity: Quantity, { units, isTyped, isMore }: Manner): Wording {
   const shown = sortBy(
     Object.entries(quantity).filter(([measure]) => !UNSHOWN.includes(measure)),
     [([measure]) => ORDER[measure] ?? 1, ([measure]) => measure],
   );
-  const amounts = shown.map(([measure, size]) => measureText(measure, size, item, system));
+  const amounts = shown.map(([measure, size]) => measureText(measure, size, ref, units));
   const [first = "", ...others] = amounts;
   const main: Measured = shown[0] ?? ["some", 1];
-  const noun = nounFor(item, main, isTyped);
+  const noun = nounFor(ref, main, isTyped);
   const isInUnits = first !== "" && main[0] !== "each" && !isWeightOrVolume(main[0]);
   const lead = isInUnits ? [isMore ? first.replace(" ", " more ") : first, "of"] : [first, isMore && "more"];
   const rest = others.length > 0 ? `, plus ${others.join(" and ")}` : "";

@@ -1,20 +1,18 @@
-import mapKeys from "lodash/mapKeys";
 import { foldText, foodNamed } from "../foods";
-import { identify } from "../matching/identity";
-import { asSold } from "./as-sold";
-import { countedAlike, type Portion } from "./portions";
-import { isNothing, SOME, sumOf, type Quantity } from "../measures/quantity";
-import { quantityOf, readUnit } from "../measures/units";
+import { isNothing, quantityOf, readUnit, SOME, sumOf, type Quantity } from "../measures";
+import { readFood, type FoodRef } from "../reading";
 
-export const ENTRY_LIMITS = { length: 80, amount: 9999 } as const;
+export const ITEM_LIMITS = { length: 80, amount: 9999 } as const;
 
 /** An item as the user typed it. */
-export interface Entry extends Portion {
+export interface TypedItem {
+  ref: FoodRef;
+  quantity: Quantity;
   /** Their own words, when those say more than the food's name: "Oatly", "organic milk". */
   label: string | undefined;
 }
 
-export type EntryFault = "no-name" | "too-long" | "bad-amount";
+export type ItemFault = "no-name" | "too-long" | "bad-amount";
 
 const FRACTIONS = new Map(Object.entries({ "¼": 1 / 4, "⅓": 1 / 3, "½": 1 / 2, "⅔": 2 / 3, "¾": 3 / 4 }));
 const NUMBER_WORDS = "zero one two three four five six seven eight nine ten eleven twelve".split(" ");
@@ -61,7 +59,7 @@ function readLeading(text: string): { amount: number; unit: string; rest: string
 
 const isSize = (word = ""): boolean => readUnit(`${word} kg`)?.measure === "g";
 
-const isUsable = (amount: number): boolean => amount > 0 && amount <= ENTRY_LIMITS.amount;
+const isUsable = (amount: number): boolean => amount > 0 && amount <= ITEM_LIMITS.amount;
 
 /** An amount on its own, such as "3", "400 g" or "100 g + 2 tbsp". Blank is no amount; undefined is not an amount. */
 export function readAmount(text: string): Quantity | undefined {
@@ -75,23 +73,9 @@ export function readAmount(text: string): Quantity | undefined {
   return isNothing(total) ? SOME : total;
 }
 
-export function entryOf(name: string, quantity: Quantity): Entry {
-  const item = identify(name);
-  const isPlainName = item.food && foldText(name) === foldText(item.name);
-  // Typed, "2 garlic" and "a cilantro" are what the shop sells, not cloves and sprigs.
-  const [soldBy = "each"] = Object.keys(asSold(item, SOME));
-  const isSoldWhole = isPlainName && !item.food?.plural && ["head", "bunch", "piece"].includes(soldBy);
-  const counted = mapKeys(quantity, (_, measure) => (measure === "each" && isSoldWhole ? soldBy : measure));
-  // "Garlic cloves" says how it is counted, where "Oatly" says what it is.
-  const isCountedInName = item.food && readUnit(name.split(" ").at(-1) ?? "") && item.food.aisle === "Produce";
-  const measured = isCountedInName ? countedAlike(counted, name, item) : counted;
-  // "2 milk" are two cartons: a typed count always stands.
-  const isKept = measured.some || (measured.each && asSold(item, measured).some);
-  return {
-    ...item,
-    label: isPlainName || isCountedInName ? undefined : name,
-    quantity: isKept ? measured : asSold(item, measured),
-  };
+export function typedItem(name: string, quantity: Quantity): TypedItem {
+  const ref = readFood(name, "list");
+  return { ref, quantity, label: ref.food && foldText(name) === foldText(ref.name) ? undefined : name };
 }
 
 function split(text: string): { name: string; amount?: number; unit?: string } {
@@ -105,30 +89,30 @@ function split(text: string): { name: string; amount?: number; unit?: string } {
   const trailing = readLeading(amount.trim());
   // A bare number after a name that is no food is part of it: "nappies size 4".
   const isAmount =
-    name && trailing && !trailing.rest && (trailing.unit || /[x×] ?\d/i.test(text) || identify(name).food);
+    name && trailing && !trailing.rest && (trailing.unit || /[x×] ?\d/i.test(text) || readFood(name, "list").food);
   return isAmount ? { ...trailing, name } : { name: text };
 }
 
 /** Reads one item: "2 lemons", "500g flour", "milk x2", "a dozen eggs", "Dish soap". */
-function readEntry(typed: string): Entry | EntryFault {
+function readItem(typed: string): TypedItem | ItemFault {
   const text = typed
     .trim()
     .replace(/\s+/g, " ")
     .replace(/^[-•*] /, "");
-  if (text.length > ENTRY_LIMITS.length) return "too-long";
+  if (text.length > ITEM_LIMITS.length) return "too-long";
   const { name, amount, unit = "" } = split(text);
   if (!name) return "no-name";
-  if (amount === undefined) return entryOf(name, SOME);
+  if (amount === undefined) return typedItem(name, SOME);
   if (!isUsable(amount)) return "bad-amount";
   // "2 cans of tomatoes" are not found among the fresh ones.
   const canned = readUnit(unit)?.measure === "can" ? foodNamed(`canned ${name}`) : undefined;
-  return entryOf(canned?.name ?? name, quantityOf(amount, unit));
+  return typedItem(canned?.name ?? name, quantityOf(amount, unit));
 }
 
 /** Reads the quick-add field, where commas separate several items. One that cannot be read refuses them all. */
-export function readEntries(typed: string): Entry[] | EntryFault {
+export function readItems(typed: string): TypedItem[] | ItemFault {
   const parts = typed.split(/\n|,(?!\d| ?\d+$)/).filter(part => part.trim());
-  const read = parts.map(readEntry);
-  const fault = read.find(entry => typeof entry === "string");
-  return fault ?? (read.length > 0 ? read.filter(entry => typeof entry !== "string") : "no-name");
+  const read = parts.map(readItem);
+  const fault = read.find(item => typeof item === "string");
+  return fault ?? (read.length > 0 ? read.filter(item => typeof item !== "string") : "no-name");
 }

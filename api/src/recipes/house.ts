@@ -1,4 +1,4 @@
-import { DEFAULT_CUPBOARD, missingFrom, toRecipe, type ProviderRecipe } from "@fridge/core";
+import { answersFor, DEFAULT_CUPBOARD, householdOf, kitchenAfterScan, toRecipe, withStatus, type ProviderRecipe } from "@fridge/core";
 import once from "lodash/once";
 import times from "lodash/times";
 import { houseRecipes } from "../cookbook";
@@ -20,12 +20,13 @@ function spreadOver<Entry>(ranked: Entry[], count: number): Entry[] {
 
 /** The house recipes that suit the query: fewest foods missing first, then those that use the most. */
 export function searchCookbook(query: RecipeQuery): ProviderRecipe[] {
-  const kitchen = { fridge: query.foods, cupboard: DEFAULT_CUPBOARD, diets: query.diets };
+  // Amounts and dates stay on the phone, so every food that is named counts as always had.
+  const kitchen = kitchenAfterScan([], householdOf(query), 0, [...DEFAULT_CUPBOARD, ...query.foods]);
   const ranked = cookbook()
     .filter(({ recipe }) => suits(recipe, query))
     .map(({ source, recipe }) => ({
       source,
-      missing: missingFrom(recipe, kitchen).length,
+      missing: withStatus("missing", answersFor(recipe, kitchen)).length,
       size: recipe.ingredients.length,
     }))
     .sort((a, b) => a.missing - b.missing || b.size - a.size)

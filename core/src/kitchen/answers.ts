@@ -1,5 +1,5 @@
 import sortBy from "lodash/sortBy";
-import { suitability, type Household } from "../household";
+import { suitability, type Household, type Suitability } from "../household";
 import { readFood } from "../reading";
 import type { Recipe } from "../recipes";
 import type { EntryOf } from "./entries";
@@ -13,6 +13,7 @@ export type Doubt = "diet" | "age" | "used" | "amount";
 /** The kitchen's answer for one food, amount and day. */
 export interface Answer {
   need: Need;
+  date: number;
   status: "have" | "check" | "missing";
   /** The share of the need that is not surely met, from 0 to 1. */
   short: number;
@@ -30,15 +31,16 @@ export interface Stock {
   household: Household;
   /** In the order in which they are used. */
   serving(need: Need): readonly Lot[];
-  fitsDiet(lot: Lot): boolean;
+  /** "yes" also where the user has said so, or bought it with the diet's note in hand. */
+  fitOf(lot: Lot): Suitability["fit"];
 }
 
 export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], household: Household, today: number): Stock {
   // Today's shopping comes last, so that a tick changes no other line's answer for the worse.
   const isNew = (lot: Lot) => lot.origin === "bought" && lot.at >= today;
   const inOrder = sortBy(lots, [lot => lot.origin !== "always", isNew, "hadUntil", "name"]);
-  const vouchedFor = new Map(vouched.map(({ name, diets }) => [readFood(name, "recipe").key, diets]));
-  const fitOf = ({ ref, origin, diets: known }: Lot) => {
+  const vouchedFor = new Map(vouched.map(({ name, diets }) => [readFood(name, "fridge").key, diets]));
+  const fitOf = ({ ref, origin, diets: known }: Lot): Suitability["fit"] => {
     const open = household.diets.filter(diet => !known.includes(diet) && !vouchedFor.get(ref.key)?.includes(diet));
     if (origin === "always" || open.length === 0) return "yes";
     const { fit, notes } = suitability(ref, { ...household, diets: open });
@@ -48,7 +50,7 @@ export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], househ
   const servingByKey = new Map<string, Lot[]>();
   return {
     household,
-    fitsDiet: lot => fits.get(lot) === "yes",
+    fitOf: lot => fits.get(lot) ?? "yes",
     serving(need) {
       const key = `${need.ref.key}/${need.ref.form}/${need.purchase.key}`;
       // A vegan's chicken broth is no broth to check, but their bread may be vegan bread.
@@ -61,7 +63,7 @@ export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], househ
 }
 
 function doubtAbout(lot: Lot, date: number, stock: Stock): Doubt {
-  if (!stock.fitsDiet(lot)) return "diet";
+  if (stock.fitOf(lot) !== "yes") return "diet";
   if (lot.doubted > 0) return "used";
   return lot.hadUntil < date ? "age" : "amount";
 }
@@ -69,24 +71,21 @@ function doubtAbout(lot: Lot, date: number, stock: Stock): Doubt {
 /** Shares the stock out among dinners, the earliest first, and answers for each of their needs. */
 export function answer(stock: Stock, dinners: readonly { date: number; recipe: Recipe }[]): Answer[][] {
   const taken = new Map<Lot, number>();
-  const answers = dinners.map(({ recipe }) =>
+  const answers = dinners.map(({ date, recipe }) =>
     needsOf(recipe, stock.household).map((asked): Answer => {
       const need = inStockForm(asked, option => stock.serving(option).length > 0);
-      return { need, status: "missing", short: 1, from: [] };
+      return { need, date, status: "missing", short: 1, from: [] };
     }),
   );
 
-  function eachOpen(visit: (open: Answer, lot: Lot, date: number) => void) {
-    dinners.forEach(({ date }, index) => {
-      for (const open of answers[index] ?? []) {
-        for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot, date);
-      }
-    });
+  const all = answers.flat();
+  function eachOpen(visit: (open: Answer, lot: Lot) => void) {
+    for (const open of all) for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot);
   }
 
-  function draw(open: Answer, lot: Lot, date: number) {
+  function draw(open: Answer, lot: Lot) {
     const left = surePacks(lot) - (taken.get(lot) ?? 0);
-    if (left <= 0 || lot.hadUntil < date || !stock.fitsDiet(lot)) return;
+    if (left <= 0 || lot.hadUntil < open.date || stock.fitOf(lot) !== "yes") return;
     const wanted = packsFor(lot, open.need);
     const share = Math.min(open.short, left / wanted);
     if (share < NEGLIGIBLE) return;
@@ -96,15 +95,15 @@ export function answer(stock: Stock, dinners: readonly { date: number; recipe: R
     if (open.short < NEGLIGIBLE) Object.assign(open, { status: "have", short: 0 });
   }
 
-  function doubt(open: Answer, lot: Lot, date: number) {
+  function doubt(open: Answer, lot: Lot) {
     const claimed = (taken.get(lot) ?? 0) + packsFor(lot, open.need) * open.short;
     if (lot.isShort || (isMeasured(lot) && claimed > lot.packs * (1 + NEGLIGIBLE))) return;
     taken.set(lot, claimed);
-    Object.assign(open, { status: "check", check: { doubt: doubtAbout(lot, date, stock), lot } });
+    Object.assign(open, { status: "check", check: { doubt: doubtAbout(lot, open.date, stock), lot } });
   }
 
   // Friday's cheddar is not Monday's cheese, until Friday has had its share.
-  eachOpen((open, lot, date) => (lot.origin === "always" || isOnLineOf(lot, open.need)) && draw(open, lot, date));
+  eachOpen((open, lot) => (lot.origin === "always" || isOnLineOf(lot, open.need)) && draw(open, lot));
   eachOpen(draw);
   eachOpen(doubt);
   return answers;

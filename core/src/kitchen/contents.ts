@@ -15,8 +15,9 @@ const SCAN_OLD_AFTER_MS = 7 * DAY_MS;
 /** One food in the kitchen, as its screen shows it. */
 export interface KitchenFood extends Pick<Lot, "origin" | "at" | "place"> {
   ref: FoodRef;
-  doubt: Exclude<Doubt, "amount"> | undefined;
-  isVouchedFor: boolean;
+  doubt: Extract<Doubt, "age" | "used"> | undefined;
+  /** Set where some brands fit the diets and others do not: whether the user has said that theirs does. */
+  isVouchedFor: boolean | undefined;
   /** Its keeping time is nearly out. That says nothing of whether it is safe. */
   isToUseSoon: boolean;
   /** The day of the next planned dinner that counts on it. */
@@ -32,9 +33,8 @@ export const shouldFreeze = (ref: FoodRef, boughtAt: number, date: number): bool
 
 export const isScanOld = (scannedAt: number, now: number): boolean => now - scannedAt > SCAN_OLD_AFTER_MS;
 
-function doubtAbout(lots: readonly Lot[], { stock, today }: Kitchen): KitchenFood["doubt"] {
+function doubtAbout(lots: readonly Lot[], today: number): KitchenFood["doubt"] {
   const fresh = lots.filter(lot => lot.hadUntil >= today);
-  if (!lots.some(stock.fitsDiet)) return "diet";
   if (fresh.length === 0) return "age";
   return fresh.every(lot => lot.doubted > 0 && surePacks(lot) === 0) ? "used" : undefined;
 }
@@ -49,11 +49,12 @@ export function contentsOf(kitchen: Kitchen): KitchenFood[] {
     const newest = maxBy(lots, "at");
     if (!newest) return [];
     const { ref, origin, at, place } = newest;
-    const doubt = doubtAbout(lots, kitchen);
+    const doubt = doubtAbout(lots, kitchen.today);
     const dinners = kitchen.dinners.filter(({ answers }) =>
       answers.some(({ from }) => from.some(({ lot }) => lots.includes(lot))),
     );
     const isNearlyOut = ({ keepsUntil, hadUntil }: Lot) => hadUntil >= kitchen.today && keepsUntil < kitchen.today + SOON_MS;
+    const mayNotFit = lots.some(lot => kitchen.stock.fitOf(lot) === "depends");
     const lastDate = dinners.at(-1)?.date ?? 0;
     return {
       ref,
@@ -61,7 +62,7 @@ export function contentsOf(kitchen: Kitchen): KitchenFood[] {
       at,
       place,
       doubt,
-      isVouchedFor: isVouchedFor(kitchen, ref),
+      isVouchedFor: isVouchedFor(kitchen, ref) || (mayNotFit ? false : undefined),
       isToUseSoon: doubt !== "used" && lots.some(isNearlyOut),
       neededOn: dinners[0]?.date,
       shouldFreeze: lots.some(lot => lot.origin === "bought" && shouldFreeze(ref, lot.at, lastDate)),

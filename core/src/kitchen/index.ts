@@ -17,4 +17,4 @@ export {
 } from "./kitchen";
 export { unseenFoods, usedUpQuestions, type UsedUpQuestion } from "./questions";
 export { openingBalance, settle, spentEntries, withScansOnly } from "./settle";
-export { say, stopVouchingFor, vouchFor } from "./statements";
+export { confirmCheck, say, stopVouchingFor, vouchFor } from "./statements";

@@ -1,5 +1,7 @@
 import union from "lodash/union";
+import { sumOf } from "../measures";
 import { readFood, type FoodRef } from "../reading";
+import type { Answer } from "./answers";
 import { entriesOf, entryId, putting, removing, type Change, type EntryOf, type ForDinners } from "./entries";
 import { stampFor, type Kitchen } from "./kitchen";
 
@@ -21,7 +23,7 @@ export function say(
 }
 
 const vouchingFor = ({ entries }: Kitchen, { key }: FoodRef) =>
-  entriesOf(entries, "fits").filter(({ name }) => readFood(name, "recipe").key === key);
+  entriesOf(entries, "fits").filter(({ name }) => readFood(name, "fridge").key === key);
 
 export const isVouchedFor = (kitchen: Kitchen, ref: FoodRef): boolean => vouchingFor(kitchen, ref).length > 0;
 
@@ -31,6 +33,17 @@ export function vouchFor(kitchen: Kitchen, ref: FoodRef, now: number): Change {
   const diets = union(kitchen.household.diets, ...earlier.map(entry => entry.diets));
   const id = earlier[0]?.id ?? entryId(now, "fits", ref.key);
   return putting({ kind: "fits", id, at: now, name: ref.name, diets });
+}
+
+/** Settles a check on a recipe in the food's favour. */
+export function confirmCheck(kitchen: Kitchen, { need, check, date }: Answer, now: number): Change {
+  if (check?.doubt === "diet") return vouchFor(kitchen, check.lot.ref, now);
+  // The dinners before this one take their share first.
+  const earlier = kitchen.dinners.filter(dinner => dinner.date <= date).flatMap(({ answers }) => answers);
+  const needs = new Set([need, ...earlier.map(one => one.need)]);
+  const onLine = [...needs].filter(({ purchase }) => purchase.key === need.purchase.key);
+  const quantity = sumOf(onLine.map(({ purchase }) => purchase.quantity));
+  return say(kitchen, "have", [need.purchase.ref], now, { quantity, until: date, diets: kitchen.household.diets });
 }
 
 export const stopVouchingFor = (kitchen: Kitchen, ref: FoodRef): Change => removing(vouchingFor(kitchen, ref));

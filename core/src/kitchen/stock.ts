@@ -39,7 +39,7 @@ const neededPacks = (ref: FoodRef, forDinners?: ForDinners) => (forDinners ? pac
 export const goesBy = (lot: Lot, ref: FoodRef): boolean => lot.ref.key === ref.key || supplies(lot.ref, ref);
 
 function afterPurchase(lots: Lot[], { id, at, name, quantity, forDinners, itemId }: EntryOf<"bought">): Lot[] {
-  const ref = readFood(name, itemId ? "list" : "recipe");
+  const ref = readFood(name, itemId ? "list" : "fridge");
   if (itemId && (!ref.food || ref.food.group === "not food")) return lots;
   const packs = Math.max(packsBought(ref, quantity), neededPacks(ref, forDinners));
   return [...lots, newLot(ref, packs, { origin: "bought", at, sourceId: id, isFromScan: false }, forDinners)];
@@ -55,7 +55,7 @@ function confirming(lots: Lot[], ref: FoodRef, arrival: Omit<Arrival, "origin">,
 }
 
 function afterWord(lots: Lot[], { id, at, name, says, forDinners }: EntryOf<"said">): Lot[] {
-  const ref = readFood(name, "recipe");
+  const ref = readFood(name, "fridge");
   if (says === "have") return confirming(lots, ref, { at, sourceId: id, isFromScan: false }, forDinners);
   if (says === "gone") return lots.filter(lot => lot.ref.key !== ref.key);
   return lots.map(lot => (lot.ref.key === ref.key ? { ...lot, isShort: true } : lot));
@@ -138,7 +138,7 @@ function after(lots: Lot[], fact: Fact, household: Household): Lot[] {
     case "passed":
       return afterPassing(lots, fact.recipe, fact.at, household);
     case "cooked": {
-      const usedUp = fact.usedUp.map(name => readFood(name, "recipe").key);
+      const usedUp = fact.usedUp.map(name => readFood(name, "fridge").key);
       const left = afterCooking(lots, fact.recipe, fact.at, household);
       return left.filter(lot => isMeasured(lot) || !usedUp.includes(lot.ref.key));
     }
@@ -150,7 +150,7 @@ const isStillThere = (lot: Lot, at: number) => lot.origin === "seen" || at <= lo
 
 /** The stock at a time, from the balance and the facts since. */
 export function stockAt(time: number, balance: Balance, facts: readonly Fact[], household: Household): Lot[] {
-  let lots = balance.lots.map(record => lotFrom(record, readFood(record.name, "recipe")));
+  let lots = balance.lots.map(record => lotFrom(record, readFood(record.name, "fridge")));
   const thereAt = (at: number) => lots.filter(lot => isStillThere(lot, at));
   for (const fact of facts) lots = after(thereAt(fact.at), fact, household);
   return thereAt(time);

@@ -47,3 +47,5 @@ export const wholeUp = (count: number): number => Math.max(1, Math.ceil(count - 
 /** Nobody sells half a lemon. */
 export const roundedUp = (quantity: Quantity): Quantity =>
   mapValues(quantity, (amount, measure) => (isWeightOrVolume(measure) ? amount : wholeUp(amount)));
+
+export const scaled = (quantity: Quantity, factor: number): Quantity => mapValues(quantity, amount => amount * factor);

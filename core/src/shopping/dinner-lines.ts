@@ -11,7 +11,7 @@ import type { Marks } from "./marks";
 import { wordingOf } from "./wording";
 
 /** The kitchen's answer to one dinner. */
-type Asked = Answer & { date: number; title: string };
+type Asked = Answer & { title: string };
 
 const amountOf = (asked: readonly Asked[], shareOf: (one: Asked) => number): Quantity =>
   sumOf(asked.map(one => scaled(one.need.purchase.quantity, shareOf(one))));
@@ -23,12 +23,12 @@ function toBuy(key: string, asked: readonly Asked[]): FoodRef {
     "key",
   );
   const [variety, another] = refs.filter(ref => ref.key !== key);
-  return (another ? undefined : variety) ?? refs.find(ref => ref.key === key) ?? readFood(key, "recipe");
+  return (another ? undefined : variety) ?? refs.find(ref => ref.key === key) ?? readFood(key, "fridge");
 }
 
 /** What whoever shops must know. A recipe may ask for a version, such as a vegan one, that the line's name has lost. */
 function noteOn({ name }: FoodRef, asked: readonly Asked[], household: Household): string | null {
-  const { broken, notes } = suitability(readFood(name, "recipe"), household);
+  const { broken, notes } = suitability(readFood(name, "fridge"), household);
   if (broken.length === 0) return notes.join("; ") || null;
   const hasVersion = asked.some(({ need }) => suitability(need.ref, household).fit !== "no");
   return hasVersion ? `choose a ${broken.join(", ")} one` : `not ${broken.join(" or ")}`;
@@ -48,12 +48,12 @@ function linesFor(key: string, all: readonly Asked[], kitchen: Kitchen, marks: M
     const ref = more.ref ?? toBuy(key, asked);
     const label = more.label ?? edit?.label;
     const portions = asked.map(({ need }) => need.portion);
-    const named = { ...ref, name: label ?? shoppersName(ref, portions) };
-    const manner = { units: household.units, isTyped: label !== undefined, isMore: earlier.length > 0 };
-    const bought = earlier.length > 0 && wordingOf(named, sumOf(earlier.map(tick => tick.quantity)), manner);
+    const name = label ?? shoppersName(ref, portions);
+    const manner = { name, units: household.units, isTyped: label !== undefined, isMore: earlier.length > 0 };
+    const bought = earlier.length > 0 && wordingOf(ref, sumOf(earlier.map(tick => tick.quantity)), manner);
     return {
       ...PLAIN_LINE,
-      ...wordingOf(named, quantity, manner),
+      ...wordingOf(ref, quantity, manner),
       key,
       ref,
       label,
@@ -80,7 +80,7 @@ function linesFor(key: string, all: readonly Asked[], kitchen: Kitchen, marks: M
   function inAisle(): ListLine | undefined {
     const lastTick = ticks.at(-1);
     const asked = all.filter(one => missing.includes(one) || fromNew.includes(one));
-    const ref = missing.length === 0 && lastTick ? readFood(lastTick.name, "recipe") : toBuy(key, asked);
+    const ref = missing.length === 0 && lastTick ? readFood(lastTick.name, "fridge") : toBuy(key, asked);
     const common = {
       ref,
       isPartlyHad: lots.some(lot => !isNew(lot)),
@@ -116,10 +116,10 @@ function linesFor(key: string, all: readonly Asked[], kitchen: Kitchen, marks: M
 /** The lines for the dinners still to cook, and those that were ticked today. */
 export function dinnerLines(kitchen: Kitchen, marks: Marks) {
   const byKey = new Map<string, Asked[]>([...marks.ticks.keys()].map(key => [key, []]));
-  for (const { date, recipe, answers } of kitchen.dinners) {
+  for (const { recipe, answers } of kitchen.dinners) {
     for (const answer of answers) {
       const { key } = answer.need.purchase;
-      byKey.set(key, [...(byKey.get(key) ?? []), { ...answer, date, title: recipe.title }]);
+      byKey.set(key, [...(byKey.get(key) ?? []), { ...answer, title: recipe.title }]);
     }
   }
   return [...byKey].map(([key, asked]) => linesFor(key, asked, kitchen, marks));

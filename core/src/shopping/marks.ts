@@ -5,7 +5,7 @@ import { readFood, type FoodRef } from "../reading";
 
 export const lineKeyOf = (ref: FoodRef): string => purchaseFor(ref, SOME).key;
 
-const lineKeyIn = ({ name }: Entry) => lineKeyOf(readFood(name, "recipe"));
+const lineKeyIn = ({ name }: Entry) => lineKeyOf(readFood(name, "fridge"));
 
 /** What the user has done to the lines of the list, by each line's key. */
 export interface Marks {

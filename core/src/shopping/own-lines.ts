@@ -17,12 +17,12 @@ export function ownLines({ entries, household, today }: Kitchen, marks: Marks): 
     const tick = ticks.get(id);
     if (tick && tick.at < today) return [];
     const ref = readFood(name, "list");
-    const manner = { units: household.units, isTyped: label !== undefined, isMore: false };
+    const manner = { name: label ?? ref.name, units: household.units, isTyped: label !== undefined, isMore: false };
     // The diets bind the dinners. What the user adds may be for someone else, so it is never called unfit.
     const notes = ref.food && ref.food.group !== "not food" ? suitability(ref, household).notes : [];
     return {
       ...PLAIN_LINE,
-      ...wordingOf({ ...ref, name: label ?? ref.name }, quantity, manner),
+      ...wordingOf(ref, quantity, manner),
       key: id,
       itemId: id,
       ref,

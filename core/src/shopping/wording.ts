@@ -15,6 +15,7 @@ export interface Wording {
 }
 
 interface Manner {
+  name: string;
   units: Household["units"];
   /** The name is the user's own. */
   isTyped: boolean;
@@ -32,8 +33,8 @@ const BULKY =
   /(?:shoulder|loin|steak|roast|chicken|crab|lobster|crust|cabbage|cauliflower|melon|pineapple|pumpkin|baguette|beer|soda|ale)$/;
 const CUTS = ["slice", "head", "wedge", "leaf", "piece", "stalk", "fillet", "inch", "loaf", "link", "bulb", "sheet"];
 
-function nounFor(ref: FoodRef, [measure, amount]: Measured, isTyped: boolean): string {
-  const { name, food } = ref;
+function nounFor(ref: FoodRef, [measure, amount]: Measured, { name, isTyped }: Manner): string {
+  const { food } = ref;
   if (isTyped || !food) {
     // Words that the table does not know stand as they were written, but for "1 widget" growing into "3 widgets".
     const nearest = nearestFood(ref);
@@ -46,7 +47,8 @@ function nounFor(ref: FoodRef, [measure, amount]: Measured, isTyped: boolean): s
   return measure === "can" ? noun.replace("canned ", "") : noun;
 }
 
-export function wordingOf(ref: FoodRef, quantity: Quantity, { units, isTyped, isMore }: Manner): Wording {
+export function wordingOf(ref: FoodRef, quantity: Quantity, manner: Manner): Wording {
+  const { units, isMore } = manner;
   const shown = sortBy(
     Object.entries(quantity).filter(([measure]) => !UNSHOWN.includes(measure)),
     [([measure]) => ORDER[measure] ?? 1, ([measure]) => measure],
@@ -54,7 +56,7 @@ export function wordingOf(ref: FoodRef, quantity: Quantity, { units, isTyped, is
   const amounts = shown.map(([measure, size]) => measureText(measure, size, ref, units));
   const [first = "", ...others] = amounts;
   const main: Measured = shown[0] ?? ["some", 1];
-  const noun = nounFor(ref, main, isTyped);
+  const noun = nounFor(ref, main, manner);
   const isInUnits = first !== "" && main[0] !== "each" && !isWeightOrVolume(main[0]);
   const lead = isInUnits ? [isMore ? first.replace(" ", " more ") : first, "of"] : [first, isMore && "more"];
   const rest = others.length > 0 ? `, plus ${others.join(" and ")}` : "";

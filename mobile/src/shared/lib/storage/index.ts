@@ -2,3 +2,4 @@ export { defineCollection } from "./collection";
 export { defineDocument } from "./document";
 export { onStorageFault, useNeedsUpdate } from "./faults";
 export { eraseUserStores } from "./store";
+export { deriveFromStores } from "./derived";

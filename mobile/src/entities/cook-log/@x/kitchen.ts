@@ -1,0 +1,1 @@
+export { cooksSince } from "../model/cook-log";

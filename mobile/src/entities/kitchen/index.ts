@@ -1,0 +1,3 @@
+export { changeKitchen, getKitchen, tidyKitchen, useKitchen } from "./model/kitchen";
+export { KitchenRow } from "./ui/KitchenRow";
+export { useCheckReason } from "./ui/use-check-reason";

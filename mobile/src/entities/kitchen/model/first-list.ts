@@ -1,0 +1,77 @@
+import { AISLES, beyond, dayOfWeek, isNothing, readFood, SOME, startOfDay, type Entry, type Quantity } from "@fridge/core";
+import mapKeys from "lodash/mapKeys";
+import { z } from "zod";
+import { getProfile } from "@/entities/member/@x/kitchen";
+import { timedId } from "@/shared/lib/ids";
+import { defineCollection } from "@/shared/lib/storage";
+import { entries, toWrites } from "./stores";
+
+const quantity = z.record(z.string(), z.number());
+
+const markSchema = z.object({
+  key: z.string(),
+  name: z.string(),
+  label: z.string().optional(),
+  added: quantity.optional(),
+  replaces: quantity.optional(),
+  isOnlyResized: z.boolean().optional(),
+  ticks: z.array(z.object({ at: z.number(), total: quantity, added: quantity })),
+  place: z.enum(["list", "have"]).optional(),
+});
+
+/** Format 1 kept one week's list in a single record. */
+const listSchema = z.object({
+  weekStart: z.string(),
+  marks: z.array(markSchema),
+  aisles: z.array(z.object({ key: z.string(), aisle: z.enum(AISLES) })),
+  boughtEarlier: z.array(z.object({ name: z.string(), at: z.number() })),
+});
+type FirstList = z.infer<typeof listSchema>;
+
+const lists = defineCollection("lists", listSchema);
+
+const stated = (amount: Quantity): Quantity => mapKeys(amount, (_, measure) => (measure === "unstated" ? "some" : measure));
+
+function fromMark(mark: FirstList["marks"][number], monday: number, sunday: number, now: number): Entry[] {
+  const { key, name, label, added, replaces = {}, isOnlyResized, ticks, place } = mark;
+  const { diets, cupboard } = getProfile();
+  const tick = ticks.at(-1);
+  // The same ids every time, so that a move which was cut short can be made again.
+  const about = (what: string, at: number) => ({ id: timedId(monday, `${what}_${key}`), at, name });
+  const words = label ? { label } : {};
+  const [own, ownBought] = isOnlyResized ? [{}, {}] : [added ?? {}, tick?.added ?? {}];
+  const ownLeft = beyond(own, ownBought);
+  const planBought = stated(beyond(tick?.total ?? {}, ownBought));
+  const forDinners = (needed: Quantity) => ({ forDinners: { quantity: needed, until: sunday, diets } });
+  const isThisWeek = startOfDay(now) <= sunday;
+  const isPutBack = isThisWeek && place === "list" && !added && !tick;
+  const isStaple = cupboard.some(had => readFood(had, "cupboard").key === key);
+  const boughtItem = about("bought item", monday);
+  const found: (Entry | false | undefined)[] = [
+    !isNothing(ownLeft) && place !== "have" && { kind: "item", ...about("item", monday), ...words, quantity: ownLeft },
+    tick && !isNothing(ownBought) && { kind: "item", ...boughtItem, ...words, quantity: ownBought },
+    tick && !isNothing(ownBought) && { kind: "bought", ...about("item tick", tick.at), quantity: ownBought, itemId: boughtItem.id },
+    tick && !isNothing(planBought) && { kind: "bought", ...about("tick", tick.at), ...words, quantity: planBought, ...forDinners(planBought) },
+    !tick && (isOnlyResized || (!added && Boolean(label))) && { kind: "edit", ...about("edit", now), ...words, until: sunday, ...(added && { amount: { quantity: added, inPlaceOf: stated(replaces) } }) },
+    isThisWeek && place === "have" && { kind: "said", ...about("had", now), says: "have", ...forDinners(SOME) },
+    isPutBack && (isStaple ? { kind: "item", ...about("item", monday), quantity: SOME } : { kind: "said", ...about("gone", now), says: "gone" }),
+  ];
+  return found.filter(entry => entry !== false && entry !== undefined);
+}
+
+function toEntries({ weekStart, marks, aisles, boughtEarlier }: FirstList, now: number): Entry[] {
+  const [monday, sunday] = [startOfDay(weekStart), startOfDay(dayOfWeek(weekStart, 6))];
+  return [
+    ...marks.flatMap(mark => fromMark(mark, monday, sunday, now)),
+    ...aisles.map(({ key, aisle }): Entry => ({ kind: "aisle", id: timedId(monday, `aisle_${key}`), at: monday, name: key, aisle })),
+    ...boughtEarlier.map(({ name, at }): Entry => ({ kind: "bought", id: timedId(at, `earlier_${name}`), at, name, quantity: SOME })),
+  ];
+}
+
+/** Turns format 1's list into entries. The old record goes last, so being killed halfway loses nothing. */
+export function moveFirstList(now: number): void {
+  const list = lists.get("current");
+  if (!list) return;
+  const put = toEntries(list, now).filter(({ id }) => !entries.get(id));
+  if (entries.applyQuietly(toWrites({ put, remove: [] }))) lists.applyQuietly({ remove: ["current"] });
+}

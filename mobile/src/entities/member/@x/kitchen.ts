@@ -1,0 +1,2 @@
+export { getHousehold } from "../model/household";
+export { getProfile } from "../model/profile";

@@ -1,0 +1,1 @@
+export { hasScan, recentScans, scansSince } from "../model/scans";

@@ -1,0 +1,1 @@
+export { dinnersIn, weeksSince } from "../model/plans";

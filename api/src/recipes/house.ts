@@ -1,4 +1,12 @@
-import { answersFor, DEFAULT_CUPBOARD, householdOf, kitchenAfterScan, toRecipe, withStatus, type ProviderRecipe } from "@fridge/core";
+import {
+  answersFor,
+  DEFAULT_CUPBOARD,
+  householdOf,
+  kitchenAfterScan,
+  toRecipe,
+  withStatus,
+  type ProviderRecipe,
+} from "@fridge/core";
 import once from "lodash/once";
 import times from "lodash/times";
 import { houseRecipes } from "../cookbook";

@@ -53,7 +53,8 @@ export function contentsOf(kitchen: Kitchen): KitchenFood[] {
     const dinners = kitchen.dinners.filter(({ answers }) =>
       answers.some(({ from }) => from.some(({ lot }) => lots.includes(lot))),
     );
-    const isNearlyOut = ({ keepsUntil, hadUntil }: Lot) => hadUntil >= kitchen.today && keepsUntil < kitchen.today + SOON_MS;
+    const isNearlyOut = ({ keepsUntil, hadUntil }: Lot) =>
+      hadUntil >= kitchen.today && keepsUntil < kitchen.today + SOON_MS;
     const mayNotFit = lots.some(lot => kitchen.stock.fitOf(lot) === "depends");
     const lastDate = dinners.at(-1)?.date ?? 0;
     return {

@@ -1,7 +1,7 @@
 import sortBy from "lodash/sortBy";
 import uniqBy from "lodash/uniqBy";
 import type { Household } from "../household";
-import { readFood, type FoodRef } from "../reading";
+import { readFood } from "../reading";
 import type { Recipe } from "../recipes";
 import { answer, stockOf, type Answer, type Stock } from "./answers";
 import { startOfDay } from "./days";
@@ -84,12 +84,10 @@ export const withStatus = (status: Answer["status"], answers: readonly Answer[])
     ({ need }) => need.purchase.key,
   );
 
-/** Every food that is there, each once, the fridge's first. */
-export const foodsIn = ({ lots }: Kitchen): FoodRef[] =>
-  uniqBy(
-    sortBy(lots, [({ place }) => place === "cupboard", "name"]).map(({ ref }) => ref),
-    "key",
-  );
+/** The name of every food that is there, the fridge's first. */
+export const foodsIn = ({ lots }: Kitchen): string[] => [
+  ...new Set(sortBy(lots, [({ place }) => place === "cupboard", "name"]).map(({ name }) => name)),
+];
 
 /** The time for a new fact. It is never before an earlier one, even if the clock has been set back. */
 export const stampFor = ({ latestAt }: Kitchen, now: number): number => Math.max(now, latestAt + 1);

@@ -33,7 +33,8 @@ export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners
     ref,
   );
 
-const neededPacks = (ref: FoodRef, forDinners?: ForDinners) => (forDinners ? packsUsed(ref, ref, forDinners.quantity) : 0);
+const neededPacks = (ref: FoodRef, forDinners?: ForDinners) =>
+  forDinners ? packsUsed(ref, ref, forDinners.quantity) : 0;
 
 /** A word about "cheese" is about the cheddar too. */
 export const goesBy = (lot: Lot, ref: FoodRef): boolean => lot.ref.key === ref.key || supplies(lot.ref, ref);

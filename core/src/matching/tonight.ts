@@ -42,7 +42,8 @@ export function fridgeFoodsIn(answers: readonly Answer[]): string[] {
 
 /** How much a missing food matters: 0 for a seasoning, 1 for one of the dinner's mains and 2 for its protein. */
 function gapIn({ recipe, missing }: Meal): number {
-  const lacking = missing.length > 0 && mainsOf(recipe).find(main => missing.some(({ need }) => need.ref.key === main.key));
+  const lacking =
+    missing.length > 0 && mainsOf(recipe).find(main => missing.some(({ need }) => need.ref.key === main.key));
   if (!lacking) return 0;
   return lacking.food === proteinOf(recipe) ? 2 : 1;
 }

@@ -20,5 +20,9 @@ export function datedDinners(
   const dateOf = (day: number) => startOfDay(dayOfWeek(weekStart, day));
   const [from, until] = [new Date(dateOf(0)).toISOString(), new Date(dateOf(7)).toISOString()];
   const cookedIds = cooked.filter(({ cookedAt }) => cookedAt >= from && cookedAt < until).map(cook => cook.recipeId);
-  return dinners.map(dinner => ({ ...dinner, date: dateOf(dinner.day), isCooked: cookedIds.includes(dinner.recipe.id) }));
+  return dinners.map(dinner => ({
+    ...dinner,
+    date: dateOf(dinner.day),
+    isCooked: cookedIds.includes(dinner.recipe.id),
+  }));
 }

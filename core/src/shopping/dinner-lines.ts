@@ -98,7 +98,9 @@ function linesFor(key: string, all: readonly Asked[], kitchen: Kitchen, marks: M
     }
     // Another line's tick has covered this one. It stays where it was, so that nothing moves in the shop.
     const tickIds = [...new Set(lots.filter(isNew).map(({ sourceId }) => sourceId))];
-    return fromNew.length > 0 ? line(asked, measured(fromNew, newShare), { ...common, ticked: true, tickIds }) : undefined;
+    return fromNew.length > 0
+      ? line(asked, measured(fromNew, newShare), { ...common, ticked: true, tickIds })
+      : undefined;
   }
 
   const listed = inAisle();

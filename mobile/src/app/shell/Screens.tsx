@@ -7,7 +7,7 @@ const MEMBER_ROUTES = [
   "camera",
   "scanning",
   "score/[id]",
-  "fridge",
+  "kitchen",
   "tonight",
   "recipe/[id]",
   "shopping",

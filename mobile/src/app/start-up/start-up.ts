@@ -1,5 +1,6 @@
 import { suggestFoods } from "@fridge/core";
 import { AppState } from "react-native";
+import { tidyKitchen } from "@/entities/kitchen";
 import { recoverTrialStart, refreshEntitlement } from "@/entities/member";
 import { discardShareCards } from "@/features/reveal-score";
 import { discardPhotos } from "@/features/snap-fridge";
@@ -19,9 +20,16 @@ export function startUp(): () => void {
   discardPhotos();
   discardShareCards();
   void refreshEntitlement();
-  const waking = AppState.addEventListener("change", state => state === "active" && void refreshEntitlement());
+  const waking = AppState.addEventListener("change", state => {
+    if (state !== "active") return;
+    void refreshEntitlement();
+    tidyKitchen();
+  });
   // The first use of the food table builds its indexes, which no tap should wait for.
-  const warmUp = setTimeout(() => suggestFoods("a", 1), WARM_UP_DELAY_MS);
+  const warmUp = setTimeout(() => {
+    suggestFoods("a", 1);
+    tidyKitchen();
+  }, WARM_UP_DELAY_MS);
   return () => {
     clearTimeout(warmUp);
     stopReporting();

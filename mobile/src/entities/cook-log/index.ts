@@ -1,1 +1,1 @@
-export { logCook, removeCook, useCook, useCookIds, useHasCooked, useRecentCooks } from "./model/cook-log";
+export { logCook, removeCook, setUsedUp, useCook, useCookIds, useHasCooked, useRecentCooks } from "./model/cook-log";

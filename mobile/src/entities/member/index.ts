@@ -1,5 +1,7 @@
 export { useAccess } from "./model/access";
-export { createProfile, updateProfile, useIsOnboarded, useKitchen, useProfile } from "./model/profile";
+export { getHousehold, useHousehold } from "./model/household";
+export { setListPreferences, UNIT_SYSTEMS, useListPreferences } from "./model/list-preferences";
+export { createProfile, updateProfile, useIsOnboarded, useProfile } from "./model/profile";
 export { getOffer, refreshEntitlement, restorePurchase, subscribe } from "./model/subscription";
 export { recoverTrialStart, TRIAL_DAYS } from "./model/trial";
 export { AccessBadge, useAccessLabel } from "./ui/AccessBadge";

@@ -1,14 +1,5 @@
 export { correctScan, retellScan, scanFromReply } from "./model/revise";
 export { type Scan } from "./model/scan";
-export {
-  removeScan,
-  saveScan,
-  scansSince,
-  scoreTrend,
-  useFridgeFoods,
-  useLatestScan,
-  useScan,
-  useScanIds,
-} from "./model/scans";
+export { removeScan, saveScan, scoreTrend, useIsCorrectable, useLatestScan, useScan, useScanIds } from "./model/scans";
 export { FoodChecklist } from "./ui/FoodChecklist";
 export { ScoreRing } from "./ui/ScoreRing";

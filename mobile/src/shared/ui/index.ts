@@ -13,7 +13,7 @@ export { Scroller } from "./kit/Scroller";
 export { RowGroup, Section } from "./kit/Section";
 export { Touchable } from "./kit/Touchable";
 export { Text } from "./kit/Text";
-export { askToConfirm, showToast } from "./overlays/overlay-store";
+export { askToConfirm, offerUndo, showToast } from "./overlays/overlay-store";
 export { OverlayHost } from "./overlays/OverlayHost";
 export { Sheet } from "./overlays/Sheet";
 export { themed, usePalette } from "./theme";

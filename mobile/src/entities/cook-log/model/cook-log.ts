@@ -11,6 +11,8 @@ const cookEventSchema = z.object({
   fromPlan: z.boolean(),
   title: z.string(),
   cuisines: z.array(z.string()),
+  /** The answer to "Used up?". */
+  usedUp: z.array(z.string()).optional(),
 });
 type CookEvent = z.infer<typeof cookEventSchema>;
 
@@ -24,13 +26,21 @@ export const useCookIds = cooks.useIds;
 export const useCook = cooks.useRecord;
 export const removeCook = cooks.remove;
 
-/** An id ends in its recipe's, so that `useHasCooked` reads no record. */
-export function logCook({ id: recipeId, title, cuisines }: Recipe, fromPlan: boolean): CookEvent {
-  const now = Date.now();
-  const id = timedId(now, String(recipeId));
-  const event = { id, recipeId, cookedAt: new Date(now).toISOString(), fromPlan, title, cuisines };
-  cooks.put(id, event);
-  return event;
+export const cooksSince = cooks.since;
+
+/** The new entry's id, which ends in its recipe's so that `useHasCooked` reads no record. False when not saved. */
+export function logCook(
+  { id: recipeId, title, cuisines }: Recipe,
+  { at, fromPlan, usedUp }: { at: number; fromPlan: boolean; usedUp: string[] },
+): string | false {
+  const id = timedId(at, String(recipeId));
+  const event = { id, recipeId, cookedAt: new Date().toISOString(), fromPlan, title, cuisines };
+  return cooks.put(id, { ...event, ...(usedUp.length > 0 && { usedUp }) }) && id;
+}
+
+export function setUsedUp(id: string, usedUp: string[]): void {
+  const event = cooks.get(id);
+  if (event) cooks.put(id, { ...event, usedUp });
 }
 
 export const useHasCooked = (recipeId: number): boolean => useCookIds().some(id => id.endsWith(`_${recipeId}`));

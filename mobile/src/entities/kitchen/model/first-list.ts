@@ -1,4 +1,14 @@
-import { AISLES, beyond, dayOfWeek, isNothing, readFood, SOME, startOfDay, type Entry, type Quantity } from "@fridge/core";
+import {
+  AISLES,
+  beyond,
+  dayOfWeek,
+  isNothing,
+  readFood,
+  SOME,
+  startOfDay,
+  type Entry,
+  type Quantity,
+} from "@fridge/core";
 import mapKeys from "lodash/mapKeys";
 import { z } from "zod";
 import { getProfile } from "@/entities/member/@x/kitchen";
@@ -30,7 +40,8 @@ type FirstList = z.infer<typeof listSchema>;
 
 const lists = defineCollection("lists", listSchema);
 
-const stated = (amount: Quantity): Quantity => mapKeys(amount, (_, measure) => (measure === "unstated" ? "some" : measure));
+const stated = (amount: Quantity): Quantity =>
+  mapKeys(amount, (_, measure) => (measure === "unstated" ? "some" : measure));
 
 function fromMark(mark: FirstList["marks"][number], monday: number, sunday: number, now: number): Entry[] {
   const { key, name, label, added, replaces = {}, isOnlyResized, ticks, place } = mark;
@@ -50,11 +61,34 @@ function fromMark(mark: FirstList["marks"][number], monday: number, sunday: numb
   const found: (Entry | false | undefined)[] = [
     !isNothing(ownLeft) && place !== "have" && { kind: "item", ...about("item", monday), ...words, quantity: ownLeft },
     tick && !isNothing(ownBought) && { kind: "item", ...boughtItem, ...words, quantity: ownBought },
-    tick && !isNothing(ownBought) && { kind: "bought", ...about("item tick", tick.at), quantity: ownBought, itemId: boughtItem.id },
-    tick && !isNothing(planBought) && { kind: "bought", ...about("tick", tick.at), ...words, quantity: planBought, ...forDinners(planBought) },
-    !tick && (isOnlyResized || (!added && Boolean(label))) && { kind: "edit", ...about("edit", now), ...words, until: sunday, ...(added && { amount: { quantity: added, inPlaceOf: stated(replaces) } }) },
+    tick &&
+      !isNothing(ownBought) && {
+        kind: "bought",
+        ...about("item tick", tick.at),
+        quantity: ownBought,
+        itemId: boughtItem.id,
+      },
+    tick &&
+      !isNothing(planBought) && {
+        kind: "bought",
+        ...about("tick", tick.at),
+        ...words,
+        quantity: planBought,
+        ...forDinners(planBought),
+      },
+    !tick &&
+      (isOnlyResized || (!added && Boolean(label))) && {
+        kind: "edit",
+        ...about("edit", now),
+        ...words,
+        until: sunday,
+        ...(added && { amount: { quantity: added, inPlaceOf: stated(replaces) } }),
+      },
     isThisWeek && place === "have" && { kind: "said", ...about("had", now), says: "have", ...forDinners(SOME) },
-    isPutBack && (isStaple ? { kind: "item", ...about("item", monday), quantity: SOME } : { kind: "said", ...about("gone", now), says: "gone" }),
+    isPutBack &&
+      (isStaple
+        ? { kind: "item", ...about("item", monday), quantity: SOME }
+        : { kind: "said", ...about("gone", now), says: "gone" }),
   ];
   return found.filter(entry => entry !== false && entry !== undefined);
 }
@@ -63,15 +97,32 @@ function toEntries({ weekStart, marks, aisles, boughtEarlier }: FirstList, now: 
   const [monday, sunday] = [startOfDay(weekStart), startOfDay(dayOfWeek(weekStart, 6))];
   return [
     ...marks.flatMap(mark => fromMark(mark, monday, sunday, now)),
-    ...aisles.map(({ key, aisle }): Entry => ({ kind: "aisle", id: timedId(monday, `aisle_${key}`), at: monday, name: key, aisle })),
-    ...boughtEarlier.map(({ name, at }): Entry => ({ kind: "bought", id: timedId(at, `earlier_${name}`), at, name, quantity: SOME })),
+    ...aisles.map(({ key, aisle }): Entry => ({
+      kind: "aisle",
+      id: timedId(monday, `aisle_${key}`),
+      at: monday,
+      name: key,
+      aisle,
+    })),
+    ...boughtEarlier.map(({ name, at }): Entry => ({
+      kind: "bought",
+      id: timedId(at, `earlier_${name}`),
+      at,
+      name,
+      quantity: SOME,
+    })),
   ];
 }
 
-/** Turns format 1's list into entries. The old record goes last, so being killed halfway loses nothing. */
-export function moveFirstList(now: number): void {
+/** What format 1's list says that is not stored as entries yet, as when the storage is full. */
+export function unmovedEntries(now: number): Entry[] {
   const list = lists.get("current");
-  if (!list) return;
-  const put = toEntries(list, now).filter(({ id }) => !entries.get(id));
-  if (entries.applyQuietly(toWrites({ put, remove: [] }))) lists.applyQuietly({ remove: ["current"] });
+  return list ? toEntries(list, now).filter(({ id }) => !entries.get(id)) : [];
+}
+
+/** The old record goes last, so being killed halfway loses nothing. */
+export function moveFirstList(now: number): void {
+  if (!lists.get("current")) return;
+  const isMoved = entries.applyQuietly(toWrites({ put: unmovedEntries(now), remove: [] }));
+  if (isMoved) lists.applyQuietly({ remove: ["current"] });
 }

@@ -5,6 +5,7 @@ import { findRecipe } from "@/entities/recipe/@x/kitchen";
 import { hasScan, recentScans, scansSince } from "@/entities/scan/@x/kitchen";
 import { dinnersIn, weeksSince } from "@/entities/week-plan/@x/kitchen";
 import { timedId, timeOfId } from "@/shared/lib/ids";
+import { unmovedEntries } from "./first-list";
 import { balance, entries } from "./stores";
 
 /** A dinner counts as cooked on any day of its week, so cooking is read from a week before the balance. */
@@ -18,7 +19,7 @@ export function readHistory(now: number): KitchenHistory {
   const cooks = cooksSince(timedId(Math.max(0, start.at - WEEK_MS), ""));
   return {
     balance: start,
-    entries: entries.since(""),
+    entries: [...unmovedEntries(now), ...entries.since("")],
     cupboard: getProfile().cupboard,
     scans: scansSince(timedId(start.at, "")).map(({ id, items, asScanned }) => {
       const scanned = new Set((asScanned?.items ?? items).map(({ name }) => name));

@@ -22,6 +22,7 @@ export function useKitchen(): Kitchen {
 
 /** Saves a change at once, and returns the way to undo it. Undefined when it could not be saved. */
 export function changeKitchen(act: (kitchen: Kitchen, now: number) => Change): (() => void) | undefined {
+  moveFirstList(Date.now());
   const before = getKitchen();
   const change = act(before, Date.now());
   const undo = undoing(change, before.entries);

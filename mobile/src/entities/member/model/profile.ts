@@ -1,5 +1,4 @@
-import { CUISINES, DEFAULT_CUPBOARD, DIETS, type Kitchen } from "@fridge/core";
-import { useMemo } from "react";
+import { CUISINES, DEFAULT_CUPBOARD, DIETS } from "@fridge/core";
 import { z } from "zod";
 import { timedId } from "@/shared/lib/ids";
 import { defineDocument } from "@/shared/lib/storage";
@@ -29,11 +28,14 @@ const NEWCOMER: Profile = {
 
 const profile = defineDocument("profile", profileSchema, NEWCOMER);
 
+export const getProfile = profile.get;
 export const useProfile = profile.useValue;
 export const useIsOnboarded = (): boolean => useProfile().disclaimerAcceptedAt !== null;
 
-export function updateProfile(change: Partial<Pick<Profile, "diets" | "cuisines" | "cupboard" | "accountId">>): void {
-  profile.set({ ...profile.get(), ...change });
+export function updateProfile(
+  change: Partial<Pick<Profile, "diets" | "cuisines" | "cupboard" | "accountId">>,
+): boolean {
+  return profile.set({ ...profile.get(), ...change });
 }
 
 /** Accepts the disclaimer and starts the trial, unless this phone has had one. */
@@ -42,9 +44,4 @@ export function createProfile(taste: Pick<Profile, "diets" | "cuisines">): void 
   const createdAt = new Date(now).toISOString();
   startTrial(now);
   profile.set({ ...NEWCOMER, ...taste, id: timedId(now), createdAt, disclaimerAcceptedAt: createdAt });
-}
-
-export function useKitchen(fridge: readonly string[]): Kitchen {
-  const { cupboard, diets } = useProfile();
-  return useMemo(() => ({ fridge, cupboard, diets }), [fridge, cupboard, diets]);
 }

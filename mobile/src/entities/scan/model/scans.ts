@@ -1,4 +1,6 @@
-import { useMemo } from "react";
+import { startOfDay } from "@fridge/core";
+import sortedIndexOf from "lodash/sortedIndexOf";
+import { useClock } from "@/shared/lib/clock";
 import { timeOfId } from "@/shared/lib/ids";
 import { defineCollection } from "@/shared/lib/storage";
 import { scanSchema, type Scan } from "./scan";
@@ -17,9 +19,12 @@ export const recentScans = scans.newest;
 /** From this id on, oldest first. */
 export const scansSince = scans.since;
 
-export function useFridgeFoods(): readonly string[] {
-  const items = useLatestScan()?.items;
-  return useMemo(() => items?.map(item => item.name) ?? [], [items]);
+export const hasScan = (id: string): boolean => sortedIndexOf(scans.ids(), id) >= 0;
+
+/** After its day, or once there is a later one, a scan is history and changes go to the kitchen. */
+export function useIsCorrectable(scan: Scan | undefined): boolean {
+  const isLatest = useLatestScan()?.id === scan?.id;
+  return useClock(now => scan !== undefined && isLatest && startOfDay(scan.createdAt) === startOfDay(now));
 }
 
 export function saveScan(scan: Scan): boolean {

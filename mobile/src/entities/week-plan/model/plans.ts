@@ -8,32 +8,55 @@ import { defineCollection } from "@/shared/lib/storage";
 const weekPlanSchema = z.object({
   id: z.string(),
   weekStart: z.iso.date(),
-  slots: z.array(z.object({ day: z.int().min(0).max(6), recipeId: z.int() })),
+  slots: z.array(
+    z.object({
+      day: z.int().min(0).max(6),
+      recipeId: z.int(),
+      /** Set on a dinner that came later than the plan. */
+      plannedAt: z.number().optional(),
+    }),
+  ),
   createdAt: z.iso.datetime(),
 });
+type WeekPlan = z.infer<typeof weekPlanSchema>;
 
 /** Each under its week's Monday. */
 const plans = defineCollection("plans", weekPlanSchema);
 
+/** Recipes are another entity's, so the caller says how to find them. */
+type FindRecipe = (id: number) => Recipe | undefined;
+type StoredDinner = Dinner & { plannedAt: number };
+
+const dinnersOf = (plan: WeekPlan | undefined, findRecipe: FindRecipe): StoredDinner[] =>
+  (plan?.slots ?? []).flatMap(({ day, recipeId, plannedAt = Date.parse(plan?.createdAt ?? "") }) => {
+    const recipe = findRecipe(recipeId);
+    return recipe ? [{ day, recipe, plannedAt }] : [];
+  });
+
 /** This week's Monday. It turns over at midnight, also while the app is open. */
 export const useWeekStart = (): string => useClock(weekStartOf);
 
-/** A week's dinners in day order, or none. Recipes are another entity's, so the caller says how to find them. */
-export function useDinners(weekStart: string, findRecipe: (id: number) => Recipe | undefined): readonly Dinner[] {
-  const slots = plans.useRecord(weekStart)?.slots;
-  return useMemo(
-    () =>
-      (slots ?? []).flatMap(({ day, recipeId }) => {
-        const recipe = findRecipe(recipeId);
-        return recipe ? [{ day, recipe }] : [];
-      }),
-    [slots, findRecipe],
-  );
+/** The Mondays of the planned weeks, from this one on. */
+export const weeksSince = (weekStart: string): string[] => plans.since(weekStart).map(plan => plan.weekStart);
+
+/** A week's dinners in day order, or none. */
+export const dinnersIn = (weekStart: string, findRecipe: FindRecipe): StoredDinner[] =>
+  dinnersOf(plans.get(weekStart), findRecipe);
+
+export function useDinners(weekStart: string, findRecipe: FindRecipe): readonly StoredDinner[] {
+  const plan = plans.useRecord(weekStart);
+  return useMemo(() => dinnersOf(plan, findRecipe), [plan, findRecipe]);
 }
 
-export function savePlan(weekStart: string, dinners: readonly Dinner[]): void {
+/** Saves a week's dinners, and returns the way to undo it. Undefined when they could not be saved. */
+export function savePlan(weekStart: string, dinners: readonly Dinner[]): (() => void) | undefined {
   const now = Date.now();
-  const { id = timedId(now), createdAt = new Date(now).toISOString() } = plans.get(weekStart) ?? {};
-  const slots = dinners.map(({ day, recipe }) => ({ day, recipeId: recipe.id }));
-  plans.put(weekStart, { id, weekStart, slots, createdAt });
+  const before = plans.get(weekStart);
+  const { id = timedId(now), createdAt = new Date(now).toISOString() } = before ?? {};
+  const slots = dinners.map(({ day, recipe: { id: recipeId } }) => {
+    const kept = before?.slots.find(slot => slot.day === day && slot.recipeId === recipeId);
+    return kept ?? { day, recipeId, ...(before && { plannedAt: now }) };
+  });
+  const undo = () => void (before ? plans.put(weekStart, before) : plans.remove(weekStart));
+  return plans.put(weekStart, { id, weekStart, slots, createdAt }) ? undo : undefined;
 }

@@ -1,10 +1,9 @@
-import { pluralName, type Kitchen, type Recipe } from "@fridge/core";
+import { displayName, likelyStaples, type Kitchen, type Recipe } from "@fridge/core";
 import xor from "lodash/xor";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { CupboardEditor, updateProfile } from "@/entities/member";
+import { CupboardEditor, updateProfile, useProfile } from "@/entities/member";
 import { Button, Chip, ChipWrap, Section, Sheet, Text } from "@/shared/ui";
-import { likelyStaples } from "../model/likely-staples";
 
 interface CupboardSheetProps {
   recipes: readonly Recipe[];
@@ -14,6 +13,7 @@ interface CupboardSheetProps {
 
 export function CupboardSheet({ recipes, kitchen, onClose }: CupboardSheetProps) {
   const { t } = useTranslation(["tonight", "common"]);
+  const { cupboard } = useProfile();
   // Chosen once, so that the chips stay under the thumb as they are ticked.
   const [staples] = useState(() => likelyStaples(recipes, kitchen));
   return (
@@ -22,12 +22,12 @@ export function CupboardSheet({ recipes, kitchen, onClose }: CupboardSheetProps)
       {staples.length > 0 && (
         <Section title={t("cupboard.likely")}>
           <ChipWrap>
-            {staples.map(name => (
+            {staples.map(ref => (
               <Chip
-                key={name}
-                label={pluralName(name)}
-                chosen={kitchen.cupboard.includes(name)}
-                onPress={() => updateProfile({ cupboard: xor(kitchen.cupboard, [name]) })}
+                key={ref.key}
+                label={displayName(ref)}
+                chosen={cupboard.includes(ref.name)}
+                onPress={() => updateProfile({ cupboard: xor(cupboard, [ref.name]) })}
               />
             ))}
           </ChipWrap>

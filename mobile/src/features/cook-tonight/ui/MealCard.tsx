@@ -1,18 +1,24 @@
-import { pluralName } from "@fridge/core";
+import { displayName, type Meal } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
+import { useCheckReason } from "@/entities/kitchen";
 import { RecipeArt, useRecipeFacts } from "@/entities/recipe";
 import { Icon, RADIUS, SPACE, Touchable, Text } from "@/shared/ui";
-import type { Meal } from "../model/use-tonight";
 
 /** `compact` is the narrow card of Home's carousel. */
-export function MealCard({ meal: { recipe, missing }, compact }: { meal: Meal; compact?: boolean }) {
+export function MealCard({ meal: { recipe, missing, checks }, compact }: { meal: Meal; compact?: boolean }) {
   const { t } = useTranslation("tonight");
   const facts = useRecipeFacts(recipe);
-  const [name] = missing;
-  const needs = name === undefined ? t("haveAll") : t("missing", { name: pluralName(name) });
-  const tone = name === undefined ? "success" : "warning";
+  const reasonFor = useCheckReason();
+  const [lacking, check] = [missing[0]?.need.ref, checks[0]?.check];
+  const remarks = [
+    lacking && t("missing", { name: displayName(lacking) }),
+    check && !(lacking && compact) && reasonFor(check.doubt, check.lot.ref),
+    checks.length > 1 && !compact && t("moreChecks", { count: checks.length - 1 }),
+  ];
+  const needs = remarks.filter(Boolean).join(" · ") || t("haveAll");
+  const tone = lacking || check ? "warning" : "success";
   return (
     <Touchable
       aria-label={[recipe.title, facts, needs].filter(Boolean).join(", ")}
@@ -30,7 +36,7 @@ export function MealCard({ meal: { recipe, missing }, compact }: { meal: Meal; c
           </Text>
           <View style={styles.needs}>
             <Icon
-              name={name === undefined ? "checkmark-circle" : "cart-outline"}
+              name={lacking ? "cart-outline" : check ? "help-circle-outline" : "checkmark-circle"}
               size={compact ? 14 : 16}
               color={tone}
             />

@@ -1,7 +1,7 @@
+import type { Meal } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { Section, SPACE } from "@/shared/ui";
-import type { Meal } from "../model/use-tonight";
 import { MealCard } from "./MealCard";
 
 export function MealFeed({ meals }: { meals: readonly Meal[] }) {

@@ -2,24 +2,21 @@ import type { Cuisine } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { updateProfile } from "@/entities/member";
-import { Row, RowGroup, Section, showToast } from "@/shared/ui";
+import { offerUndo, Row, RowGroup, Section } from "@/shared/ui";
 
 interface MoreMealsProps {
   foodCount: number;
-  cuisines: Cuisine[];
+  cuisines: readonly Cuisine[];
   onOpenCupboard: () => void;
 }
 
 /** The ways to more meals. Relaxing a diet is never one of them. */
 export function MoreMeals({ foodCount, cuisines, onOpenCupboard }: MoreMealsProps) {
-  const { t } = useTranslation(["tonight", "common"]);
+  const { t } = useTranslation("tonight");
 
   function widen() {
-    updateProfile({ cuisines: [] });
-    showToast({
-      message: t("more.widened"),
-      action: { label: t("common:undo"), onPress: () => updateProfile({ cuisines }) },
-    });
+    const undo = () => void updateProfile({ cuisines: [...cuisines] });
+    offerUndo(t("more.widened"), updateProfile({ cuisines: [] }) ? undo : undefined);
   }
 
   return (
@@ -29,7 +26,7 @@ export function MoreMeals({ foodCount, cuisines, onOpenCupboard }: MoreMealsProp
           icon="add-circle-outline"
           title={t("more.addFoods")}
           caption={t("more.addFoodsDetail", { count: foodCount })}
-          onPress={() => router.push("/fridge")}
+          onPress={() => router.push("/kitchen")}
         />
         <Row
           icon="file-tray-stacked-outline"

@@ -1,3 +1,4 @@
+import { contentsOf } from "@fridge/core";
 import { router } from "expo-router";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -12,9 +13,9 @@ import { SearchNotice } from "./SearchNotice";
 export function TonightScreen() {
   const { t } = useTranslation(["tonight", "common"]);
   const hasScan = useLatestScan() !== undefined;
-  const { meals, recipes, kitchen, cuisines, status, retry } = useTonight();
+  const { meals, recipes, kitchen, hasFood, status, retry } = useTonight();
   const [isCupboardOpen, setCupboardOpen] = useState(false);
-  const reason = hasScan ? "empty" : "noScan";
+  const reason = hasScan || hasFood ? "empty" : "noScan";
 
   return (
     <Screen title={t("title")}>
@@ -25,8 +26,12 @@ export function TonightScreen() {
         </EmptyState>
       )}
       <MealFeed meals={meals} />
-      {hasScan && (
-        <MoreMeals foodCount={kitchen.fridge.length} cuisines={cuisines} onOpenCupboard={() => setCupboardOpen(true)} />
+      {reason === "empty" && (
+        <MoreMeals
+          foodCount={contentsOf(kitchen).length}
+          cuisines={kitchen.household.cuisines}
+          onOpenCupboard={() => setCupboardOpen(true)}
+        />
       )}
       {isCupboardOpen && <CupboardSheet recipes={recipes} kitchen={kitchen} onClose={() => setCupboardOpen(false)} />}
     </Screen>

@@ -1,4 +1,5 @@
-import { DIETS, judgeRecipe, type Diet, type Recipe } from "@fridge/core";
+import { DIETS, suitability, type Diet, type Household, type Recipe } from "@fridge/core";
+import difference from "lodash/difference";
 import groupBy from "lodash/groupBy";
 import sortBy from "lodash/sortBy";
 
@@ -7,22 +8,21 @@ export interface DietFit {
   conditions: string[];
 }
 
-/** The diets that a recipe fits, grouped by what the cook must do for it. Plain fits come first, then the user's own. */
-export function dietFits(recipe: Recipe, chosen: readonly Diet[]): DietFit[] {
-  const fitting = DIETS.map(diet => ({ diet, ...judgeRecipe(recipe, [diet]) })).filter(({ fits }) => fits);
-  const groups = Object.values(groupBy(fitting, ({ notes }) => `if ${notes.join()}`)).map(group => ({
-    diets: group.map(({ diet }) => diet),
+/**
+ * The diets that a recipe fits, grouped by what the cook must do for it. The household's own come first, and are judged
+ * together, since one choice of broth has to suit them all.
+ */
+export function dietFits(recipe: Recipe, household: Household): DietFit[] {
+  const chosen = household.diets;
+  const judged = [[...chosen], ...difference(DIETS, chosen).map(diet => [diet])]
+    .map(diets => ({ diets, ...suitability(recipe, { ...household, diets }) }))
+    .filter(({ diets, fit }) => diets.length > 0 && fit !== "no");
+  const groups = Object.values(groupBy(judged, ({ notes }) => `if ${notes.join()}`)).map(group => ({
+    diets: DIETS.filter(diet => group.some(({ diets }) => diets.includes(diet))),
     conditions: group[0]?.notes ?? [],
   }));
-  return sortBy(groups, [
-    ({ conditions }) => conditions.length > 0,
-    ({ diets }) => !diets.some(diet => chosen.includes(diet)),
-  ]);
-}
-
-/** The chosen diets that a recipe breaks. If it suits each alone but not all at once, that is all of them. */
-export function brokenDiets(recipe: Recipe, chosen: readonly Diet[]): readonly Diet[] {
-  if (judgeRecipe(recipe, chosen).fits) return [];
-  const broken = chosen.filter(diet => !judgeRecipe(recipe, [diet]).fits);
-  return broken.length > 0 ? broken : chosen;
+  // Advice for another diet could contradict the household's own.
+  const isTheirs = ({ diets }: DietFit) => diets.some(diet => chosen.includes(diet));
+  const shown = groups.filter(group => chosen.length === 0 || isTheirs(group) || group.conditions.length === 0);
+  return sortBy(shown, [group => !isTheirs(group), ({ conditions }) => conditions.length > 0]);
 }

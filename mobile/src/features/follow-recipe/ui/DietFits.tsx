@@ -1,15 +1,15 @@
-import type { Diet, Recipe } from "@fridge/core";
+import { suitability, type Diet, type Household, type Recipe } from "@fridge/core";
 import upperFirst from "lodash/upperFirst";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
-import { brokenDiets, dietFits } from "../model/diet-fits";
+import { dietFits } from "../model/diet-fits";
 
-export function DietFits({ recipe, chosen }: { recipe: Recipe; chosen: readonly Diet[] }) {
+export function DietFits({ recipe, household }: { recipe: Recipe; household: Household }) {
   const { t } = useTranslation(["recipe", "taste"]);
   const named = (diets: readonly Diet[]) => ({ diets: diets.map(diet => t(`taste:diets.${diet}.name`)).join(", ") });
-  const fits = dietFits(recipe, chosen);
-  const broken = brokenDiets(recipe, chosen);
+  const fits = dietFits(recipe, household);
+  const { broken } = suitability(recipe, household);
   if (fits.length + broken.length === 0) return null;
   return (
     <Section title={t("diets.title")}>

@@ -1,40 +1,93 @@
-import { isOwned, missingFrom, pluralName, type Kitchen, type Recipe } from "@fridge/core";
+import {
+  answersFor,
+  confirmCheck,
+  displayName,
+  withStatus,
+  type Answer,
+  type Kitchen,
+  type Recipe,
+} from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
+import { changeKitchen, useCheckReason } from "@/entities/kitchen";
+import { useAccess } from "@/entities/member";
+import { Button, Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
+
+const MARKS = {
+  have: { name: "checkmark-circle", color: "success" },
+  check: { name: "help-circle-outline", color: "warning" },
+  missing: { name: "ellipse-outline", color: "muted" },
+} as const;
+
+function IngredientLine({ line, answers }: { line: string; answers: readonly Answer[] }) {
+  const { t } = useTranslation(["recipe", "kitchen"]);
+  const { hasAccess } = useAccess();
+  const reasonFor = useCheckReason();
+  const open = answers.find(({ status }) => status === "missing") ?? answers.find(({ check }) => check);
+  const status = open?.status ?? "have";
+  const check = open?.check;
+  const reason = check && reasonFor(check.doubt, check.lot.ref);
+  const yes = check?.doubt === "diet" ? "fits" : "haveIt";
+  return (
+    <View role="listitem" style={styles.line}>
+      <View
+        role="group"
+        accessible
+        aria-label={t(`ingredients.spoken.${status}`, { line, reason })}
+        style={[styles.line, styles.words]}
+      >
+        <Icon size={22} {...MARKS[status]} />
+        <View style={styles.words}>
+          <Text>{line}</Text>
+          {reason && (
+            <Text variant="small" color="warning">
+              {reason}
+            </Text>
+          )}
+        </View>
+      </View>
+      {check && hasAccess && (
+        <Button
+          compact
+          variant="quiet"
+          label={t(`kitchen:${yes}`)}
+          spokenLabel={t(`kitchen:${yes}Named`, { name: displayName(check.lot.ref) })}
+          onPress={() => changeKitchen((kitchen, now) => confirmCheck(kitchen, open, now))}
+          style={styles.confirm}
+        />
+      )}
+    </View>
+  );
+}
 
 export function IngredientList({ recipe, kitchen }: { recipe: Recipe; kitchen: Kitchen }) {
   const { t } = useTranslation("recipe");
+  const all = answersFor(recipe, kitchen);
   const lines = recipe.ingredients.map(ingredient => ({
     line: ingredient.original,
-    owned: isOwned(ingredient, kitchen),
+    answers: all.filter(({ need }) => need.portion.ingredient.original === ingredient.original),
   }));
-  const missing = missingFrom(recipe, kitchen).map(pluralName);
-  const tally = { owned: lines.filter(({ owned }) => owned).length, total: lines.length };
+  const [missing, another] = withStatus("missing", all);
+  const owned = lines.filter(({ answers }) => answers.every(({ status }) => status === "have")).length;
   return (
     <Section
       title={t("ingredients.title")}
       aside={
         <Text variant="caption" color="muted">
-          {t("ingredients.tally", tally)}
+          {t("ingredients.tally", { owned, total: lines.length })}
         </Text>
       }
     >
-      {missing.length === 1 && (
-        <Notice tone="warning" icon="cart-outline" title={t("ingredients.missing", { name: missing[0] })} />
+      {missing && !another && (
+        <Notice
+          tone="warning"
+          icon="cart-outline"
+          title={t("ingredients.missing", { name: displayName(missing.need.ref) })}
+        />
       )}
       <View role="list" style={styles.list}>
-        {lines.map(({ line, owned }, index) => (
-          <View
-            key={index}
-            role="listitem"
-            accessible
-            aria-label={t(owned ? "ingredients.owned" : "ingredients.needed", { line })}
-            style={styles.line}
-          >
-            <Icon name={owned ? "checkmark-circle" : "ellipse-outline"} size={22} color={owned ? "success" : "muted"} />
-            <Text style={styles.words}>{line}</Text>
-          </View>
+        {lines.map((line, index) => (
+          <IngredientLine key={index} {...line} />
         ))}
       </View>
     </Section>
@@ -45,4 +98,5 @@ const styles = StyleSheet.create({
   list: { gap: SPACE.sm },
   line: { flexDirection: "row", gap: SPACE.md },
   words: { flex: 1 },
+  confirm: { alignSelf: "flex-start", marginRight: -SPACE.md },
 });

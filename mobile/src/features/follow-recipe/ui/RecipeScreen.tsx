@@ -2,9 +2,8 @@ import { cuisinesOf, type Recipe } from "@fridge/core";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useKitchen } from "@/entities/member";
+import { useKitchen } from "@/entities/kitchen";
 import { findRecipe, RecipeArt } from "@/entities/recipe";
-import { useFridgeFoods } from "@/entities/scan";
 import { Button, NotFoundScreen, Screen, SPACE, Text } from "@/shared/ui";
 import { useCooking } from "../model/use-cooking";
 import { Credits } from "./Credits";
@@ -12,6 +11,7 @@ import { DietFits } from "./DietFits";
 import { IngredientList } from "./IngredientList";
 import { NutritionTiles } from "./NutritionTiles";
 import { StepList } from "./StepList";
+import { UsedUp } from "./UsedUp";
 
 export function RecipeScreen({ id, fromPlan }: { id: string; fromPlan: boolean }) {
   const recipe = useMemo(() => findRecipe(Number(id)), [id]);
@@ -20,8 +20,9 @@ export function RecipeScreen({ id, fromPlan }: { id: string; fromPlan: boolean }
 
 function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean }) {
   const { t } = useTranslation(["recipe", "taste", "common"]);
-  const kitchen = useKitchen(useFridgeFoods());
-  const { isCookedToday, markCooked } = useCooking(recipe, fromPlan);
+  const kitchen = useKitchen();
+  const { household } = kitchen;
+  const { isCookedToday, markCooked, ...usedUp } = useCooking(recipe, fromPlan);
   const { readyInMinutes, servings } = recipe;
   const facts = [
     readyInMinutes !== null && t("common:minutes", { count: readyInMinutes }),
@@ -33,13 +34,16 @@ function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean 
     <Screen
       title={t("title")}
       footer={
-        <Button
-          icon={isCookedToday ? "checkmark" : "restaurant-outline"}
-          label={t(isCookedToday ? "cooked.today" : "cooked.action")}
-          variant={isCookedToday ? "outline" : "primary"}
-          disabled={isCookedToday}
-          onPress={markCooked}
-        />
+        <>
+          <UsedUp {...usedUp} />
+          <Button
+            icon={isCookedToday ? "checkmark" : "restaurant-outline"}
+            label={t(isCookedToday ? "cooked.today" : "cooked.action")}
+            variant={isCookedToday ? "outline" : "primary"}
+            disabled={isCookedToday}
+            onPress={markCooked}
+          />
+        </>
       }
     >
       <View style={styles.hero}>
@@ -49,8 +53,8 @@ function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean 
         </Text>
         <Text color="muted">{facts.filter(Boolean).join(" · ")}</Text>
       </View>
-      <DietFits recipe={recipe} chosen={kitchen.diets} />
-      <NutritionTiles recipe={recipe} showsNetCarbs={kitchen.diets.includes("keto")} />
+      <DietFits recipe={recipe} household={household} />
+      <NutritionTiles recipe={recipe} showsNetCarbs={household.diets.includes("keto")} />
       <IngredientList recipe={recipe} kitchen={kitchen} />
       <StepList steps={recipe.steps} />
       <Credits recipe={recipe} />

@@ -23,9 +23,21 @@ function FoodRow({ food: { ref, origin, at, doubt, neededOn, shouldFreeze } }: {
       trailing={
         <View style={styles.answers}>
           {doubt && (
-            <Button compact variant="quiet" label={t("yes")} spokenLabel={t("yesNamed", { name })} onPress={() => keepFood(ref)} />
+            <Button
+              compact
+              variant="quiet"
+              label={t("yes")}
+              spokenLabel={t("yesNamed", { name })}
+              onPress={() => keepFood(ref)}
+            />
           )}
-          <Button compact variant="quiet" label={t("gone")} spokenLabel={t("goneNamed", { name })} onPress={() => removeFood(ref)} />
+          <Button
+            compact
+            variant="quiet"
+            label={t("gone")}
+            spokenLabel={t("goneNamed", { name })}
+            onPress={() => removeFood(ref)}
+          />
         </View>
       }
     />

@@ -1,8 +1,9 @@
 import {
   alternativesFor,
   dayOfWeek,
-  dietsBrokenBy,
   fillWeek,
+  foodsIn,
+  suitability,
   swapDinner,
   WEEK_DAYS,
   type Choosing,
@@ -11,23 +12,21 @@ import {
 } from "@fridge/core";
 import { useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
-import { useKitchen, useProfile } from "@/entities/member";
+import { useKitchen } from "@/entities/kitchen";
 import { findRecipe, keepRecipe, useMealSearch } from "@/entities/recipe";
-import { useFridgeFoods } from "@/entities/scan";
 import { savePlan, useDinners } from "@/entities/week-plan";
 import { useClock } from "@/shared/lib/clock";
 import { haptics } from "@/shared/lib/haptics";
-import { showToast } from "@/shared/ui";
+import { offerUndo } from "@/shared/ui";
 import { useWeek, type Day } from "./use-week";
 
 const HOUR_MS = 60 * 60 * 1000;
 
 export function usePlanner() {
-  const { t } = useTranslation(["plan", "common"]);
+  const { t } = useTranslation("plan");
   const { weekStart, dinners, days, cooks } = useWeek();
   const lastWeek = useDinners(dayOfWeek(weekStart, -7), findRecipe);
-  const kitchen = useKitchen(useFridgeFoods());
-  const { cuisines } = useProfile();
+  const kitchen = useKitchen();
   const now = useClock(time => time - (time % HOUR_MS));
   const [swapping, setSwapping] = useState<Day>();
   const [seed] = useState(Date.now);
@@ -35,19 +34,16 @@ export function usePlanner() {
 
   // A dinner already eaten is history, whatever the diets are now.
   const fitting = useMemo(
-    () => dinners.filter(({ day, recipe }) => days[day]?.isCooked || dietsBrokenBy(recipe, kitchen.diets).length === 0),
+    () =>
+      dinners.filter(({ day, recipe }) => days[day]?.isCooked || suitability(recipe, kitchen.household).fit !== "no"),
     [dinners, days, kitchen],
   );
   const hasGaps = fitting.length < WEEK_DAYS.length;
-  const search = useMealSearch(
-    [...kitchen.fridge, ...kitchen.cupboard],
-    { diets: kitchen.diets, cuisines },
-    hasGaps || swapping !== undefined,
-  );
+  const search = useMealSearch(foodsIn(kitchen), kitchen.household, hasGaps || swapping !== undefined);
   const canChoose = search.status === "ready" || search.status === "failed";
   const choosing = useMemo(
-    (): Choosing => ({ recipes: canChoose ? search.recipes : [], kitchen, cuisines, cooked: cooks, now }),
-    [canChoose, search.recipes, kitchen, cuisines, cooks, now],
+    (): Choosing => ({ recipes: canChoose ? search.recipes : [], kitchen, cooked: cooks, now }),
+    [canChoose, search.recipes, kitchen, cooks, now],
   );
   // Worked out ahead of the tap, so that the screen can say when too few dinners fit.
   const filled = useMemo(
@@ -70,11 +66,9 @@ export function usePlanner() {
   }
 
   function replacePlan(next: readonly Dinner[], message: string) {
-    for (const { recipe } of next) keepRecipe(recipe);
-    savePlan(weekStart, next);
-    haptics.succeed();
-    const undo = { label: t("common:undo"), onPress: () => savePlan(weekStart, dinners) };
-    if (dinners.length > 0) showToast({ message, action: undo });
+    const undo = next.every(({ recipe }) => keepRecipe(recipe)) ? savePlan(weekStart, next) : undefined;
+    if (undo) haptics.succeed();
+    if (dinners.length > 0) offerUndo(message, undo);
   }
 
   function swapFor(recipe: Recipe) {

@@ -1,4 +1,4 @@
-import { cookedIn, dayOfWeek, WEEK_DAYS, type Recipe } from "@fridge/core";
+import { datedDinners, dayOfWeek, WEEK_DAYS, type Recipe } from "@fridge/core";
 import moment from "moment";
 import { useMemo } from "react";
 import { useRecentCooks } from "@/entities/cook-log";
@@ -10,6 +10,7 @@ export interface Day {
   day: number;
   date: moment.Moment;
   isToday: boolean;
+  isPast: boolean;
   recipe: Recipe | undefined;
   isCooked: boolean;
 }
@@ -21,11 +22,11 @@ export function useWeek() {
   const dinners = useDinners(weekStart, findRecipe);
   const cooks = useRecentCooks();
   const days = useMemo(() => {
-    const cookedIds = cookedIn(weekStart, cooks);
+    const dated = datedDinners(weekStart, dinners, cooks);
     return WEEK_DAYS.map((day): Day => {
-      const recipe = dinners.find(dinner => dinner.day === day)?.recipe;
-      const isCooked = recipe !== undefined && cookedIds.has(recipe.id);
-      return { day, date: moment(dayOfWeek(weekStart, day)), isToday: day === today, recipe, isCooked };
+      const { recipe, isCooked = false } = dated.find(dinner => dinner.day === day) ?? {};
+      const date = moment(dayOfWeek(weekStart, day));
+      return { day, date, isToday: day === today, isPast: day < today, recipe, isCooked };
     });
   }, [weekStart, today, dinners, cooks]);
   return { weekStart, dinners, days, cooks };

@@ -1,4 +1,4 @@
-import { dietsBrokenBy, type Kitchen } from "@fridge/core";
+import { answersFor, suitability, type Kitchen } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -9,12 +9,17 @@ import { DinnerRow } from "./DinnerRow";
 export function DaySlot({ day, kitchen, onSwap }: { day: Day; kitchen: Kitchen; onSwap: (day: Day) => void }) {
   const { t } = useTranslation("plan");
   const styles = useStyleSheet();
-  const { recipe, isToday, isCooked } = day;
+  const { recipe, isToday, isPast, isCooked } = day;
   const name = day.date.format("dddd");
-  const broken = recipe ? dietsBrokenBy(recipe, kitchen.diets) : [];
-  const status = (isCooked || broken.length > 0) && (
-    <Text variant="smallStrong" color={isCooked ? "success" : "warning"}>
-      {isCooked ? t("slot.cooked") : t("slot.breaks", { diets: broken.join(t("slot.or")) })}
+  const broken = recipe ? suitability(recipe, kitchen.household).broken : [];
+  const [remark, tone] = isCooked
+    ? ([t("slot.cooked"), "success"] as const)
+    : broken.length > 0
+      ? ([t("slot.breaks", { diets: broken.join(t("slot.or")) }), "warning"] as const)
+      : ([isPast && t("slot.past"), "muted"] as const);
+  const status = remark && (
+    <Text variant="smallStrong" color={tone}>
+      {remark}
     </Text>
   );
   return (
@@ -41,7 +46,7 @@ export function DaySlot({ day, kitchen, onSwap }: { day: Day; kitchen: Kitchen; 
       {recipe ? (
         <DinnerRow
           recipe={recipe}
-          kitchen={kitchen}
+          answers={answersFor(recipe, kitchen)}
           status={status}
           onPress={() => router.push(`/recipe/${recipe.id}?plan=1`)}
         />

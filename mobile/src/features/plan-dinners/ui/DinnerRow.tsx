@@ -1,4 +1,4 @@
-import { missingFrom, type Kitchen, type Recipe } from "@fridge/core";
+import { withStatus, type Answer, type Recipe } from "@fridge/core";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -7,17 +7,18 @@ import { RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 interface DinnerRowProps {
   recipe: Recipe;
-  kitchen: Kitchen;
+  answers: readonly Answer[];
   onPress: () => void;
   /** Stands in for how much there is to buy. */
   status?: ReactNode;
 }
 
-export function DinnerRow({ recipe, kitchen, onPress, status }: DinnerRowProps) {
+export function DinnerRow({ recipe, answers, onPress, status }: DinnerRowProps) {
   const { t } = useTranslation("plan");
   const styles = useStyleSheet();
   const facts = useRecipeFacts(recipe);
-  const count = missingFrom(recipe, kitchen).length;
+  const count = withStatus("missing", answers).length;
+  const toCheck = withStatus("check", answers).length;
   const shopping = count > 0 ? t("slot.toBuy", { count }) : t("slot.nothingToBuy");
   return (
     <Touchable onPress={onPress} style={styles.row}>
@@ -27,7 +28,9 @@ export function DinnerRow({ recipe, kitchen, onPress, status }: DinnerRowProps) 
           {recipe.title}
         </Text>
         <Text variant="small" color="muted">
-          {[facts, !status && shopping].filter(Boolean).join(" · ")}
+          {[facts, !status && shopping, !status && toCheck > 0 && t("slot.toCheck", { count: toCheck })]
+            .filter(Boolean)
+            .join(" · ")}
         </Text>
         {status}
       </View>

@@ -1,3 +1,4 @@
+import { answersOn } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { ActivityIndicator, StyleSheet } from "react-native";
 import { Button, Sheet, usePalette } from "@/shared/ui";
@@ -23,7 +24,12 @@ export function SwapSheet({ day, planner }: { day: Day; planner: ReturnType<type
         <ActivityIndicator aria-label={t("loading")} color={accentGraphic} style={styles.waiting} />
       )}
       {alternatives.map(recipe => (
-        <DinnerRow key={recipe.id} recipe={recipe} kitchen={kitchen} onPress={() => planner.swapFor(recipe)} />
+        <DinnerRow
+          key={recipe.id}
+          recipe={recipe}
+          answers={answersOn(day.date.valueOf(), recipe, kitchen)}
+          onPress={() => planner.swapFor(recipe)}
+        />
       ))}
       <SearchNotice search={search} isTooFew={search.status === "ready" && !isFull} />
     </Sheet>

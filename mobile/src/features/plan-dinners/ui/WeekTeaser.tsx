@@ -1,7 +1,7 @@
-import { dietsBrokenBy } from "@fridge/core";
+import { suitability } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
-import { useAccess, useProfile } from "@/entities/member";
+import { useAccess, useHousehold } from "@/entities/member";
 import { Row, RowGroup, Section } from "@/shared/ui";
 import { useWeek } from "../model/use-week";
 import { WeekStrip } from "./WeekStrip";
@@ -9,10 +9,10 @@ import { WeekStrip } from "./WeekStrip";
 export function WeekTeaser() {
   const { t } = useTranslation("plan");
   const { days, dinners } = useWeek();
-  const { diets } = useProfile();
+  const household = useHousehold();
   const { hasAccess } = useAccess();
   const today = hasAccess ? days.find(day => day.isToday) : undefined;
-  const broken = today?.recipe ? dietsBrokenBy(today.recipe, diets) : [];
+  const broken = today?.recipe ? suitability(today.recipe, household).broken : [];
   const status = broken.length > 0 ? t("slot.breaks", { diets: broken.join(t("slot.or")) }) : t("teaser.today");
   return (
     <Section title={t("thisWeek")}>

@@ -2,7 +2,7 @@ import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useAccess } from "@/entities/member";
-import { FoodChecklist, useLatestScan, useScan, type Scan } from "@/entities/scan";
+import { FoodChecklist, useIsCorrectable, useLatestScan, useScan, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
 import { leaveScreen } from "@/shared/lib/navigation";
 import {
@@ -28,15 +28,32 @@ import { Scoreboard } from "./Scoreboard";
 import { ShareCard } from "./share-card/ShareCard";
 import { Verdict } from "./Verdict";
 
-export function ScoreScreen({ id, fresh }: { id: string; fresh: boolean }) {
+interface ScoreScreenProps {
+  id: string;
+  /** Straight from the scan. */
+  fresh: boolean;
+  /** Opened to be corrected, which History never does. */
+  edit: boolean;
+}
+
+export function ScoreScreen({ id, fresh, edit }: ScoreScreenProps) {
   const scan = useScan(id);
   const isLatest = useLatestScan()?.id === id;
   const { hasAccess } = useAccess();
+  const isOpen = useIsCorrectable(scan) && hasAccess && (fresh || edit);
   if (!scan) return <NotFoundScreen />;
-  return <ScoreResult key={id} scan={scan} isLatest={isLatest} isFresh={fresh && isLatest && hasAccess} />;
+  return <ScoreResult key={id} scan={scan} isLatest={isLatest} isFresh={fresh && isOpen} isOpen={isOpen} />;
 }
 
-function ScoreResult({ scan, isLatest, isFresh }: { scan: Scan; isLatest: boolean; isFresh: boolean }) {
+interface ScoreResultProps {
+  scan: Scan;
+  isLatest: boolean;
+  isFresh: boolean;
+  /** To corrections and other takes. */
+  isOpen: boolean;
+}
+
+function ScoreResult({ scan, isLatest, isFresh, isOpen }: ScoreResultProps) {
   const { t } = useTranslation(["score", "common"]);
   const styles = useStyleSheet();
   const { setItems, retell } = useCorrections(scan);
@@ -84,11 +101,11 @@ function ScoreResult({ scan, isLatest, isFresh }: { scan: Scan; isLatest: boolea
                 {scan.scanner === "stand-in" && <Notice tone="warning" title={t("sample")} />}
                 <Scoreboard scan={scan} reveals={isFresh} />
               </View>
-              <Verdict scan={scan} reveals={isFresh} onRetell={isFresh ? anotherTake : undefined} />
+              <Verdict scan={scan} reveals={isFresh} onRetell={isOpen ? anotherTake : undefined} />
             </View>
           </View>
           <View style={styles.rest}>
-            {isFresh ? (
+            {isOpen ? (
               <FoodChecklist
                 scan={scan}
                 onChange={items => {

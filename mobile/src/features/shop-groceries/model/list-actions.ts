@@ -1,68 +1,65 @@
 import {
+  buildList,
+  buyLine,
   editLine,
-  moveLine,
-  placeLine,
-  removeLine,
+  haveLine,
+  moveFood,
+  removeItem,
   tickAll,
   tickLine,
   untickLine,
   type Aisle,
   type LineEdit,
   type ListLine,
-  type ShoppingList,
 } from "@fridge/core";
 import union from "lodash/union";
+import { changeKitchen } from "@/entities/kitchen";
 import { updateProfile } from "@/entities/member";
-import { changeList } from "@/entities/week-plan";
 import { haptics } from "@/shared/lib/haptics";
 import { i18n } from "@/shared/lib/i18n";
-import { showToast } from "@/shared/ui";
+import { offerUndo } from "@/shared/ui";
 
 const t = i18n.getFixedT(null, "list");
 
-const offerUndo = (message: string, undo: () => void) =>
-  showToast({ message, action: { label: i18n.t("undo"), onPress: undo } });
-
 export function toggleBought(line: ListLine): void {
   haptics.select();
-  changeList(record => (line.ticked ? untickLine(record, line) : tickLine(record, line, Date.now())));
+  changeKitchen((kitchen, now) => (line.ticked ? untickLine(kitchen, line) : tickLine(kitchen, line, now)));
 }
 
-export function markAllBought(list: ShoppingList): void {
-  haptics.succeed();
-  offerUndo(
-    t("toast.allBought"),
-    changeList(record => tickAll(record, list, Date.now())),
-  );
+export function markAllBought(): void {
+  const undo = changeKitchen((kitchen, now) => tickAll(kitchen, buildList(kitchen), now));
+  if (offerUndo(t("toast.allBought"), undo)) haptics.succeed();
 }
 
-/** From the list to "Already have", or back. */
-export function toggleHad(line: ListLine): void {
+export function markHad(line: ListLine): void {
   haptics.select();
-  const undo = changeList(record => placeLine(record, line, line.have ? "list" : "have"));
-  offerUndo(t(line.have ? "toast.putBack" : "toast.had", { name: line.noun }), undo);
+  const undo = changeKitchen((kitchen, now) => haveLine(kitchen, line, now));
+  offerUndo(t(line.doubt === "diet" ? "toast.fits" : "toast.had", { name: line.noun }), undo);
+}
+
+export function putOnList(line: ListLine): void {
+  haptics.select();
+  const undo = changeKitchen((kitchen, now) => buyLine(kitchen, line, now));
+  offerUndo(t("toast.putBack", { name: line.noun }), undo);
 }
 
 export function keepInCupboard(line: ListLine, cupboard: string[]): void {
-  updateProfile({ cupboard: union(cupboard, [line.name]) });
-  const undoPlacing = changeList(record => placeLine(record, line, "have"));
-  offerUndo(t("toast.cupboard", { name: line.noun }), () => {
-    updateProfile({ cupboard });
-    undoPlacing();
-  });
+  const isSaved = updateProfile({ cupboard: union(cupboard, [line.ref.name]) });
+  offerUndo(t("toast.cupboard", { name: line.noun }), isSaved ? () => void updateProfile({ cupboard }) : undefined);
 }
 
 export const shelveIn = (line: ListLine, aisle: Aisle): void =>
-  void changeList(record => moveLine(record, line, aisle));
+  void changeKitchen((kitchen, now) => moveFood(kitchen, line.ref, aisle, now));
 
-export const saveEdit = (list: ShoppingList, line: ListLine, edit: LineEdit): void =>
+/** False when it could not be saved. */
+export const saveEdit = (line: ListLine, edit: LineEdit): boolean =>
   offerUndo(
     t("toast.edited", { name: line.noun }),
-    changeList(record => editLine(record, list, line, edit)),
+    changeKitchen((kitchen, now) => editLine(kitchen, line, edit, now)),
   );
 
 export const deleteLine = (line: ListLine): void =>
-  offerUndo(
+  void offerUndo(
     t("toast.deleted", { name: line.noun }),
-    changeList(record => removeLine(record, line)),
+    changeKitchen(kitchen => removeItem(kitchen, line)),
   );

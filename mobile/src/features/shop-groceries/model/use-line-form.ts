@@ -1,10 +1,10 @@
-import { ENTRY_LIMITS, readAmount, type ListLine, type ShoppingList } from "@fridge/core";
+import { ITEM_LIMITS, readAmount, type ListLine } from "@fridge/core";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { saveEdit } from "./list-actions";
 
 /** A line's name and amount while they are being changed. */
-export function useLineForm(list: ShoppingList, line: ListLine) {
+export function useLineForm(line: ListLine) {
   const { t } = useTranslation("list");
   const [name, setName] = useState(line.noun);
   const [amount, setAmount] = useState(line.amount);
@@ -13,7 +13,7 @@ export function useLineForm(list: ShoppingList, line: ListLine) {
   const quantity = readAmount(amount);
   const isResized = amount.trim() !== line.amount;
   const nameError = newName ? undefined : t("faults.no-name");
-  const amountError = isResized && !quantity ? t("faults.bad-amount", ENTRY_LIMITS) : undefined;
+  const amountError = isResized && !quantity ? t("faults.bad-amount", ITEM_LIMITS) : undefined;
 
   /** False when something must be put right first. */
   function save(): boolean {
@@ -22,8 +22,9 @@ export function useLineForm(list: ShoppingList, line: ListLine) {
       return false;
     }
     const edit = { ...(newName !== line.noun && { name: newName }), ...(isResized && quantity && { quantity }) };
-    if (edit.name || edit.quantity) saveEdit(list, line, edit);
-    return true;
+    const isSaved = !(edit.name || edit.quantity) || saveEdit(line, edit);
+    setShowsErrors(!isSaved);
+    return isSaved;
   }
 
   return {

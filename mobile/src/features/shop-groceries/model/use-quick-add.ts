@@ -1,52 +1,43 @@
 import {
-  addEntry,
-  aisleFor,
+  addItems,
+  aisleOf,
   AISLES,
-  ENTRY_LIMITS,
-  keyForEntry,
-  linesOf,
-  moveLine,
-  readEntries,
-  readFood,
+  ITEM_LIMITS,
+  moveFood,
+  readItems,
   suggestFoods,
+  together,
   type Aisle,
-  type Entry,
-  type EntryFault,
-  type ListRecord,
-  type ShoppingList,
+  type ItemFault,
+  type Kitchen,
+  type TypedItem,
 } from "@fridge/core";
 import union from "lodash/union";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { changeList } from "@/entities/week-plan";
+import { changeKitchen } from "@/entities/kitchen";
 import { haptics } from "@/shared/lib/haptics";
 import { showToast } from "@/shared/ui";
 
 const SUGGESTIONS = 5;
 
 /** Whole texts that finish the name being typed and keep its amount: "2 lem" gives "2 lemons". */
-function completionsOf(typed: string, entry: Entry | undefined): { name: string; text: string }[] {
+function completionsOf(typed: string, item: TypedItem | undefined): { name: string; text: string }[] {
   const text = typed.trimEnd();
-  const unfinished = entry?.label;
+  const unfinished = item?.label;
   if (!unfinished || !text.endsWith(unfinished)) return [];
   return suggestFoods(unfinished, SUGGESTIONS)
     .map(food => food.plural ?? food.name)
     .map(name => ({ name, text: text.slice(0, -unfinished.length) + name }));
 }
 
-export function useQuickAdd(list: ShoppingList, record: ListRecord) {
+export function useQuickAdd(kitchen: Kitchen) {
   const { t } = useTranslation("list");
   const [typed, setTyped] = useState("");
   const [chosenAisle, chooseAisle] = useState<Aisle>();
-  const [fault, setFault] = useState<EntryFault>();
-  const read = readEntries(typed);
-  const entries = typeof read === "string" ? [] : read;
-
-  function suggestedAisle(entry: Entry): Aisle {
-    const key = keyForEntry(record, entry);
-    const shelved = linesOf(list).find(line => line.key === key) ?? record.aisles.find(row => row.key === key);
-    return shelved?.aisle ?? aisleFor(readFood(entry.name, "list"));
-  }
+  const [fault, setFault] = useState<ItemFault>();
+  const read = readItems(typed);
+  const items = typeof read === "string" ? [] : read;
 
   function type(text: string) {
     setTyped(text);
@@ -55,30 +46,33 @@ export function useQuickAdd(list: ShoppingList, record: ListRecord) {
   }
 
   function add(text: string) {
-    const added = readEntries(text);
+    const added = readItems(text);
     if (typeof added === "string") return setFault(added);
     const [only] = added.length === 1 ? added : [];
-    changeList(before => {
-      const after = added.reduce((next, entry) => addEntry(next, list, entry), before);
-      return only && chosenAisle ? moveLine(after, { key: keyForEntry(before, only) }, chosenAisle) : after;
-    });
+    const isSaved = changeKitchen((before, now) =>
+      together([
+        addItems(before, added, now),
+        ...(only && chosenAisle ? [moveFood(before, only.ref, chosenAisle, now)] : []),
+      ]),
+    );
+    if (!isSaved) return undefined;
     haptics.select();
     showToast({
       message: only
-        ? t("toast.added", { text: text.trim(), aisle: chosenAisle ?? suggestedAisle(only) })
+        ? t("toast.added", { text: text.trim(), aisle: chosenAisle ?? aisleOf(kitchen, only.ref) })
         : t("toast.addedSeveral", { count: added.length }),
     });
     return type("");
   }
 
-  const [only] = entries.length === 1 ? entries : [];
-  const suggested = only && suggestedAisle(only);
+  const [only] = items.length === 1 ? items : [];
+  const suggested = only && aisleOf(kitchen, only.ref);
   return {
     typed,
     type,
     add,
-    error: fault && t(`faults.${fault}`, ENTRY_LIMITS),
-    completions: completionsOf(typed, entries.at(-1)),
+    error: fault && t(`faults.${fault}`, ITEM_LIMITS),
+    completions: completionsOf(typed, items.at(-1)),
     // The suggestion leads, so that a narrow phone shows it.
     aisles: suggested ? union([suggested], AISLES) : [],
     aisle: chosenAisle ?? suggested,

@@ -6,8 +6,8 @@ import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import { Icon, IconButton, RADIUS, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
-import { toggleBought, toggleHad } from "../model/list-actions";
-import { captionOf, warningOf } from "./line-remarks";
+import { markHad, putOnList, toggleBought } from "../model/list-actions";
+import { captionOf } from "./line-remarks";
 import { TickBox } from "./TickBox";
 
 export interface RowManner {
@@ -25,9 +25,10 @@ function LineRowView({
 }: RowManner & { line: ListLine; isFirst: boolean }) {
   const { t } = useTranslation("list");
   const styles = useStyleSheet();
-  const { have, noun: name } = line;
-  const isStruck = line.ticked && !have;
-  const warning = have ? "" : warningOf(line, t);
+  const name = line.noun;
+  const have = line.atHome.length > 0;
+  const isStruck = line.ticked;
+  const warning = have ? "" : upperFirst(line.note ?? "");
   const dinners = showsDinners ? uniq(line.uses.map(use => use.title)).join(" · ") : "";
   const captions = [captionOf(line, t), dinners].filter(Boolean);
   return (
@@ -38,7 +39,7 @@ function LineRowView({
         aria-checked={have ? undefined : line.ticked}
         aria-label={have ? t("line.putBackNamed", { name: line.text }) : undefined}
         disabled={readOnly}
-        onPress={() => (have ? toggleHad(line) : toggleBought(line))}
+        onPress={() => (have ? putOnList(line) : toggleBought(line))}
         style={({ pressed }) => [styles.main, pressed && styles.pressed]}
       >
         {have ? <Icon name="add-circle-outline" size={24} color="accentText" /> : <TickBox ticked={line.ticked} />}
@@ -64,7 +65,7 @@ function LineRowView({
           <Touchable
             aria-label={t("line.haveNamed", { name })}
             disabled={line.ticked}
-            onPress={() => toggleHad(line)}
+            onPress={() => markHad(line)}
             style={styles.haveIt}
           >
             <Text variant="caption" color="muted" maxFontSizeMultiplier={1.3} style={styles.haveItLabel}>

@@ -1,28 +1,26 @@
-import { AISLES, ENTRY_LIMITS, type ListLine, type ShoppingList } from "@fridge/core";
+import { AISLES, ITEM_LIMITS, type ListLine } from "@fridge/core";
 import upperFirst from "lodash/upperFirst";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useProfile } from "@/entities/member";
 import { Button, Chip, ChipWrap, Field, Notice, Row, RowGroup, Section, Sheet, SPACE } from "@/shared/ui";
-import { deleteLine, keepInCupboard, shelveIn, toggleHad } from "../model/list-actions";
+import { deleteLine, keepInCupboard, markHad, putOnList, shelveIn } from "../model/list-actions";
 import { useLineForm } from "../model/use-line-form";
-import { warningOf } from "./line-remarks";
 import { LineUses } from "./LineUses";
 
 interface LineSheetProps {
-  list: ShoppingList;
   line: ListLine;
   readOnly: boolean;
   onClose: () => void;
 }
 
-export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
+export function LineSheet({ line, readOnly, onClose }: LineSheetProps) {
   const { t } = useTranslation("list");
   const { t: common } = useTranslation();
   const { cupboard } = useProfile();
-  const form = useLineForm(list, line);
-  const warning = warningOf(line, t);
-  const isPlanned = line.uses.some(use => !use.cooked);
+  const form = useLineForm(line);
+  const isHad = line.atHome.length > 0;
+  const isAlwaysHad = line.atHome.some(({ origin }) => origin === "always");
   const finish = () => form.save() && onClose();
   // Closing keeps what was typed. Only after its error has been shown is it let go.
   const close = () => (form.save() || form.showsErrors) && onClose();
@@ -33,8 +31,8 @@ export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
   };
   return (
     <Sheet title={upperFirst(line.text)} onClose={close} footer={<Button label={common("done")} onPress={finish} />}>
-      {warning ? <Notice tone="warning" title={warning} /> : null}
-      {!readOnly && (
+      {line.note ? <Notice tone="warning" title={upperFirst(line.note)} /> : null}
+      {!readOnly && !isHad && (
         <View style={styles.fields}>
           <View style={styles.amount}>
             <Field label={t("line.amount")} autoCapitalize="none" onSubmitEditing={finish} {...form.amount} />
@@ -43,7 +41,7 @@ export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
             <Field
               label={t("line.name")}
               autoCapitalize="none"
-              maxLength={ENTRY_LIMITS.length}
+              maxLength={ITEM_LIMITS.length}
               onSubmitEditing={finish}
               {...form.name}
             />
@@ -61,12 +59,14 @@ export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
             </ChipWrap>
           </Section>
           <RowGroup>
-            <Row
-              icon={line.have ? "cart-outline" : "home-outline"}
-              title={t(line.have ? "line.putBack" : "line.haveIt")}
-              onPress={closingAfter(() => toggleHad(line))}
-            />
-            {line.uses.length > 0 && line.have !== "cupboard" && !cupboard.includes(line.name) && (
+            {!line.ticked && (
+              <Row
+                icon={isHad ? "cart-outline" : "home-outline"}
+                title={t(isHad ? "line.putBack" : "line.haveIt")}
+                onPress={closingAfter(() => (isHad ? putOnList(line) : markHad(line)))}
+              />
+            )}
+            {line.uses.length > 0 && !isAlwaysHad && (
               <Row
                 icon="file-tray-stacked-outline"
                 title={t("line.alwaysHave")}
@@ -74,11 +74,11 @@ export function LineSheet({ list, line, readOnly, onClose }: LineSheetProps) {
                 onPress={closingAfter(() => keepInCupboard(line, cupboard))}
               />
             )}
-            {(line.isAdded || !isPlanned) && (
+            {line.itemId && (
               <Row
                 destructive
                 icon="trash-outline"
-                title={isPlanned ? t("line.deleteMine") : common("delete")}
+                title={common("delete")}
                 onPress={closingAfter(() => deleteLine(line))}
               />
             )}

@@ -1,6 +1,6 @@
-import { linesOf, UNIT_SYSTEMS, type ShoppingList } from "@fridge/core";
+import { linesOf, type ShoppingList } from "@fridge/core";
 import { useTranslation } from "react-i18next";
-import { setListPreferences, useListPreferences } from "@/entities/week-plan";
+import { setListPreferences, UNIT_SYSTEMS, useHousehold, useListPreferences } from "@/entities/member";
 import { Button, Chip, ChipWrap, Section, Sheet } from "@/shared/ui";
 import { markAllBought } from "../model/list-actions";
 
@@ -12,7 +12,8 @@ interface OptionsSheetProps {
 
 export function OptionsSheet({ list, readOnly, onClose }: OptionsSheetProps) {
   const { t } = useTranslation("list");
-  const { system, showsDinners } = useListPreferences();
+  const { showsDinners } = useListPreferences();
+  const { units } = useHousehold();
   return (
     <Sheet title={t("options.title")} onClose={onClose}>
       <Section title={t("options.units")}>
@@ -21,7 +22,7 @@ export function OptionsSheet({ list, readOnly, onClose }: OptionsSheetProps) {
             <Chip
               key={other}
               label={t(`options.${other}`)}
-              chosen={other === system}
+              chosen={other === units}
               onPress={() => setListPreferences({ system: other })}
             />
           ))}
@@ -42,7 +43,7 @@ export function OptionsSheet({ list, readOnly, onClose }: OptionsSheetProps) {
         label={t("options.markAll")}
         disabled={readOnly || linesOf(list).every(line => line.ticked)}
         onPress={() => {
-          markAllBought(list);
+          markAllBought();
           onClose();
         }}
       />

@@ -1,4 +1,4 @@
-import type { ListRecord, ShoppingList } from "@fridge/core";
+import type { Kitchen } from "@fridge/core";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet } from "react-native";
@@ -20,9 +20,9 @@ function ChipLine({ children }: { children: ReactNode }) {
   );
 }
 
-export function QuickAdd({ list, record }: { list: ShoppingList; record: ListRecord }) {
+export function QuickAdd({ kitchen }: { kitchen: Kitchen }) {
   const { t } = useTranslation(["list", "common"]);
-  const { typed, type, add, error, completions, aisles, aisle, chooseAisle } = useQuickAdd(list, record);
+  const { typed, type, add, error, completions, aisles, aisle, chooseAisle } = useQuickAdd(kitchen);
   return (
     <>
       {completions.length > 0 && (

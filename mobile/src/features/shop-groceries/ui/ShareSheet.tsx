@@ -5,7 +5,7 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { Button, Chip, ChipWrap, Notice, RADIUS, Section, Sheet, showToast, SPACE, themed, Text } from "@/shared/ui";
 import { sendText } from "../api/send-text";
-import { toggleHad } from "../model/list-actions";
+import { CheckAtHome } from "./CheckAtHome";
 
 interface ShareSheetProps {
   list: ShoppingList;
@@ -25,7 +25,6 @@ export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareS
     .map(({ aisle, lines }) => ({ aisle, count: lines.filter(line => !line.ticked).length }))
     .filter(({ count }) => count > 0);
   const count = sumBy(unfinished, entry => (aisles.includes(entry.aisle) ? entry.count : 0));
-  const seen = readOnly ? [] : list.have.filter(line => line.have === "fridge");
 
   async function send(text: string) {
     const sent = await sendText(text);
@@ -64,19 +63,9 @@ export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareS
           {!message && <Notice title={t("share.noAisle")} />}
         </Section>
       )}
-      {seen.length > 0 && (
+      {list.checks.length > 0 && (
         <Section title={t("share.leftOff")}>
-          <ChipWrap>
-            {seen.map(line => (
-              <Chip
-                key={line.key}
-                icon="add"
-                label={line.text}
-                spokenLabel={t("line.putBackNamed", { name: line.text })}
-                onPress={() => toggleHad(line)}
-              />
-            ))}
-          </ChipWrap>
+          <CheckAtHome lines={list.checks} readOnly={readOnly} />
         </Section>
       )}
       {message && (

@@ -4,10 +4,11 @@ import range from "lodash/range";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
+import { KitchenRow } from "@/entities/kitchen";
 import { useAccess } from "@/entities/member";
-import { Button, EmptyState, IconButton, Notice, Screen, SPACE, Text } from "@/shared/ui";
+import { Button, EmptyState, IconButton, Notice, RowGroup, Screen, SPACE, Text } from "@/shared/ui";
 import { useShoppingList } from "../model/use-shopping-list";
-import { FridgeRow } from "./FridgeRow";
+import { CheckNote } from "./CheckNote";
 import { HaveHeading } from "./HaveHeading";
 import { LineGroup } from "./LineGroup";
 import { LineSheet } from "./LineSheet";
@@ -20,7 +21,7 @@ const openPlan = () => router.dismissTo("/plan");
 
 export function ShoppingScreen() {
   const { t } = useTranslation("list");
-  const { list, record, weekStart, diets, showsDinners, hasPlan, offDietCount } = useShoppingList();
+  const { kitchen, list, weekStart, showsDinners, hasPlan, offDietCount } = useShoppingList();
   const readOnly = !useAccess().hasAccess;
   const [sheet, setSheet] = useState<"options" | "share">();
   const [openKey, setOpenKey] = useState<string>();
@@ -63,7 +64,7 @@ export function ShoppingScreen() {
             <Button compact variant="outline" label={t("readOnly.subscribe")} onPress={() => router.push("/paywall")} />
           </Notice>
         ) : (
-          <QuickAdd list={list} record={record} />
+          <QuickAdd kitchen={kitchen} />
         )
       }
     >
@@ -81,28 +82,45 @@ export function ShoppingScreen() {
               </Notice>
             </View>
           )}
+          {list.checks.length > 0 && (
+            <View style={styles.apart}>
+              <CheckNote lines={list.checks} readOnly={readOnly} />
+            </View>
+          )}
           {lines.length === 0 && (
             <EmptyState
               icon="cart-outline"
               title={t("empty.title")}
-              detail={readOnly ? undefined : t(hasPlan ? "empty.planned" : "empty.noPlan")}
+              detail={
+                readOnly
+                  ? undefined
+                  : t(`empty.${!hasPlan ? "noPlan" : list.checks.length > 0 ? "toCheck" : "planned"}`)
+              }
             >
               {!hasPlan && <Button label={t("empty.plan")} onPress={openPlan} />}
             </EmptyState>
           )}
         </View>
         {sections}
-        {hasPlan && !readOnly && (
+        {!readOnly && (
           <View style={styles.apart}>
-            <FridgeRow />
+            <RowGroup>
+              <KitchenRow />
+            </RowGroup>
           </View>
         )}
       </ScrollView>
       {sheet === "options" && <OptionsSheet list={list} readOnly={readOnly} onClose={closeSheet} />}
       {sheet === "share" && (
-        <ShareSheet list={list} weekStart={weekStart} diets={diets} readOnly={readOnly} onClose={closeSheet} />
+        <ShareSheet
+          list={list}
+          weekStart={weekStart}
+          diets={kitchen.household.diets}
+          readOnly={readOnly}
+          onClose={closeSheet}
+        />
       )}
-      {openLine && <LineSheet list={list} line={openLine} readOnly={readOnly} onClose={() => setOpenKey(undefined)} />}
+      {openLine && <LineSheet line={openLine} readOnly={readOnly} onClose={() => setOpenKey(undefined)} />}
     </Screen>
   );
 }

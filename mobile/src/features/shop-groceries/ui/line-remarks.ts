@@ -1,15 +1,20 @@
-import type { ListLine } from "@fridge/core";
+import { displayName, type ListLine } from "@fridge/core";
 import type { TFunction } from "i18next";
-import upperFirst from "lodash/upperFirst";
 
-/** What to mind about a line's diet. None of these depend on the tick, so a row keeps its height. */
-export const warningOf = ({ note, checkYours }: ListLine, t: TFunction<"list">): string =>
-  [checkYours && t("line.checkYours", { name: checkYours }), note && upperFirst(note)].filter(Boolean).join(". ");
+function whereItIs({ ref, atHome: [had] }: ListLine, t: TFunction<"list">): string | undefined {
+  if (!had) return undefined;
+  const place = t(`have.${had.place}`);
+  return had.ref.key === ref.key || had.origin === "always" ? place : `${place}: ${displayName(had.ref)}`;
+}
 
-export function captionOf({ have, seenAs, boughtSoFar, isOptional }: ListLine, t: TFunction<"list">): string {
+/** None of these depend on the tick, so a row keeps its height. */
+export function captionOf(line: ListLine, t: TFunction<"list">): string {
+  const { boughtSoFar, isPartlyHad, isOptional, shouldFreeze } = line;
   return [
-    have && (seenAs ? t("have.seenAs", { name: seenAs }) : t(`have.${have}`)),
+    whereItIs(line, t),
     boughtSoFar && t("line.boughtEarlier", { amount: boughtSoFar }),
+    isPartlyHad && t("line.partlyHad"),
+    shouldFreeze && t("line.freeze"),
     isOptional && t("line.optional"),
   ]
     .filter(Boolean)

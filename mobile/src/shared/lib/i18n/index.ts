@@ -4,6 +4,7 @@ import camera from "./en/camera.json";
 import common from "./en/common.json";
 import history from "./en/history.json";
 import home from "./en/home.json";
+import kitchen from "./en/kitchen.json";
 import list from "./en/list.json";
 import onboarding from "./en/onboarding.json";
 import paywall from "./en/paywall.json";
@@ -20,6 +21,7 @@ const en = {
   common,
   history,
   home,
+  kitchen,
   list,
   onboarding,
   paywall,

@@ -1,6 +1,7 @@
 import sortedIndex from "lodash/sortedIndex";
 import type { z } from "zod";
 import { create } from "zustand";
+import { changes } from "./derived";
 import { needsUpdate, report, setNeedsUpdate } from "./faults";
 import { defineFormat, type Migration, type Reading } from "./format";
 import { generation, listKeys, readText, writeTexts, type Write } from "./store";
@@ -20,7 +21,10 @@ export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migr
   const readings = new Map<string, Reading<T> & { text: string }>();
   let sortedIds: readonly string[] | undefined;
   const useRevision = create(() => 0);
-  const announce = () => useRevision.setState(revision => revision + 1);
+  function announce() {
+    changes.setState(count => count + 1);
+    useRevision.setState(revision => revision + 1);
+  }
 
   generation.subscribe(() => {
     readings.clear();
@@ -84,8 +88,8 @@ export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migr
   }
 
   /** All or nothing. False when it was not saved: nothing has changed, and the user has been told. */
-  function apply(changes: Changes<T>): boolean {
-    const isSaved = applyQuietly(changes);
+  function apply(asked: Changes<T>): boolean {
+    const isSaved = applyQuietly(asked);
     if (!isSaved) report("unsaved");
     return isSaved;
   }

@@ -1,4 +1,5 @@
 import { create } from "zustand";
+import { i18n } from "../../lib/i18n";
 
 interface Toast {
   message: string;
@@ -22,6 +23,12 @@ interface Overlays {
 export const useOverlays = create<Overlays>(() => ({ toast: null, question: null, openSheets: 0 }));
 
 export const showToast = (toast: Toast): void => useOverlays.setState({ toast });
+
+/** Reports a change and offers to take it back. With no `undo` the change was not saved, so nothing is said. */
+export function offerUndo(message: string, undo: (() => void) | undefined): boolean {
+  if (undo) showToast({ message, action: { label: i18n.t("undo"), onPress: undo } });
+  return undo !== undefined;
+}
 
 export const askToConfirm = (question: Question): Promise<boolean> =>
   new Promise(resolve => {

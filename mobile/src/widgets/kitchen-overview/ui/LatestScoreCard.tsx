@@ -9,7 +9,10 @@ export function LatestScoreCard({ scan }: { scan: Scan }) {
   const { t } = useTranslation("home");
   const styles = useStyleSheet();
   return (
-    <Touchable style={styles.card} onPress={() => router.push({ pathname: "/score/[id]", params: { id: scan.id } })}>
+    <Touchable
+      style={styles.card}
+      onPress={() => router.push({ pathname: "/score/[id]", params: { id: scan.id, edit: "1" } })}
+    >
       <View style={styles.top}>
         <ScoreRing score={scan.overall} size={84} />
         <View style={styles.verdict}>

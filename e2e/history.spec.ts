@@ -1,4 +1,4 @@
-import { recipe } from "../core/test/shopping/week";
+import { recipe } from "../core/test/support/recipes";
 import { expect, test } from "./support/fixtures";
 import { button, expectAccessible, openTab, text } from "./support/screen";
 import { cooked, DAY, member, openWith, record, scan, storedKeys } from "./support/stored";

@@ -3,7 +3,7 @@
 // PHOTOS_DIR holds labels.json. SCANS_JSON is the scanner's output for those photos, in the same shape.
 import { readFileSync } from "node:fs";
 import { join } from "node:path";
-import { DEFAULT_CUPBOARD, DIETS, pickTonight, toRecipe, type Diet } from "@fridge/core";
+import { DIETS, householdOf, kitchenAfterScan, pickTonight, toRecipe, type Diet } from "@fridge/core";
 import { program } from "commander";
 import { z } from "zod";
 import { houseRecipes } from "../api/src/cookbook";
@@ -23,7 +23,7 @@ function readFridges(path: string): Map<string, string[]> {
 
 function measure(fridges: readonly string[][], diets: readonly Diet[]) {
   const menus = fridges.map(fridge =>
-    pickTonight({ recipes, kitchen: { fridge, cupboard: DEFAULT_CUPBOARD, diets }, cuisines: [], cooked: [], now: 0 }),
+    pickTonight({ recipes, kitchen: kitchenAfterScan(fridge, householdOf({ diets }), 0), cooked: [], now: 0 }),
   );
   const share = (passing: readonly unknown[]) =>
     `${passing.length}/${menus.length} (${Math.round((100 * passing.length) / menus.length)}%)`;

@@ -1,5 +1,5 @@
 import { weekStartOf } from "@fridge/core";
-import { recipe } from "../../core/test/shopping/week";
+import { recipe } from "../../core/test/support/recipes";
 import { record } from "./stored";
 
 /** A stored plan, from one array of ingredient lines for each dinner. The dinners are "Dinner 1" and so on. */

@@ -8,7 +8,7 @@ import { createProfile } from "@/entities/member";
 import { findRecipe, keepRecipe } from "@/entities/recipe";
 import { foodsTickedSince, savePlan } from "@/entities/week-plan";
 import { TickBox } from "@/features/shop-groceries/ui/TickBox";
-import { recipe } from "../../core/test/shopping/week";
+import { recipe } from "../../core/test/support/recipes";
 import { reinstall } from "./phone";
 
 jest.mock("expo-haptics", () => ({ ...jest.requireActual("expo-haptics"), impactAsync: jest.fn() }));

@@ -1,10 +1,12 @@
 import {
   CUISINES,
-  DEFAULT_CUPBOARD,
   DIETS,
   judgeRecipe,
   matchesCuisines,
-  missingFrom,
+  answersFor,
+  householdOf,
+  kitchenAfterScan,
+  withStatus,
   pickTonight,
   toRecipe,
   type Diet,
@@ -19,8 +21,8 @@ const combinations = Array.from({ length: 2 ** DIETS.length - 1 }, (_, index) =>
 );
 
 function tonight(fridge: string[], diets: Diet[] = []) {
-  const kitchen = { fridge, cupboard: DEFAULT_CUPBOARD, diets };
-  return pickTonight({ recipes, kitchen, cuisines: [], cooked: [], now: 0 });
+  const kitchen = kitchenAfterScan(fridge, householdOf({ diets }), 0);
+  return pickTonight({ recipes, kitchen, cooked: [], now: 0 });
 }
 
 describe("choice for every diet", () => {
@@ -45,8 +47,10 @@ describe("choice for every diet", () => {
 
 describe("cooking from the fridge", () => {
   it("has 70 dinners that need five or fewer foods beyond the cupboard", () => {
-    const kitchen = { fridge: [], cupboard: DEFAULT_CUPBOARD, diets: [] };
-    expect(recipes.filter(recipe => missingFrom(recipe, kitchen).length <= 5).length).toBeGreaterThanOrEqual(70);
+    const kitchen = kitchenAfterScan([], householdOf(), 0);
+    expect(
+      recipes.filter(recipe => withStatus("missing", answersFor(recipe, kitchen)).length <= 5).length,
+    ).toBeGreaterThanOrEqual(70);
   });
 
   it("feeds a keto cook with eggs, sausage, carrots and a tomato within 30 minutes, with no shopping", () => {

@@ -1,10 +1,12 @@
 import {
   CUISINES,
-  DEFAULT_CUPBOARD,
   DIETS,
   judgeRecipe,
   matchesCuisines,
-  missingFrom,
+  answersFor,
+  householdOf,
+  kitchenAfterScan,
+  withStatus,
   providerRecipeSchema,
   toRecipe,
 } from "@fridge/core";
@@ -35,9 +37,10 @@ test("every recipe that suits the diets and cuisines is offered, and no other", 
 });
 
 test("those with the fewest foods missing come first, out of the whole cookbook", async () => {
-  const kitchen = { fridge: ["Eggs", "tomato", "onion", "cheddar", "spinach"], cupboard: DEFAULT_CUPBOARD, diets: [] };
-  const missing = recipe => missingFrom(recipe, kitchen).length;
-  const offered = await recipesFor({ includeIngredients: kitchen.fridge.join(), number: "10" });
+  const fridge = ["Eggs", "tomato", "onion", "cheddar", "spinach"];
+  const kitchen = kitchenAfterScan(fridge, householdOf(), 0);
+  const missing = recipe => withStatus("missing", answersFor(recipe, kitchen)).length;
+  const offered = await recipesFor({ includeIngredients: fridge.join(), number: "10" });
   expect(offered.map(missing)).toEqual(
     houseRecipes()
       .map(toRecipe)
@@ -48,13 +51,14 @@ test("those with the fewest foods missing come first, out of the whole cookbook"
 });
 
 test("a full page reaches past the barest dinners, in the same order", async () => {
-  const kitchen = { fridge: ["egg", "onion", "milk"], cupboard: DEFAULT_CUPBOARD, diets: [] };
-  const missing = recipe => missingFrom(recipe, kitchen).length;
+  const fridge = ["egg", "onion", "milk"];
+  const kitchen = kitchenAfterScan(fridge, householdOf(), 0);
+  const missing = recipe => withStatus("missing", answersFor(recipe, kitchen)).length;
   const ranked = houseRecipes()
     .map(toRecipe)
     .map(missing)
     .sort((a, b) => a - b);
-  const offered = (await recipesFor({ includeIngredients: kitchen.fridge.join() })).map(missing);
+  const offered = (await recipesFor({ includeIngredients: fridge.join() })).map(missing);
   expect(offered).toHaveLength(100);
   expect(offered.slice(0, 50)).toEqual(ranked.slice(0, 50));
   expect(offered.at(-1)).toBeGreaterThan(ranked[200]);

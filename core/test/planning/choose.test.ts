@@ -1,8 +1,8 @@
-import { alternativesFor, dietsBrokenBy, fillWeek, swapDinner } from "@fridge/core";
+import { alternativesFor, fillWeek, householdOf, kitchenAfterScan, suitability, swapDinner } from "@fridge/core";
 import fc from "fast-check";
 import range from "lodash/range";
 import { expect, test } from "vitest";
-import { kitchenWith, recipe } from "../shopping/week";
+import { recipe } from "../support/recipes";
 
 const MAINS = ["chicken thighs", "chicken breasts", "salmon", "tofu", "lentils", "ground beef", "shrimp", "pork chops"];
 const CUISINES = ["Italian", "Thai", "Mexican", "Indian", "American"];
@@ -10,7 +10,10 @@ const recipes = range(60).map(id =>
   recipe(id, [`400|g|${MAINS[id % 8]}`, id % 3 ? "1||onion" : "1||leek"], { cuisines: [CUISINES[id % 5]] }),
 );
 const now = Date.parse("2027-01-20T18:00:00Z");
-const choosing = more => ({ recipes, kitchen: kitchenWith(), cuisines: [], cooked: [], now, ...more });
+const choosing = ({ fridge = [], diets, cuisines, ...more } = {}) => {
+  const kitchen = kitchenAfterScan(fridge, householdOf({ diets, cuisines }), now);
+  return { recipes, kitchen, cooked: [], now, ...more };
+};
 const ids = dinners => dinners.map(dinner => dinner.recipe.id);
 
 /** How many of the dinners in forty weeks pass a test. */

@@ -1,4 +1,4 @@
-import { cookedIn, dayOfWeek, weekStartOf } from "@fridge/core";
+import { datedDinners, dayOfWeek, weekStartOf } from "@fridge/core";
 import fc from "fast-check";
 import { afterEach, expect, test, vi } from "vitest";
 
@@ -36,5 +36,6 @@ test("a dinner belongs to the week it was cooked in by the phone's clock", () =>
     { recipeId: 2, cookedAt: "2027-01-03T11:01:00.000Z" },
     { recipeId: 3, cookedAt: "2027-01-10T11:01:00.000Z" },
   ];
-  expect([...cookedIn("2027-01-04", cooked)]).toEqual([2]);
+  const dinners = [1, 2, 3].map(id => ({ day: id, recipe: { id }, plannedAt: 0 }));
+  expect(datedDinners("2027-01-04", dinners, cooked).map(({ isCooked }) => isCooked)).toEqual([false, true, false]);
 });

@@ -1,12 +1,13 @@
 import { aisleFor, readFood, totalUp } from "@fridge/core";
 import { describe, expect, test } from "vitest";
-import { ingredient, Week } from "./week";
+import { Life } from "../support/life";
+import { ingredient } from "../support/recipes";
 
 const total = (...lines) => totalUp(lines.map(ingredient));
-const reads = (lines, system) =>
-  new Week(
+const reads = (lines, units) =>
+  new Life(
     lines.map(line => [line]),
-    { system },
+    { units },
   ).toBuy;
 
 describe("totalUp", () => {
@@ -97,7 +98,7 @@ test.each([
 });
 
 test("a can of something is a line apart from the fresh thing, in the pantry", () => {
-  expect(new Week([["200|g|mushrooms", "1|can|mushrooms"]], { fridge: ["mushroom"] }).list).toMatchObject({
+  expect(new Life([["200|g|mushrooms", "1|can|mushrooms"]], { fridge: ["mushroom"] }).list).toMatchObject({
     aisles: [{ aisle: "Pantry", lines: [{ text: "1 can of mushrooms" }] }],
     have: [{ text: "200 g mushrooms" }],
   });
@@ -105,9 +106,9 @@ test("a can of something is a line apart from the fresh thing, in the pantry", (
 
 test("one lemon gives a dinner its juice and its zest, and a bottle answers for the juice alone", () => {
   const fridge = ["lemon juice"];
-  expect(new Week([["3|tbsp|lemon juice", "1|tsp|lemon zest"]]).toBuy).toEqual(["1 lemon"]);
-  expect(new Week([["1|cup|lemon juice", "1|tsp|lemon zest"]], { fridge }).toBuy).toEqual(["1 lemon"]);
-  expect(new Week([["3|tbsp|lemon juice"]], { fridge }).line("lemon")).toMatchObject({
+  expect(new Life([["3|tbsp|lemon juice", "1|tsp|lemon zest"]]).toBuy).toEqual(["1 lemon"]);
+  expect(new Life([["1|cup|lemon juice", "1|tsp|lemon zest"]], { fridge }).toBuy).toEqual(["1 lemon"]);
+  expect(new Life([["3|tbsp|lemon juice"]], { fridge }).line("lemon")).toMatchObject({
     have: "fridge",
     seenAs: "lemon juice",
   });

@@ -3,8 +3,6 @@ import {
   overallScore,
   rateFridge,
   ratingsSchema,
-  resolveFood,
-  toScanItem,
   writeCommentary,
   type Diet,
   type ScanItem,
@@ -37,23 +35,14 @@ function withWords(scan: Scan, diets: readonly Diet[], seed: number, alsoAvoid: 
   return { ...scan, commentary, missing, swap, title, jokeIds: toldSoFar };
 }
 
-/** A list that the user has corrected is one they have checked. A scanner's unchecked guesses are not carried over. */
-function confirmedSince(previous: Scan | undefined, boughtSince: (time: string) => string[]): ScanItem[] {
-  if (!previous) return [];
-  const bought = boughtSince(previous.createdAt).filter(
-    name => (resolveFood(name)?.group ?? "not food") !== "not food",
-  );
-  return uniqBy([...(previous.asScanned ? previous.items : []), ...bought.map(name => toScanItem(name))], foodKey);
-}
-
 interface Circumstances {
   diets: readonly Diet[];
   now: number;
-  boughtSince: (time: string) => string[];
+  carriedOver: ScanItem[];
 }
 
 /** Not yet saved. */
-export function scanFromReply({ isFridge: _, ...reply }: ScanReply, { diets, now, boughtSince }: Circumstances): Scan {
+export function scanFromReply({ isFridge: _, ...reply }: ScanReply, { diets, now, carriedOver }: Circumstances): Scan {
   const [previous] = recentScans(1);
   // A clock that was set back must not file the new scan behind the last one.
   const time = Math.max(now, previous ? timeOfId(previous.id) + 1 : 0);
@@ -66,7 +55,7 @@ export function scanFromReply({ isFridge: _, ...reply }: ScanReply, { diets, now
     id: timedId(time),
     createdAt: new Date(now).toISOString(),
     overall: overallScore(rated),
-    carriedOver: differenceBy(confirmedSince(previous, boughtSince), items, foodKey),
+    carriedOver,
   };
   // The backend keeps no history, so only the app can avoid the jokes it told last time.
   return reply.scanner === "embedded" ? withWords(scan, diets, time) : scan;

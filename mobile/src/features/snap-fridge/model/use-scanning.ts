@@ -1,8 +1,9 @@
+import { toScanItem, unseenFoods } from "@fridge/core";
 import { router } from "expo-router";
 import { useEffect, useState } from "react";
+import { getKitchen } from "@/entities/kitchen";
 import { useProfile } from "@/entities/member";
 import { saveScan, scanFromReply, type Scan } from "@/entities/scan";
-import { foodsTickedSince } from "@/entities/week-plan";
 import { haptics } from "@/shared/lib/haptics";
 import { requestScan, type ScanFailure } from "../api/request-scan";
 import { heldPhoto, holdPhoto } from "./held-photo";
@@ -40,7 +41,9 @@ export function useScanning() {
         setProgress("failure" in answer ? { stage: "failed", photo, ...answer } : { stage: "not-a-fridge" });
         return;
       }
-      const scan = scanFromReply(answer.reply, { diets, now: Date.now(), boughtSince: foodsTickedSince });
+      const seen = answer.reply.items.map(({ name }) => name);
+      const carriedOver = unseenFoods(getKitchen(), seen, Date.now()).map(({ name }) => toScanItem(name));
+      const scan = scanFromReply(answer.reply, { diets, now: Date.now(), carriedOver });
       if (scan.items.length > 0) saveAndReveal(scan);
       else setProgress({ stage: "nothing-seen", scan });
     });

@@ -1,6 +1,6 @@
 import type { Cuisine, ProviderRecipe } from "@fridge/core";
 import once from "lodash/once";
-import type { Dinner } from "./dinner";
+import type { HouseRecipe } from "./house-recipe";
 import { AMERICAN_DINNERS } from "./dinners/american";
 import { ASIAN_DINNERS } from "./dinners/asian";
 import { INDIAN_DINNERS } from "./dinners/indian";
@@ -13,7 +13,7 @@ import { nutrientsPerServing } from "./nutrition";
 
 const CREDIT = "House cookbook (model-written, not kitchen-tested)";
 
-const DINNERS: Record<Cuisine, readonly Dinner[]> = {
+const DINNERS: Record<Cuisine, readonly HouseRecipe[]> = {
   Italian: ITALIAN_DINNERS,
   Asian: ASIAN_DINNERS,
   Mexican: MEXICAN_DINNERS,
@@ -23,7 +23,7 @@ const DINNERS: Record<Cuisine, readonly Dinner[]> = {
   American: AMERICAN_DINNERS,
 };
 
-function toProviderRecipe(dinner: Dinner, cuisine: string): ProviderRecipe {
+function toProviderRecipe(dinner: HouseRecipe, cuisine: string): ProviderRecipe {
   return {
     id: dinner.id,
     title: dinner.title,

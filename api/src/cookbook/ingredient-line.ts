@@ -1,5 +1,5 @@
 import { resolveFood } from "@fridge/core";
-import type { DinnerLine } from "./dinner";
+import type { HouseLine } from "./house-recipe";
 
 const FRACTIONS = new Map([
   [0.25, "¼"],
@@ -12,14 +12,14 @@ function writeAmount(amount: number): string {
   return fraction ? `${Math.floor(amount) || ""}${fraction}` : String(amount);
 }
 
-function writeMeasuredFood([amount, unit, name]: DinnerLine): string {
+function writeMeasuredFood([amount, unit, name]: HouseLine): string {
   const isPlural = amount > 1;
   if (unit === "whole") return (isPlural && resolveFood(name)?.plural) || name;
   if (unit === "clove" || unit === "stalk") return `${unit}${isPlural ? "s" : ""} ${name}`;
   return `${unit} ${name}`;
 }
 
-export function toProviderIngredient(line: DinnerLine) {
+export function toProviderIngredient(line: HouseLine) {
   const [amount, unit, name, preparation] = line;
   const measured = `${writeAmount(amount)} ${writeMeasuredFood(line)}`;
   return {

@@ -1,6 +1,6 @@
 import round from "lodash/round";
 import sumBy from "lodash/sumBy";
-import type { Dinner, DinnerLine } from "./dinner";
+import type { HouseRecipe, HouseLine } from "./house-recipe";
 import { ML_PER } from "./measures";
 import usdaTable from "./usda-table.json";
 
@@ -9,7 +9,7 @@ type Nutrient = "kcal" | "protein" | "carbs" | "fiber" | "fat";
 /** Nutrients per 100 g, and the grams in one millilitre or one piece. */
 type UsdaRow = Record<Nutrient, number> & { ml?: number; piece?: number };
 
-function gramsOf([amount, unit, food]: DinnerLine): number {
+function gramsOf([amount, unit, food]: HouseLine): number {
   if (unit === "g") return amount;
   const { ml, piece }: UsdaRow = usdaTable[food];
   const isVolume = unit === "ml" || unit === "tsp" || unit === "tbsp";
@@ -19,7 +19,7 @@ function gramsOf([amount, unit, food]: DinnerLine): number {
 }
 
 /** One serving's nutrients under the provider's names. */
-export function nutrientsPerServing({ ingredients, serves }: Dinner) {
+export function nutrientsPerServing({ ingredients, serves }: HouseRecipe) {
   const perServing = (nutrient: Nutrient) =>
     sumBy(ingredients, line => (gramsOf(line) * usdaTable[line[2]][nutrient]) / 100) / serves;
   const inGrams = (name: string, amount: number) => ({ name, amount: round(amount, 1), unit: "g" });

@@ -1,8 +1,9 @@
 export { aisleFor } from "./aisle";
 export { keepingOf } from "./keeping";
+export { NUMBER, NUMBER_WORD, readNumber } from "./numbers";
 export { inOneMeasure } from "./one-measure";
 export { packOf, packsBought, packsUsed } from "./packs";
 export { purchaseFor, soldUnitOf, type Purchase } from "./purchase";
 export * from "./quantity";
 export type { Keeping } from "./tables/keeping";
-export { GRAMS, ML, quantityOf, readUnit, TRACES } from "./units";
+export { CONTAINERS, GRAMS, isSize, ML, quantityOf, readUnit, TRACES } from "./units";

@@ -1,6 +1,7 @@
 import { foodNamed, type Food } from "../foods";
 import type { Household } from "../household";
 import type { FoodRef } from "../reading";
+import { formApart } from "./form";
 import { sumOf, type Quantity } from "./quantity";
 import { ML } from "./units";
 
@@ -54,8 +55,9 @@ function countedOrWeighed(quantity: Quantity, perPiece: number): Quantity {
 }
 
 /** One amount to shop for, where the food's weight is on record: 1.6 kg of carrots for 26, and grams for cups. */
-export function inOneMeasure({ food, form }: FoodRef, quantity: Quantity, system: Household["units"]): Quantity {
+export function inOneMeasure(ref: FoodRef, quantity: Quantity, system: Household["units"]): Quantity {
   // A cup of cooked lentils does not weigh what a cup of dry ones does.
-  if ((form === "cooked" || form === "canned") && !food?.name.startsWith(form)) return quantity;
+  if (formApart(ref) === "cooked" || formApart(ref) === "canned") return quantity;
+  const { food } = ref;
   return countedOrWeighed(weighedCups(quantity, gramsIn(ONE_CUP, food), system), gramsIn(ONE_MEDIUM, food));
 }

@@ -1,9 +1,10 @@
 import sum from "lodash/sum";
 import { nearestFood, type FoodRef } from "../reading";
 import { byFood } from "./food-table";
-import { purchaseFor, soldUnitOf } from "./purchase";
+import { formApart } from "./form";
+import { purchaseFor, soldUnitOf, SWELLING } from "./purchase";
 import { UNSTATED, wholeUp, type Quantity } from "./quantity";
-import { BAG, CAN, PACK_OF_UNKNOWN, PACKS, type Pack } from "./tables/packs";
+import { BAG, CAN, PACK_OF_UNKNOWN, PACKS, SMALL_CAN, type Pack } from "./tables/packs";
 import { ONE_CUP, ONE_PIECE, ONE_SLICE } from "./tables/weights";
 import { CONTAINERS, ML, TRACES } from "./units";
 
@@ -12,8 +13,9 @@ const [listedPack, onePiece, oneCup, oneSlice] = [byFood(PACKS), byFood(ONE_PIEC
 export function packOf(ref: FoodRef): Pack {
   const food = nearestFood(ref);
   const plain = listedPack(food) ?? PACK_OF_UNKNOWN;
-  if (ref.form === "frozen" || (ref.form === "dried" && food?.group === "legume")) return BAG;
-  return ref.form === "canned" && food?.aisle !== "Pantry" ? CAN : plain;
+  const form = formApart(ref);
+  if (form === "canned") return food?.aisle === "Meat & Fish" ? SMALL_CAN : CAN;
+  return form === "frozen" || form === "dried" ? BAG : plain;
 }
 
 /** The share of a pack that a pinch, or a mention with no amount, is taken to use. */
@@ -35,20 +37,14 @@ function gramsPer(measure: string, ref: FoodRef): number {
   if (measure === sold?.unit && sold.grams) return sold.grams;
   if (measure === "handful") return cup / 2;
   if (measure === "slice") return oneSlice(food) ?? 28;
-  if (measure === "can") return food?.aisle === "Pantry" && pack.grams < CAN.grams ? pack.grams : CAN.grams;
+  if (measure === "can") return Math.min(pack.grams, CAN.grams);
   if (CONTAINERS.includes(measure)) return pack.grams;
   return ROUGH_GRAMS.get(measure) ?? onePiece(food) ?? (measure === "each" ? pack.grams : pack.grams / 6);
 }
 
-/** Dry beans, grains and pasta weigh this much more once cooked. */
-const SWELLING = 2.5;
-
-function shrinkage(had: FoodRef, needed: FoodRef): number {
-  const group = had.food?.group;
-  const isDry = group === "legume" ? had.form === "dried" : (group === "grain" || group === "pasta") && !had.form;
-  const isWet = needed.form === "cooked" || (group === "legume" && needed.form !== "dried");
-  return isDry && isWet && had.key !== needed.key ? SWELLING : 1;
-}
+/** Beans are measured as they come from a can, unless the recipe says dried. */
+const shrinkage = (had: FoodRef, needed: FoodRef): number =>
+  had.food?.group === "legume" && formApart(had) === "dried" && formApart(needed) !== "dried" ? SWELLING : 1;
 
 /** How many usual packs of `had` that much of `needed` takes. It is an estimate, but there always is one. */
 export function packsUsed(had: FoodRef, needed: FoodRef, quantity: Quantity): number {
@@ -57,7 +53,7 @@ export function packsUsed(had: FoodRef, needed: FoodRef, quantity: Quantity): nu
     const asked = { ref: needed, quantity: { [measure]: amount } };
     const purchase = purchaseFor(needed, asked.quantity);
     // Juice from a bottle is poured, not squeezed.
-    const taken = purchase.part && had.food === needed.food ? asked : purchase;
+    const taken = purchase.part && had.key === needed.key ? asked : purchase;
     const grams = Object.entries(taken.quantity).map(([unit, count]) => count * gramsPer(unit, taken.ref));
     return sum(grams) / shrinkage(had, taken.ref) / packOf(had).grams;
   });

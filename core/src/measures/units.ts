@@ -1,4 +1,5 @@
 import pluralize from "pluralize";
+import { remember } from "../foods/remember";
 import { SOME, type Quantity } from "./quantity";
 
 export const GRAMS = { ounce: 28.349523, pound: 453.59237 } as const;
@@ -64,7 +65,7 @@ const SPELLINGS: readonly [spellings: string, measure: string, size: number][] =
   ["rib|stem", "stalk", 1],
   ["strip|rasher", "slice", 1],
   ["filet", "fillet", 1],
-  ["pc", "piece", 1],
+  ["pc|chunk", "piece", 1],
   ["bundle|bn", "bunch", 1],
   ["cob", "ear", 1],
   ["crown", "head", 1],
@@ -79,10 +80,13 @@ const UNITS = new Map(
 );
 
 const SIZES =
-  /\b(?:extra|small|sm|medium|med|large|lg|lge|lrg|xl|big|jumbo|size|sized|whole|ripe|heaping|heaped|rounded|generous|level|scant|packed|loosely|firmly|lightly|thick|thin|wt|dry|fresh|chopped|diced|sliced|minced|grated|shredded)s?\b|\d+[- ]?inch\b|\(s\)|[()]/g;
+  /\b(?:extra|small|sm|medium|med|large|lg|lge|lrg|xl|big|jumbo|size|sized|whole|whl|ripe|heaping|heaped|rounded|generous|level|scant|packed|loosely|firmly|lightly|thick|thin|wt|dry|fresh|chopped|diced|sliced|minced|grated|shredded)s?\b|\d+[- ]?inch\b|\(s\)|[()]/g;
+
+/** A word that may stand before a unit without changing it: "large", "heaping". */
+export const isSize = (word: string): boolean => word.toLowerCase().replace(SIZES, "").replace(/[.-]/g, "") === "";
 
 /** The measure that a unit's spelling stands for, or undefined when it is no unit we know. */
-export function readUnit(spelling: string): { measure: string; size: number } | undefined {
+export const readUnit = remember((spelling): { measure: string; size: number } | undefined => {
   const bare = spelling.replace(/\./g, " ").trim();
   // A capital T is a tablespoon and a small one a teaspoon; no other unit depends on case.
   if (/^(?:[a-z]+ )?T$/.test(bare)) return UNITS.get("tbsp");
@@ -94,7 +98,7 @@ export function readUnit(spelling: string): { measure: string; size: number } | 
     // In "8 oz can" the number is the ounces.
     .replace(/^(oz|ounce|g|ml|lb)s? (?:can|tin|jar|bag|box|package|pkg|block|bottle)$/, "$1");
   return UNITS.get(word) ?? UNITS.get(word.replace(/s$/, "")) ?? UNITS.get(pluralize.singular(word));
-}
+});
 
 /** The provider writes "4 servings" where the author gave no amount, so an unknown unit is no amount either. */
 export function quantityOf(amount: number, unit: string): Quantity {

@@ -10,12 +10,12 @@ const BUYING_WORDS: readonly [word: string, written: RegExp][] = [
 ];
 
 /** A food's name, after each buying word that all these portions agree on. */
-export function shoppersName({ name }: FoodRef, portions: readonly Portion[]): string {
-  const words = BUYING_WORDS.filter(
-    ([word, written]) =>
-      portions.length > 0 &&
-      portions.every(({ ingredient }) => written.test(ingredient.original)) &&
-      !name.includes(word),
-  );
-  return [...words.map(([word]) => word), name].join(" ");
+export function shoppersName({ key, name, food }: FoodRef, portions: readonly Portion[]): string {
+  const allAsk = (asks: (portion: Portion) => boolean) => portions.length > 0 && portions.every(asks);
+  const words = BUYING_WORDS.filter(([, written]) => allAsk(({ ingredient }) => written.test(ingredient.original)));
+  // Beans are sold both ways, and a weight of canned ones is far less than a weight of dry.
+  const isCanned =
+    food?.group === "legume" && allAsk(({ options }) => options.some(ref => ref.key === key && ref.form === "canned"));
+  const lead = [...(isCanned ? ["canned"] : []), ...words.map(([word]) => word)];
+  return [...lead.filter(word => !name.includes(word)), name].join(" ");
 }

@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const AMERICAN_DINNERS: readonly Dinner[] = [
+export const AMERICAN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -7001,
     title: "Three-bean chili",

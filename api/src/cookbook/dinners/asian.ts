@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const ASIAN_DINNERS: readonly Dinner[] = [
+export const ASIAN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -2001,
     title: "Mapo-style tofu with shiitake",

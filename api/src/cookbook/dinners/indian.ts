@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const INDIAN_DINNERS: readonly Dinner[] = [
+export const INDIAN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -5001,
     title: "Chana masala",

@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const ITALIAN_DINNERS: readonly Dinner[] = [
+export const ITALIAN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -1001,
     title: "Spaghetti aglio e olio",

@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const MEDITERRANEAN_DINNERS: readonly Dinner[] = [
+export const MEDITERRANEAN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -4001,
     title: "Greek lentil soup",

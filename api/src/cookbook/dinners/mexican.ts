@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const MEXICAN_DINNERS: readonly Dinner[] = [
+export const MEXICAN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -3001,
     title: "Black bean tacos with avocado",

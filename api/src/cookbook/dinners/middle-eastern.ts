@@ -1,6 +1,6 @@
-import type { Dinner } from "../dinner";
+import type { HouseRecipe } from "../house-recipe";
 
-export const MIDDLE_EASTERN_DINNERS: readonly Dinner[] = [
+export const MIDDLE_EASTERN_DINNERS: readonly HouseRecipe[] = [
   {
     id: -6001,
     title: "Mujaddara, Levantine lentils and rice",

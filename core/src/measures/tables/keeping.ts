@@ -28,21 +28,21 @@ export const KEEPING_BY_FORM = {
 export const KEEPING_OF_UNKNOWN = fridge(WEEK);
 
 /**
- * From the USDA FSIS FoodKeeper: the long end of its range, for a jar or pack in use. A food that it does not list
- * takes the figure of the nearest that it does.
+ * After the USDA FSIS FoodKeeper: about the long end of its range, with like foods rounded to one figure. A food that
+ * it does not list takes the figure of the nearest that it does.
  */
 // prettier-ignore
 export const KEEPING: readonly Row<Keeping>[] = [
   ["#leafy green|kale", freezable(5)],
-  ["spinach|bok choy|choy sum", freezable(WEEK)],
+  ["spinach", freezable(WEEK)],
   ["chard", freezable(2 * WEEK)],
   ["salad|microgreens|pea shoot|watercress", fridge(5)],
   ["lettuce|arugula|frisee|escarole", fridge(WEEK)],
   ["romaine|iceberg lettuce|little gem lettuce|endive|artichoke|radish|daikon", fridge(2 * WEEK)],
   ["radicchio|jicama", fridge(3 * WEEK)],
   ["#vegetable|#mushroom|#starchy vegetable|green onion|ramp|garlic scape", freezable(WEEK)],
-  ["#vegetable @pantry|#starchy vegetable @pantry|#fruit @pantry", cupboard(1.5 * YEAR, 5)],
-  ["asparagus|okra|corn|baby corn|squash blossom", freezable(4)],
+  ["#vegetable @pantry|#starchy vegetable @pantry|#fruit @pantry", cupboard(18 * MONTH, 5)],
+  ["asparagus|bok choy|okra|corn|baby corn|squash blossom", freezable(4)],
   ["broccoli|broccolini|broccoli rabe|chinese broccoli|brussels sprout|cauliflower|romanesco|cauliflower rice", freezable(5)],
   ["green bean|long bean|wax bean|pea|snow pea|snap pea|edamame|fresh fava bean|plantain", freezable(5)],
   ["bean sprout|sprout|alfalfa sprout|broccoli sprout|coleslaw mix|broccoli slaw|zucchini noodle|vegetable noodle", fridge(5)],
@@ -66,7 +66,7 @@ export const KEEPING: readonly Row<Keeping>[] = [
   ["melon|blueberry", freezable(2 * WEEK)],
   ["strawberry|raspberry", freezable(3)],
   ["#citrus|fresh coconut", fridge(3 * WEEK)],
-  ["applesauce", cupboard(1.5 * YEAR, 10)],
+  ["applesauce", cupboard(18 * MONTH, 10)],
   ["#dried fruit", cupboard(6 * MONTH)],
 
   ["#red meat", freezable(5)],
@@ -120,10 +120,10 @@ export const KEEPING: readonly Row<Keeping>[] = [
   ["mayonnaise|vegan mayonnaise|salad cream|spicy mayonnaise|tartar sauce|burger sauce|aioli|chutney|lemon juice|lime juice", fridge(2 * MONTH)],
   ["soy sauce|sweet soy sauce|tamari|liquid aminos|coconut aminos|fish sauce|worcestershire sauce|liquid smoke|maggi seasoning", cupboard(YEAR)],
   ["browning sauce|pomegranate molasses|balsamic glaze|chocolate spread|cookie butter|yeast extract", cupboard(YEAR)],
-  ["pasta sauce|meat sauce|pizza sauce|tomato sauce|passata|tomato puree|tomato paste|enchilada sauce|curry sauce|curry paste", cupboard(1.5 * YEAR, 5)],
-  ["alfredo sauce|carbonara sauce|cheese sauce|gravy|turkey gravy|chicken gravy|mushroom gravy|cranberry sauce|chipotle in adobo", cupboard(1.5 * YEAR, 5)],
+  ["pasta sauce|meat sauce|pizza sauce|tomato sauce|passata|tomato puree|tomato paste|enchilada sauce|curry sauce|curry paste", cupboard(18 * MONTH, 5)],
+  ["alfredo sauce|carbonara sauce|cheese sauce|gravy|turkey gravy|chicken gravy|mushroom gravy|cranberry sauce|chipotle in adobo", cupboard(18 * MONTH, 5)],
   ["pesto", { ...freezable(6 * MONTH), daysOnceOpen: 3 }],
-  ["olive", cupboard(1.5 * YEAR, 2 * WEEK)],
+  ["olive", cupboard(18 * MONTH, 2 * WEEK)],
   ["salsa|salsa verde|taco sauce|tapenade", cupboard(YEAR, MONTH)],
   ["#dip|chimichurri|chermoula|zhoug|gremolata|romesco|nuoc cham", fridge(WEEK)],
   ["guacamole|cream sauce|white sauce|hollandaise|bearnaise|beurre blanc|sausage gravy|coleslaw|sushi|sandwich", fridge(4)],

@@ -12,6 +12,7 @@ const loose = (grams: number): Pack => ({ grams, sold: "loose" });
 const weighed = (grams: number): Pack => ({ grams, sold: "weighed" });
 
 export const CAN = packed(400);
+export const SMALL_CAN = packed(140);
 export const BAG = packed(450);
 export const PACK_OF_UNKNOWN = packed(300);
 
@@ -53,14 +54,15 @@ export const PACKS: readonly Row<Pack>[] = [
   ["#cured meat|#plant protein @pantry|imitation crab|tempeh", packed(225)],
   ["bacon|turkey bacon|hot dog|luncheon meat|smoked sausage|fish stick", packed(340)],
   ["prosciutto|speck|serrano ham|pancetta|salami|pepperoni|smoked salmon|#cured meat @pantry", packed(110)],
-  ["#fish @pantry|#shellfish @pantry|#poultry @pantry|smoked fish", packed(140)],
+  ["#fish @pantry|#shellfish @pantry|#poultry @pantry|smoked fish", SMALL_CAN],
   ["anchovy|caviar|fish roe|bottarga", packed(50)],
   ["#egg", packed(600)],
   ["#plant protein", packed(400)],
   ["lentil|split pea|mung bean|nut butter|tahini", BAG],
 
-  ["#milk|#plant milk|#juice|#stock|#soft drink|cooking oil|olive oil", packed(1000)],
+  ["#milk|#plant milk|#juice|#stock|#soft drink|cooking oil|iced tea|iced coffee|cold brew|kefir|coconut water", packed(1000)],
   ["milk|#water", packed(2000)],
+  ["#not food", PACK_OF_UNKNOWN],
   ["#cheese|#fat|#cream|vegan cheese|vegan cream cheese|vegan cream|vegan sour cream", packed(250)],
   ["parmesan|grana padano|pecorino|goat cheese|blue cheese|fresh mozzarella|burrata", packed(150)],
   ["feta", packed(200)],

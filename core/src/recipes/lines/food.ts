@@ -1,0 +1,71 @@
+import { foldText, isKindOf, type Food } from "../../foods";
+import { wordsOf } from "../../foods/words";
+import { readFood, type FoodRef } from "../../reading";
+import { withoutPreparation } from "./wording";
+import { foodsMentioned } from "./mentions";
+
+const read = (text: string): FoodRef => readFood(text, "recipe");
+
+const EQUIPMENT =
+  /\b(?:bowl|pan|skillet|dish|tray|mold|mould|rack|knife|spoon|machine|maker|cutter|grater|sieve|thermometer|blender|processor|cooker)s?$/i;
+const HEADING =
+  /^(?:optional|garnish|topping|filling|ingredient|note|equipment|direction|instruction|other|batter|crust)e?s?$|\b(?:out|off|removed)$/i;
+const SPEAKS_TO_THE_COOK = /\b(?:you|your|we|please)\b/i;
+const LONGEST_NAME_IN_WORDS = 7;
+
+const FORM_WORD = /\b(?:frozen|canned|dried|cooked|ground|smoked|pickled)\b/i;
+
+const stemsIn = (text: string): string[] => wordsOf(text).map(({ stem }) => stem);
+
+/** The provider's name, if it adds no word of its own and keeps the noun and every food: "pork boneless loin roast". */
+function faithfulHint(words: string, hint: FoodRef): FoodRef | undefined {
+  const [written, hinted] = [stemsIn(words), stemsIn(hint.words)];
+  const foodWords = foodsMentioned(words).flatMap(({ start, end }) => stemsIn(words.slice(start, end)));
+  const addsNothing = hinted.every(stem => written.includes(stem) || stem === "canned");
+  return addsNothing && [...foodWords, written.at(-1) ?? ""].every(stem => hinted.includes(stem)) ? hint : undefined;
+}
+
+/** The only food named, if the name ends in it and the provider took it for much the same: "Acme Mexican salsa". */
+function closingFood(words: string, hinted: Food): FoodRef | undefined {
+  const [only, another] = foodsMentioned(words);
+  const ref = only && !another ? read(words.slice(only.start)) : undefined;
+  return ref?.food && (isKindOf(ref.food, hinted.name) || hinted.name === ref.food.parent) ? ref : undefined;
+}
+
+/** An unknown name without its brand or adjective. A word that changes what it holds, such as "vegan", is never lost. */
+function agreedFood({ words, contents }: FoodRef, hint: FoodRef): FoodRef | undefined {
+  const ref = hint.food && (closingFood(words, hint.food) ?? faithfulHint(words, hint));
+  const isQualified = () => contents().compounds.some(parts => parts.some(part => part.contents !== part.food));
+  return ref && !isQualified() ? inForm(ref, FORM_WORD.exec(words)?.[0].toLowerCase()) : undefined;
+}
+
+interface Clues {
+  /** What the provider took the line's food to be. */
+  hint: FoodRef;
+  /** Said elsewhere in the line, and belongs before the name: "canned", "gluten-free". */
+  form: string | undefined;
+  isMeasured: boolean;
+}
+
+function inForm(ref: FoodRef, form: string | undefined): FoodRef {
+  const formed = form && !ref.words.toLowerCase().includes(form) ? read(`${form} ${ref.words}`) : ref;
+  return formed.food || /free|vegan/.test(form ?? "") ? formed : ref;
+}
+
+/** The foods in one of a line's names: nearly always one, and none for equipment, a heading or a stray remark. */
+export function foodsNamed(words: string, { hint, form, isMeasured }: Clues): FoodRef[] {
+  const name = read(words).food ? words : withoutPreparation(words);
+  const whole = read(name).food ? read(name) : agreedFood(read(name), hint);
+  if (whole) return whole.food?.group === "not food" ? [] : [inForm(whole, form)];
+  const mentioned = foodsMentioned(name).map(({ start, end }) => read(name.slice(start, end)));
+  const isEquipment = EQUIPMENT.test(name) || mentioned.at(-1)?.food?.group === "not food";
+  if (name.length < 2 || isEquipment || HEADING.test(name)) return [];
+  // Seasonings get run together, as in "salt pepper".
+  if (mentioned.length > 1 && mentioned.every(({ food }) => food?.group === "spice") && !isMeasured) return mentioned;
+  if (!isMeasured && SPEAKS_TO_THE_COOK.test(name)) return [];
+  const length = name.split(" ").length;
+  if (length > LONGEST_NAME_IN_WORDS) return mentioned.slice(-1);
+  const isVouchedFor =
+    isMeasured || mentioned.length > 0 || (length <= 3 && foldText(name).includes(foldText(hint.words)));
+  return isVouchedFor ? [read(name.toLowerCase())] : [];
+}

@@ -1,0 +1,41 @@
+import { foodNamed, isKindOf } from "../../foods";
+import { ML, TRACES } from "../../measures";
+import { readFood, refTo, type FoodRef } from "../../reading";
+import type { Ingredient } from "../recipe";
+import type { Amount } from "./amount";
+
+const SAID_AFTER =
+  /[,(] ?(frozen|canned|tinned|thawed|defrosted|gluten[- ]free|dairy[- ]free|vegan) ?(?=[,)]|$| and\b)/i;
+
+/** A form that the line gives apart from the name: "1 can corn", "peas, frozen". */
+export function formIn(line: string, amount: Amount | undefined): string | undefined {
+  const said = SAID_AFTER.exec(line)?.[1]?.toLowerCase();
+  if (amount?.container === "can" || /\b(?:oz|ounces?|g)\.?[ -](?:can|tin)\)/i.test(line)) return "canned";
+  return said === "thawed" || said === "defrosted" ? "frozen" : said;
+}
+
+const MOST_DRIED = 2 * ML.teaspoon + 0.01;
+const SOUNDS_FRESH = /\b(?:fresh|chopped|minced|snipped|torn|sprigs?|garnish)/i;
+const FROM_A_CAN = /\b(?:drained|undrained|(?:with|in) (?:their |the )?(?:juices?|liquid))\b/i;
+
+/** What the amount or the provider's aisle shows a plain name to mean. The likelier reading comes first. */
+export function meaningsOf(ref: FoodRef, amount: Amount | undefined, { original, aisle }: Ingredient): FoodRef[] {
+  const { food, form } = ref;
+  if (!food || !amount || form) return [ref];
+  const { measure, size } = amount;
+  const isSpoonful = TRACES.includes(measure) || (measure === "ml" && size <= MOST_DRIED);
+  const listed = (name: string) => [foodNamed(name)].flatMap(other => (other ? [refTo(other)] : []));
+  // A pinch of thyme comes from a jar, though a bunch that is there anyway will do.
+  if (food.group === "herb" && isSpoonful && !SOUNDS_FRESH.test(original))
+    return [...listed(`dried ${food.name}`), ref];
+  if (food.name === "soda" && isSpoonful) return listed("baking soda");
+  // "1 pepper" and "a bunch of oregano" are not the spice.
+  if (food.group === "spice" && !food.plural && ["each", "bunch", "sprig", "handful"].includes(measure)) {
+    const fresh = measure === "each" ? readFood(ref.words, "fridge") : readFood(`fresh ${ref.words}`, "recipe");
+    return fresh.food?.aisle === "Produce" ? [fresh] : [ref];
+  }
+  const isShelved =
+    aisle === "Canned and Jarred" && measure === "g" && /\b(?:diced|chopped|peeled|whole)\b/i.test(ref.words);
+  const isCanned = isKindOf(food, "tomato") && measure !== "each" && (isShelved || FROM_A_CAN.test(original));
+  return isCanned ? listed("canned tomato") : [ref];
+}

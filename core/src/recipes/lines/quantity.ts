@@ -1,0 +1,81 @@
+import type { Food, FoodGroup } from "../../foods";
+import {
+  CONTAINERS,
+  GRAMS,
+  isWeightOrVolume,
+  ML,
+  packsUsed,
+  readUnit,
+  soldUnitOf,
+  SOME,
+  type Quantity,
+} from "../../measures";
+import { nearestFood, type FoodRef } from "../../reading";
+import { weightIn, type Amount } from "./amount";
+
+const POURED: readonly FoodGroup[] = ["stock", "juice", "alcohol", "soft drink", "water", "milk", "plant milk"];
+const pours = (food: Food | undefined): boolean =>
+  food !== undefined &&
+  (food.name.endsWith("heavy cream") ||
+    (POURED.includes(food.group) && !/condensed|powder|bouillon|cheese|yogurt/.test(food.name)));
+
+// prettier-ignore
+const NEVER_COUNTED: readonly FoodGroup[] = [
+  "cheese", "red meat", "sauce", "fat", "milk", "cream", "yogurt", "stock", "grain", "spice", "baking", "sweetener",
+  "vinegar", "water",
+];
+const isUncountable = (food: Food | undefined): boolean =>
+  food !== undefined && !food.plural && NEVER_COUNTED.includes(food.group) && !food.name.includes("bouillon");
+
+/** "2 celery" are stalks, as "2 sticks of celery" are. */
+const PIECES = new Map([
+  ["garlic", { unit: "clove", spelledAlso: ["each", "piece", "pod"] }],
+  ["celery", { unit: "stalk", spelledAlso: ["each", "piece", "stick"] }],
+  ["bacon", { unit: "slice", spelledAlso: ["each", "piece"] }],
+  ["bread", { unit: "slice", spelledAlso: ["piece"] }],
+]);
+
+const unitEnding = (text: string): string | undefined => {
+  const unit = readUnit(text.split(" ").at(-1) || "?");
+  return unit?.size === 1 && !isWeightOrVolume(unit.measure) ? unit.measure : undefined;
+};
+
+/** Says a count one way, whether the unit stood in the name ("2 thyme sprigs"), before it, or in both. */
+function countedMeasure(stated: string, ref: FoodRef): string {
+  const measure = stated === "each" ? (unitEnding(ref.words) ?? stated) : stated;
+  const pieces = PIECES.get(ref.key);
+  if (pieces) return pieces.spelledAlso.includes(measure) ? pieces.unit : measure;
+  const isTheThingItself = unitEnding(ref.name) === measure || (["piece", "pod"].includes(measure) && ref.food?.plural);
+  return isTheThingItself ? "each" : measure;
+}
+
+/** More than this many packs of one food, or less than a gram of meat, is a slip of the pen. */
+const MOST_PACKS = 16;
+
+function isBelievable(ref: FoodRef, quantity: Quantity): boolean {
+  const isTooLittle = quantity.g !== undefined && quantity.g < 5 && ref.food?.aisle === "Meat & Fish";
+  return !isTooLittle && Object.values(quantity).every(size => size > 0) && packsUsed(ref, ref, quantity) <= MOST_PACKS;
+}
+
+function measured(amount: Amount, ref: FoodRef, line: string, hint: Quantity): Quantity {
+  const food = nearestFood(ref);
+  const { measure, size } = amount;
+  if (amount.isOunces && pours(food)) return { ml: (size / GRAMS.ounce) * (ML.cup / 8) };
+  if (measure === "some" || isWeightOrVolume(measure)) return { [measure]: size };
+  // "A 9-inch crust" is one crust.
+  if (measure === "inch" && !soldUnitOf(ref)?.gives.inch) return food?.plural ? { each: 1 } : SOME;
+  // Cans and joints come in all sizes, so their weight says more than their number.
+  const isSizedByWeight = food?.aisle === "Meat & Fish" || (CONTAINERS.includes(measure) && measure !== "bunch");
+  const weight = isSizedByWeight ? weightIn(line, size) : undefined;
+  if (weight) return measured(weight, ref, line, hint);
+  const counted = countedMeasure(measure, ref);
+  if (counted !== "each" || !isUncountable(food)) return { [counted]: size };
+  // Nobody counts cinnamon: the unit is missing or misspelt, and the provider may have made it out.
+  return hint.g || hint.ml ? hint : SOME;
+}
+
+/** How much of a food an author's amount is. `hint` is the provider's reading of it. */
+export function quantityFor(amount: Amount | undefined, ref: FoodRef, line: string, hint: Quantity): Quantity {
+  const quantity = amount ? measured(amount, ref, line, hint) : SOME;
+  return isBelievable(ref, quantity) ? quantity : SOME;
+}

@@ -187,7 +187,7 @@ test("the latest scan can be corrected later, and with none there is a way to ma
   await button(page, "Add").click();
   await expectAccessible(page);
   await page.reload();
-  await expect(button(page, "Remove constructor")).toBeVisible();
+  await expect(button(page, "Remove constructor (not known)")).toBeVisible();
   await expect(button(page, "Add cake")).toBeVisible();
   expect(await savedFoods(page)).toHaveLength(6);
 });

@@ -1,37 +1,28 @@
-import { toScanItem } from "@fridge/core";
-import union from "lodash/union";
+import { readFood } from "@fridge/core";
+import uniqBy from "lodash/uniqBy";
 import without from "lodash/without";
 import { useTranslation } from "react-i18next";
-import { Chip, ChipWrap, FoodField } from "@/shared/ui";
+import { ChipWrap, FoodChip, FoodField } from "@/shared/ui";
 import { updateProfile, useProfile } from "../model/profile";
 
+const read = (name: string) => readFood(name, "cupboard");
+
 export function CupboardEditor() {
-  const { t } = useTranslation(["taste", "common"]);
+  const { t } = useTranslation("taste");
   const { cupboard } = useProfile();
+  const add = (names: string[]) => updateProfile({ cupboard: uniqBy([...cupboard, ...names], name => read(name).key) });
   return (
     <>
       <ChipWrap>
         {cupboard.map(name => (
-          <Chip
+          <FoodChip
             key={name}
-            icon="close"
-            label={name}
-            spokenLabel={t("common:removeFood", { name })}
-            onPress={() => updateProfile({ cupboard: without(cupboard, name) })}
+            food={read(name)}
+            onRemove={() => updateProfile({ cupboard: without(cupboard, name) })}
           />
         ))}
       </ChipWrap>
-      <FoodField
-        label={t("cupboard.add")}
-        onAdd={names =>
-          updateProfile({
-            cupboard: union(
-              cupboard,
-              names.map(name => toScanItem(name).name),
-            ),
-          })
-        }
-      />
+      <FoodField label={t("cupboard.add")} source="cupboard" onAdd={add} />
     </>
   );
 }

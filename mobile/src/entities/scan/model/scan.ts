@@ -1,4 +1,4 @@
-import { foldText, ratingsSchema, scanItemSchema, scanReplySchema, toScanItem, type ScanItem } from "@fridge/core";
+import { ratingsSchema, readFood, scanItemSchema, scanReplySchema, type ScanItem } from "@fridge/core";
 import { z } from "zod";
 
 /** Only finished scans are stored, and never with their photo. */
@@ -17,4 +17,4 @@ export const scanSchema = scanReplySchema.omit({ isFridge: true }).extend({
 export type Scan = z.infer<typeof scanSchema>;
 
 /** The same for "Eggs" from a model and "egg" from the keyboard. */
-export const foodKey = ({ name }: ScanItem): string => foldText(toScanItem(name).name) || name;
+export const foodKey = ({ name }: ScanItem): string => readFood(name, "fridge").key;

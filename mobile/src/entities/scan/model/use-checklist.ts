@@ -11,7 +11,7 @@ const except = (foods: readonly ScanItem[], ...others: (readonly ScanItem[])[]) 
   differenceBy(unionBy(foods, foodKey), others.flat(), foodKey);
 
 /** Each food keeps the place it had when the screen opened, counted or not, so that nothing moves under the thumb. */
-export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => void) {
+export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => boolean) {
   const { t } = useTranslation("score");
   const { items, maybe, carriedOver = [] } = scan;
   const [groups, setGroups] = useState(() => ({
@@ -31,15 +31,16 @@ export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => void) 
     const next = unionBy(items, foods, foodKey);
     const fits = next.length <= SCAN_LIMITS.items;
     if (!fits) showToast({ tone: "danger", message: t("foods.tooMany", { limit: SCAN_LIMITS.items }) });
-    else if (next.length > items.length) onChange(next);
-    return fits;
+    return fits && (next.length === items.length || onChange(next));
   }
 
-  function addTyped(names: string[]) {
+  function addTyped(names: string[]): boolean {
     const foods = names.map(name => toScanItem(name));
     // Its chip is elsewhere, perhaps out of sight.
     const [listed] = intersectionBy(foods, Object.values(groups).flat(), foodKey);
-    if (add(foods) && listed) showToast({ message: t("foods.counted", { name: listed.name }) });
+    const isAdded = add(foods);
+    if (isAdded && listed) showToast({ message: t("foods.counted", { name: listed.name }) });
+    return isAdded;
   }
 
   // One lasting callback, so that a tap redraws its own chip and not a hundred.

@@ -1,27 +1,30 @@
 import type { ScanItem } from "@fridge/core";
+import type { Ref } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Button, ChipWrap, FoodField, Section, SPACE, Text } from "@/shared/ui";
+import { Button, ChipWrap, FoodField, Section, SPACE, Text, type FoodFieldHandle } from "@/shared/ui";
 import type { Scan } from "../model/scan";
 import { useChecklist } from "../model/use-checklist";
-import { FoodChip } from "./FoodChip";
+import { ChecklistChip } from "./ChecklistChip";
 
 interface FoodChecklistProps {
   scan: Scan;
-  onChange: (items: ScanItem[]) => void;
+  /** False means that the change was not saved. */
+  onChange: (items: ScanItem[]) => boolean;
+  field?: Ref<FoodFieldHandle>;
   /** Puts the field on top, clear of the keyboard. */
   typingFirst?: boolean;
 }
 
 /** One tap takes a food out of the scan or into it, and a second takes that back. */
-export function FoodChecklist({ scan, onChange, typingFirst }: FoodChecklistProps) {
+export function FoodChecklist({ scan, onChange, field, typingFirst }: FoodChecklistProps) {
   const { t } = useTranslation("score");
   const { groups, isCounted, toggle, addTyped, keepAll } = useChecklist(scan, onChange);
 
   const chips = (group: keyof typeof groups) => (
     <ChipWrap>
       {groups[group].map(food => (
-        <FoodChip
+        <ChecklistChip
           key={food.name}
           food={food}
           isCounted={isCounted(food)}
@@ -34,7 +37,7 @@ export function FoodChecklist({ scan, onChange, typingFirst }: FoodChecklistProp
 
   const typing = (
     <View style={styles.typing}>
-      <FoodField label={t("foods.type")} onAdd={addTyped} />
+      <FoodField ref={field} source="fridge" label={t("foods.type")} onAdd={addTyped} />
       {groups.typed.length > 0 && chips("typed")}
     </View>
   );

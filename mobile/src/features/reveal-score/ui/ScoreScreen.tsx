@@ -110,7 +110,7 @@ function ScoreResult({ scan, isLatest, isFresh, isOpen }: ScoreResultProps) {
                 scan={scan}
                 onChange={items => {
                   hold();
-                  setItems(items);
+                  return setItems(items);
                 }}
               />
             ) : (

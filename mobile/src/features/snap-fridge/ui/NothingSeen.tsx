@@ -1,9 +1,10 @@
-import { useState } from "react";
+import type { ScanItem } from "@fridge/core";
+import { useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useProfile } from "@/entities/member";
 import { correctScan, FoodChecklist, type Scan } from "@/entities/scan";
-import { Button, Screen, SPACE, Text } from "@/shared/ui";
+import { Button, Screen, SPACE, Text, type FoodFieldHandle } from "@/shared/ui";
 import { saveAndReveal } from "../model/use-scanning";
 import { RetakeButton } from "./RetakeButton";
 
@@ -12,7 +13,20 @@ export function NothingSeen({ scan }: { scan: Scan }) {
   const { t } = useTranslation("camera");
   const { diets } = useProfile();
   const [items, setItems] = useState(scan.items);
-  const score = () => saveAndReveal(correctScan(scan, items, diets));
+  const field = useRef<FoodFieldHandle>(null);
+  // A food still in the field is added and scored in one tap, before the state has caught up.
+  const latest = useRef(items);
+
+  function change(next: ScanItem[]) {
+    setItems((latest.current = next));
+    return true;
+  }
+
+  function score() {
+    field.current?.finish();
+    saveAndReveal(correctScan(scan, latest.current, diets));
+  }
+
   const count = items.length;
   return (
     <Screen
@@ -35,7 +49,7 @@ export function NothingSeen({ scan }: { scan: Scan }) {
         </Text>
         <Text color="muted">{t("nothingSeen.detail")}</Text>
       </View>
-      <FoodChecklist typingFirst scan={{ ...scan, items }} onChange={setItems} />
+      <FoodChecklist typingFirst scan={{ ...scan, items }} onChange={change} field={field} />
     </Screen>
   );
 }

@@ -1,58 +1,86 @@
-import { SCAN_LIMITS, suggestFoods } from "@fridge/core";
-import { useState } from "react";
+import { completionsFor, entriesIn, type FoodRef, type Source } from "@fridge/core";
+import { useImperativeHandle, type Ref } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { SPACE } from "../tokens/scales";
 import { Button } from "./Button";
-import { Chip } from "./Chip";
+import { Chip, ChipWrap } from "./Chip";
 import { Field } from "./Field";
+import { Text } from "./Text";
+import { useFoodEntry } from "./use-food-entry";
 
 const SUGGESTIONS = 6;
 
-/** Typing suggests foods from the table, and anything else can be added as typed. Commas separate several. */
-export function FoodField({ label, onAdd }: { label: string; onAdd: (names: string[]) => void }) {
-  const { t } = useTranslation();
-  const [typed, setTyped] = useState("");
-  const parts = typed.split(",").map(part => part.trim());
-  const unfinished = parts.at(-1);
+export interface FoodFieldHandle {
+  /** Adds what is still typed. Leaving the screen does so by itself. */
+  finish: () => void;
+}
 
-  function add(names: string[]) {
-    const named = names.filter(Boolean);
-    if (named.length > 0) onAdd(named);
-    setTyped("");
-  }
+interface FoodFieldProps {
+  label: string;
+  source: Source;
+  /** Gets the names to store. False means that they were not saved, and the text stays. */
+  onAdd: (names: string[]) => boolean;
+  ref?: Ref<FoodFieldHandle> | undefined;
+}
+
+/** Typing suggests foods, a misspelt name gets offers, and anything else is added as typed. Commas separate several. */
+export function FoodField({ label, source, onAdd, ref }: FoodFieldProps) {
+  const { t } = useTranslation();
+  const { text, held, error, note, inDoubt, type, submit, complete, answer, finish } = useFoodEntry(source, onAdd);
+  useImperativeHandle(ref, () => ({ finish }), [finish]);
+  const unfinished = held || /,\s*$/.test(text) ? undefined : entriesIn(text).at(-1);
+  const suggestions = unfinished ? completionsFor(unfinished, source, SUGGESTIONS) : [];
+
+  const chip = (food: FoodRef, onPick: (food: FoodRef) => void) => (
+    <Chip
+      key={food.key}
+      icon="add"
+      label={food.name}
+      spokenLabel={t("addFood", { name: food.name })}
+      onPress={() => onPick(food)}
+    />
+  );
 
   return (
     <View style={styles.block}>
       <Field
         label={label}
-        value={typed}
-        onChangeText={setTyped}
-        onSubmitEditing={() => add(parts)}
+        value={text}
+        error={error}
+        onChangeText={type}
+        onSubmitEditing={submit}
         submitBehavior="submit"
         blurOnSubmit={false}
         autoCapitalize="none"
-        maxLength={SCAN_LIMITS.nameLength}
-        trailing={<Button variant="outline" label={t("add")} disabled={!typed.trim()} onPress={() => add(parts)} />}
+        trailing={<Button variant="outline" label={t("add")} disabled={!text.trim()} onPress={submit} />}
       />
-      {unfinished ? (
+      {note && (
+        <Text role="status" variant="small" color="muted">
+          {note}
+        </Text>
+      )}
+      {inDoubt && (
+        <>
+          <Text role="alert" variant="small">
+            {t("foodField.didYouMean", { name: inDoubt.ref.name })}
+          </Text>
+          <ChipWrap>
+            {inDoubt.offers.map(offer => chip(offer, answer))}
+            <Chip label={t("foodField.asTyped")} onPress={() => answer(inDoubt.ref)} />
+          </ChipWrap>
+        </>
+      )}
+      {suggestions.length > 0 && (
         <ScrollView
           horizontal
           showsHorizontalScrollIndicator={false}
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={styles.block}
         >
-          {suggestFoods(unfinished, SUGGESTIONS).map(({ name }) => (
-            <Chip
-              key={name}
-              icon="add"
-              label={name}
-              spokenLabel={t("addFood", { name })}
-              onPress={() => add([...parts.slice(0, -1), name])}
-            />
-          ))}
+          {suggestions.map(food => chip(food, complete))}
         </ScrollView>
-      ) : null}
+      )}
     </View>
   );
 }

@@ -1,9 +1,9 @@
-import type { ScanItem } from "@fridge/core";
+import { readFood, type ScanItem } from "@fridge/core";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
-import { Chip } from "@/shared/ui";
+import { Chip, useFoodLabel } from "@/shared/ui";
 
-interface FoodChipProps {
+interface ChecklistChipProps {
   food: ScanItem;
   isCounted: boolean;
   /** A suggestion is ticked once taken. A food that was counted to begin with is struck out once removed. */
@@ -16,8 +16,13 @@ const LOOKS = {
   seen: { counted: { tone: "filled", icon: "close" }, uncounted: { tone: "struck", icon: "arrow-undo" } },
 } as const;
 
-export const FoodChip = memo(function FoodChip({ food, isCounted, isSuggestion, onToggle }: FoodChipProps) {
-  const { name } = food;
+export const ChecklistChip = memo(function ChecklistChip({
+  food,
+  isCounted,
+  isSuggestion,
+  onToggle,
+}: ChecklistChipProps) {
+  const name = useFoodLabel(readFood(food.name, "fridge"));
   const { t } = useTranslation();
   return (
     <Chip

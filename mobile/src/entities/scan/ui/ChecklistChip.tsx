@@ -22,7 +22,7 @@ export const ChecklistChip = memo(function ChecklistChip({
   isSuggestion,
   onToggle,
 }: ChecklistChipProps) {
-  const name = useFoodLabel(readFood(food.name, "fridge"));
+  const name = useFoodLabel(readFood(food.name, "fridge"), food.name);
   const { t } = useTranslation();
   return (
     <Chip

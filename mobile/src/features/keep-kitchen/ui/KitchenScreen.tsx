@@ -2,7 +2,7 @@ import { contentsOf, displayName } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { useKitchen } from "@/entities/kitchen";
 import { CupboardEditor } from "@/entities/member";
-import { Chip, ChipWrap, FoodField, Screen, Section, Text } from "@/shared/ui";
+import { Chip, ChipWrap, FoodChip, FoodField, Screen, Section, Text } from "@/shared/ui";
 import { addFoods, removeFood, toggleFits } from "../model/kitchen-actions";
 import { FoodRows } from "./FoodRows";
 import { LastScan } from "./LastScan";
@@ -10,7 +10,7 @@ import { LastScan } from "./LastScan";
 const PLACES = ["fridge", "freezer", "cupboard"] as const;
 
 export function KitchenScreen() {
-  const { t } = useTranslation(["kitchen", "common"]);
+  const { t } = useTranslation("kitchen");
   const foods = contentsOf(useKitchen());
   const inDoubt = foods.filter(({ doubt }) => doubt);
   const toUseSoon = foods.filter(({ doubt, isToUseSoon }) => !doubt && isToUseSoon);
@@ -23,7 +23,7 @@ export function KitchenScreen() {
   );
   return (
     <Screen title={t("title")}>
-      <FoodField label={t("add")} onAdd={addFoods} />
+      <FoodField label={t("add")} source="fridge" onAdd={addFoods} />
       <FoodRows title={t("useSoon")} foods={toUseSoon} />
       {PLACES.filter(place => others.some(food => food.place === place)).map(place => (
         <Section key={place} title={t(`places.${place}`)} aside={hint}>
@@ -31,13 +31,7 @@ export function KitchenScreen() {
             {others
               .filter(food => food.place === place)
               .map(({ ref }) => (
-                <Chip
-                  key={ref.key}
-                  icon="close"
-                  label={displayName(ref)}
-                  spokenLabel={t("common:removeFood", { name: displayName(ref) })}
-                  onPress={() => removeFood(ref)}
-                />
+                <FoodChip key={ref.key} food={ref} onRemove={() => removeFood(ref)} />
               ))}
           </ChipWrap>
         </Section>

@@ -2,7 +2,7 @@
 // DIR holds ingredients.tsv, with a name column and a yes / no / depends column for each diet.
 import { readFileSync } from "node:fs";
 import { join } from "node:path";
-import { judgeIngredient, type Diet } from "@fridge/core";
+import { householdOf, readFood, suitability, type Diet } from "@fridge/core";
 
 const COLUMNS: [column: string, diet: Diet][] = [
   ["vegetarian", "vegetarian"],
@@ -23,7 +23,8 @@ const [header = [], ...rows] = readFileSync(join(folder, "ingredients.tsv"), "ut
 const cases = rows.flatMap(row =>
   COLUMNS.map(([column, diet]) => {
     const name = row[header.indexOf("name")] ?? "";
-    return { name, diet, label: row[header.indexOf(column)], verdict: judgeIngredient(name, diet) };
+    const { fit } = suitability(readFood(name, "recipe"), householdOf({ diets: [diet] }));
+    return { name, diet, label: row[header.indexOf(column)], verdict: fit };
   }),
 );
 

@@ -1,3 +1,4 @@
+import { isKindOf } from "../foods";
 import { readFood, type FoodRef } from "../reading";
 import type { Choice } from "../reading/contents/choices";
 import { isIdentified, type Contents } from "../reading/contents/contents";
@@ -28,11 +29,11 @@ const readingsOf = ({ name, original }: Ingredient): Readings => ({
   name: readFood(name, "recipe"),
 });
 
-/** The name "chicken broth" for "chicken or vegetable broth" is one option of several, and settles nothing. */
+/** The name "chicken broth", or "broth", settles nothing when the line says "chicken or vegetable broth". */
 function toExamine({ line, name }: Readings): Contents[] {
-  const isOption = (choice: Choice) =>
-    choice.length > 1 && choice.some(option => option.length === 1 && option[0]?.contents === name.food);
-  return line.contents().choices.some(isOption) ? [line.contents()] : [name.contents(), line.contents()];
+  const options = line.contents().choices.flatMap(choice => (choice.length > 1 ? choice : []));
+  const isOption = options.some(([part, other]) => part && !other && name.food && isKindOf(part.food, name.food.name));
+  return isOption ? [line.contents()] : [name.contents(), line.contents()];
 }
 
 /** A way round counts only if the shopping list can take it too. */

@@ -1,11 +1,13 @@
 import fc from "fast-check";
 import { describe, expect, it, vi } from "vitest";
-import { allFoods, dietNote, DIETS, findFoods, judgeIngredient, resolveFood } from "../../src";
+import { allFoods, DIETS, findFoods, householdOf, readFood, suitability } from "../../src";
 import * as words from "../../src/foods/words";
 
+const judge = (text, diets) => suitability(readFood(text, "recipe"), householdOf({ diets }));
+const fitOf = (text, diet) => judge(text, [diet]).fit;
 const cases = (diet, fit, texts) => texts.split(/;\s+/).map(text => [text, fit, diet]);
 
-describe("judgeIngredient", () => {
+describe("a food", () => {
   it.each([
     // Hidden sources
     ...cases("vegetarian", "no", "Worcestershire sauce; fish sauce; gelatin; lard; chicken stock; marshmallows; dashi"),
@@ -64,10 +66,10 @@ describe("judgeIngredient", () => {
     ...cases("vegan", "yes", "fr en peas; crunchy peanut butter"),
     ...cases("vegan", "depends", "brocolli rabbe; zorblax; rice with zorblax; vegan zorblax; 鶏肉; constructor"),
     ...cases("paleo", "depends", "ghee; potatoes; bacon"),
-  ])("%s is %s for %s", (text, fit, diet) => expect(judgeIngredient(text, diet)).toBe(fit));
+  ])("%s is %s for %s", (text, fit, diet) => expect(fitOf(text, diet)).toBe(fit));
 
   it("holds that vegan is vegetarian, vegetarian is pescatarian and paleo is gluten-free", () => {
-    const rank = (name, diet) => ["no", "depends", "yes"].indexOf(judgeIngredient(name, diet));
+    const rank = (name, diet) => ["no", "depends", "yes"].indexOf(fitOf(name, diet));
     for (const [strict, loose] of [
       ["vegan", "vegetarian"],
       ["vegetarian", "pescatarian"],
@@ -78,17 +80,18 @@ describe("judgeIngredient", () => {
   });
 });
 
-describe("dietNote", () => {
+describe("the shopper's note", () => {
   it.each([
     ["vegetable stock", ["gluten-free"], "choose a gluten-free one"],
     ["stock", ["vegan", "vegetarian", "gluten-free"], "choose a vegan, gluten-free one"],
     ["parmesan", ["vegetarian"], "choose one made without animal rennet"],
     ["butter or olive oil", ["vegan"], "choose the olive oil"],
+    ["chicken or vegetable broth", ["gluten-free", "vegan"], "choose the vegetable broth; choose a gluten-free one"],
     ["zorblax", ["vegan"], "check the label"],
     ["zorblax", [], null],
     ["carrots", ["vegan"], null],
     ["potatoes", ["paleo"], null],
-  ])("%s for %j: %s", (text, diets, note) => expect(dietNote(text, diets)).toBe(note));
+  ])("%s for %j: %s", (text, diets, note) => expect(judge(text, diets).notes).toEqual(note?.split("; ") ?? []));
 });
 
 describe("the text parser", () => {
@@ -117,8 +120,8 @@ describe("the text parser", () => {
         diet,
         (pieces, chosen) => {
           const text = pieces.join(" ");
-          expect(["yes", "no", "depends"]).toContain(judgeIngredient(text, chosen));
-          expect(() => [dietNote(text, DIETS), resolveFood(text)]).not.toThrow();
+          expect(["yes", "no", "depends"]).toContain(fitOf(text, chosen));
+          expect(() => judge(text, DIETS)).not.toThrow();
         },
       ),
       { numRuns: 1000 },
@@ -127,7 +130,7 @@ describe("the text parser", () => {
 
   it("never says yes to a line with an unknown word", () => {
     fc.assert(
-      fc.property(food, diet, (name, chosen) => judgeIngredient(`xqzv ${name}`, chosen) !== "yes"),
+      fc.property(food, diet, (name, chosen) => fitOf(`xqzv ${name}`, chosen) !== "yes"),
       { numRuns: 500 },
     );
   });
@@ -135,8 +138,8 @@ describe("the text parser", () => {
   it("never lets another food on the line hide a forbidden one", () => {
     fc.assert(
       fc.property(food, food, diet, (one, other, chosen) => {
-        const isBarred = [one, other].some(name => judgeIngredient(name, chosen) === "no");
-        return !isBarred || judgeIngredient(`1 cup ${one} with 2 tbsp ${other}, chopped`, chosen) === "no";
+        const isBarred = [one, other].some(name => fitOf(name, chosen) === "no");
+        return !isBarred || fitOf(`1 cup ${one} with 2 tbsp ${other}, chopped`, chosen) === "no";
       }),
       { numRuns: 3000 },
     );
@@ -160,8 +163,7 @@ describe("the text parser", () => {
     const workFor = times => {
       reads = 0;
       const text = piece.repeat(times);
-      judgeIngredient(text, "vegan");
-      resolveFood(text);
+      fitOf(text, "vegan");
       findFoods(text);
       return reads;
     };

@@ -1,6 +1,6 @@
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
-import { allFoods, cuisinesOf, DIETS, impliedBy, judgeRecipe, matchesCuisines } from "../../src";
+import { allFoods, cuisinesOf, DIETS, householdOf, impliedBy, matchesCuisines, suitability } from "../../src";
 
 /** A recipe that the provider says fits every diet. A line is a name, or a name and the author's own words. */
 const recipe = (lines, fields = {}) => ({
@@ -20,7 +20,8 @@ const recipe = (lines, fields = {}) => ({
   ...fields,
 });
 
-const fits = (diets, lines, fields) => judgeRecipe(recipe(lines, fields), diets).fits;
+const judge = (dinner, diets) => suitability(dinner, householdOf({ diets }));
+const fits = (diets, lines, fields) => judge(recipe(lines, fields), diets).fit !== "no";
 
 describe("faults that other apps have had", () => {
   it("honey does not pass as vegan", () => expect(fits(["vegan"], ["tofu", ["honey", "1 tsp honey"]])).toBe(false));
@@ -33,7 +34,7 @@ describe("faults that other apps have had", () => {
 
   it("safe food is not blocked", () => {
     const safe = recipe(["buckwheat groats", "coconut milk", "butter beans", "vegan butter"], { claimedDiets: [] });
-    expect(judgeRecipe(safe, ["vegan", "gluten-free"])).toEqual({ fits: true, notes: [] });
+    expect(judge(safe, ["vegan", "gluten-free"])).toEqual({ fit: "yes", broken: [], notes: [] });
   });
 });
 
@@ -45,8 +46,8 @@ describe("the ingredient list", () => {
 
   it("keeps a known doubt, with a note", () => {
     const soup = recipe(["chicken stock", ["olive oil", "1 tbsp butter or olive oil"], "potatoes"]);
-    expect(judgeRecipe(soup, ["gluten-free"]).notes).toEqual(["choose a gluten-free chicken broth"]);
-    expect(judgeRecipe(soup, ["paleo"]).notes).toEqual([
+    expect(judge(soup, ["gluten-free"]).notes).toEqual(["choose a gluten-free chicken broth"]);
+    expect(judge(soup, ["paleo"]).notes).toEqual([
       "use the olive oil",
       "choose chicken broth made without grains",
       "count potatoes as paleo",
@@ -62,8 +63,29 @@ describe("the ingredient list", () => {
     ]);
   });
 
+  it.each(["chicken or vegetable broth", "chicken broth", "broth"])(
+    "advises only the option that fits, when a provider names it %j",
+    name => {
+      const soup = recipe([[name, "4 cups chicken or vegetable broth"]]);
+      expect(judge(soup, ["vegan", "gluten-free"]).notes).toEqual([
+        "use the vegetable broth",
+        "choose a gluten-free vegetable broth",
+      ]);
+    },
+  );
+
+  it("names the diets that are broken, also when only their combination is", () => {
+    const broken = lines => judge(recipe(lines), ["vegetarian", "vegan", "gluten-free"]).broken;
+    expect(broken(["penne", "parmesan"])).toEqual(["vegan", "gluten-free"]);
+    expect(broken([["sweetener", "1 cup honey or barley malt"]])).toEqual(["vegan", "gluten-free"]);
+  });
+
   it("passes an unknown ingredient only on the provider's word, and names it", () => {
-    expect(judgeRecipe(recipe(["rice", "zorblax"]), ["vegan"])).toEqual({ fits: true, notes: ["check the zorblax"] });
+    expect(judge(recipe(["rice", "zorblax"]), ["vegan"])).toEqual({
+      fit: "depends",
+      broken: [],
+      notes: ["check the zorblax"],
+    });
     expect(fits(["vegan", "gluten-free"], ["rice", "zorblax"], { claimedDiets: ["vegan"] })).toBe(false);
     expect(fits([], ["zorblax"], { claimedDiets: [] })).toBe(true);
   });

@@ -1,5 +1,5 @@
 import { describe, expect, it } from "vitest";
-import { allFoods, foldText, foodNamed, isKindOf, resolveFood, SCANNABLE_FOODS } from "../../src";
+import { allFoods, foldText, foodNamed, isKindOf, readFood, SCANNABLE_FOODS } from "../../src";
 import { foodsIn } from "../../src/foods/section";
 
 describe("the food table", () => {
@@ -11,7 +11,7 @@ describe("the food table", () => {
   it("gives each name, plural and synonym to one food only", () => {
     const strays = allFoods().flatMap(food =>
       [food.name, food.plural ?? food.name, ...food.synonyms].filter(
-        name => foodNamed(name.toUpperCase()) !== food || resolveFood(name) !== food,
+        name => foodNamed(name.toUpperCase()) !== food || readFood(name, "recipe").food !== food,
       ),
     );
     expect(strays).toEqual([]);

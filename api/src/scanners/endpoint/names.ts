@@ -1,11 +1,12 @@
 import {
   findFoods,
   foldText,
-  foodNamed,
-  resolveFood,
+  nearestFood,
+  readFood,
+  refTo,
   SCAN_LIMITS,
-  toScanItem,
-  type Food,
+  type Category,
+  type FoodRef,
   type ScanItem,
   type Sighting,
 } from "@fridge/core";
@@ -29,38 +30,42 @@ const VAGUE = wordSet(`name item food thing object stuff product grocery ingredi
 const NAME_LIKE = /^\p{L}[\p{L}\p{M} '’&-]+$/u;
 const CAPITALISED_WORDS = /^(\p{Lu}[\p{L}'’&.]* )+$/u;
 
-/** "Hood milk": a food after a brand that the table does not know. */
-function brandedFood(name: string): Food | undefined {
-  if (resolveFood(name)) return undefined;
-  const found = findFoods(name);
-  const last = found.at(-1);
-  const isOnlyFood = last?.end === name.length && found.every(({ food }) => food === last.food);
-  return isOnlyFood && CAPITALISED_WORDS.test(name.slice(0, last.start)) ? last.food : undefined;
+/** "Hood milk" is milk, after a brand that the table does not know. */
+function withoutBrand(ref: FoodRef): FoodRef {
+  const food = ref.food ? undefined : nearestFood(ref);
+  const named = food ? findFoods(ref.words) : [];
+  const isBranded =
+    named.every(other => other.food === food) && CAPITALISED_WORDS.test(ref.words.slice(0, named.at(-1)?.start));
+  return food && isBranded ? refTo(food) : ref;
 }
 
-/** Undefined for junk. A name outside the food table that mentions no food at all is left for the user to confirm. */
-function identify({ name: given, category }: ScanItem): { item: ScanItem; isSure: boolean } | undefined {
-  const name = given.replace(/\s+|(?<=\p{L})_(?=\p{L})/gu, " ").trim();
-  if (name.length > SCAN_LIMITS.nameLength) return undefined;
-  const words = name.split(" ").map(foldText);
-  if (words.every(word => VAGUE.has(word))) return undefined;
+interface Candidate {
+  ref: FoodRef;
+  category: Category;
+  /** An unknown name that mentions no food at all is left for the user to confirm. */
+  isSure: boolean;
+}
 
-  const item = toScanItem(brandedFood(name)?.name ?? name);
-  const food = foodNamed(item.name);
-  if (food) return food.group === "not food" ? undefined : { item, isSure: true };
-  if (!NAME_LIKE.test(name) || words.length > 4 || FIXTURES.has(words.at(-1) ?? "")) return undefined;
-  return { item: { name: item.name, category }, isSure: findFoods(name).length > 0 };
+/** None for junk. */
+function candidatesFor({ name: given, category }: ScanItem): Candidate[] {
+  const name = given.replace(/\s+|(?<=\p{L})_(?=\p{L})/gu, " ").trim();
+  if (name.length > SCAN_LIMITS.nameLength) return [];
+  const words = name.split(" ").map(foldText);
+  if (words.every(word => VAGUE.has(word))) return [];
+
+  const ref = withoutBrand(readFood(name, "fridge"));
+  if (ref.food) return ref.food.group === "not food" ? [] : [{ ref, category: ref.food.category, isSure: true }];
+  if (!NAME_LIKE.test(name) || words.length > 4 || FIXTURES.has(words.at(-1) ?? "")) return [];
+  return [{ ref, category, isSure: findFoods(name).length > 0 }];
 }
 
 /** Turns the names a model gave into foods: brands resolved, junk dropped, each food once and in the model's order. */
 export function sortOutNames(lists: Omit<Sighting, "isFridge">): Omit<Sighting, "isFridge"> {
-  const candidates = uniqBy(
-    [
-      ...lists.items.flatMap(entry => identify(entry) ?? []),
-      ...lists.maybe.flatMap(entry => identify(entry) ?? []).map(({ item }) => ({ item, isSure: false })),
-    ],
-    ({ item }) => foldText(item.name),
-  );
-  const those = (sure: boolean) => candidates.filter(({ isSure }) => isSure === sure).map(({ item }) => item);
+  const unsure = lists.maybe.flatMap(candidatesFor).map(candidate => ({ ...candidate, isSure: false }));
+  const candidates = uniqBy([...lists.items.flatMap(candidatesFor), ...unsure], ({ ref }) => ref.key);
+  const those = (sure: boolean) =>
+    candidates
+      .filter(({ isSure }) => isSure === sure)
+      .map(({ ref, category }) => ({ name: ref.name.slice(0, SCAN_LIMITS.nameLength), category }));
   return { items: those(true).slice(0, SCAN_LIMITS.items), maybe: those(false).slice(0, SCAN_LIMITS.maybe) };
 }

@@ -18,10 +18,16 @@ export function capPaidCalls(perDay: number, redis: Redis | undefined): PayForCa
     } catch (refusal) {
       if (refusal instanceof RateLimiterRes) {
         const untilMidnightUtc = DAY_SECONDS - (now % DAY_SECONDS);
-        throw new Fault(503, "daily_cap", "This server has reached its daily limit. Try tomorrow.", untilMidnightUtc);
+        throw new Fault(503, "daily_cap", "The scanner has done all it can for today. Try tomorrow.", {
+          retryAfterSeconds: untilMidnightUtc,
+          detail: "PAID_CALLS_PER_DAY is spent.",
+        });
       }
       // A call that cannot be counted is not made.
-      throw new Fault(503, "cap_unavailable", "This server can't check its daily limit just now. Try again soon.", 10);
+      throw new Fault(503, "cap_unavailable", "The scanner isn't working just now. Try again in a moment.", {
+        retryAfterSeconds: 10,
+        detail: "Redis could not count a paid call, so it was not made.",
+      });
     }
   };
 }

@@ -1,5 +1,6 @@
 import { SCAN_LIMITS } from "@fridge/core";
-import sharp from "sharp";
+import PQueue from "p-queue";
+import sharp, { type Sharp } from "sharp";
 import { Fault } from "./fault";
 
 export const MEGABYTE = 1024 * 1024;
@@ -10,6 +11,10 @@ const HEIC = /^.{4}ftyp(hei[cxms]|hev[cxms]|m[is]f1)/s;
 
 // No photo is seen twice, and libvips would otherwise keep recent ones in memory.
 sharp.cache(false);
+
+// A small file can take hundreds of megabytes to decode, and each decoding holds one of the four threads that also
+// read files and compress replies.
+const decoder = new PQueue({ concurrency: 2 });
 
 export const photoTooLarge = ({ megabytes } = UPLOAD_LIMITS) =>
   new Fault(413, "photo_too_large", `That photo is over ${megabytes} MB. Use a smaller one.`);
@@ -25,8 +30,8 @@ export function decodePhoto(text: string): Buffer {
   return Buffer.from(base64, "base64");
 }
 
-/** Checks the bytes, whatever they are called, and gives an upright sRGB JPEG of at most 1280 px with no metadata. */
-export async function preparePhoto(bytes: Buffer, limits = UPLOAD_LIMITS): Promise<Buffer> {
+/** Checks the bytes, whatever they are called. It reads only their header, so it is quick. */
+export async function checkPhoto(bytes: Buffer, limits = UPLOAD_LIMITS): Promise<Sharp> {
   if (bytes.length > limits.megabytes * MEGABYTE) throw photoTooLarge(limits);
   const signature = bytes.toString("latin1", 0, 12);
   if (HEIC.test(signature)) {
@@ -42,10 +47,22 @@ export async function preparePhoto(bytes: Buffer, limits = UPLOAD_LIMITS): Promi
   if (width * height > limits.megapixels * 1e6) {
     throw new Fault(413, "too_many_pixels", `That photo is over ${limits.megapixels} megapixels. Use a smaller one.`);
   }
-  return image
-    .resize(SCAN_LIMITS.photoEdge, SCAN_LIMITS.photoEdge, { fit: "inside", withoutEnlargement: true })
-    .flatten({ background: "white" })
-    .jpeg({ quality: 92, optimiseCoding: false })
-    .toBuffer()
-    .catch(damaged);
+  return image;
 }
+
+/** Gives an upright sRGB JPEG of at most 1280 px with no metadata. */
+export function shrinkPhoto(image: Sharp, signal?: AbortSignal): Promise<Buffer> {
+  // The queue is not given the signal, since it would free the place of a decoding that cannot be stopped.
+  return decoder.add(() => {
+    signal?.throwIfAborted();
+    return image
+      .resize(SCAN_LIMITS.photoEdge, SCAN_LIMITS.photoEdge, { fit: "inside", withoutEnlargement: true })
+      .flatten({ background: "white" })
+      .jpeg({ quality: 92, optimiseCoding: false })
+      .toBuffer()
+      .catch(damaged);
+  });
+}
+
+export const preparePhoto = async (bytes: Buffer, limits = UPLOAD_LIMITS) =>
+  shrinkPhoto(await checkPhoto(bytes, limits));

@@ -38,7 +38,7 @@ export async function serve(settings: Settings): Promise<void> {
   const { app, scanner } = await buildApp(settings, { onProgress: bar.show });
   const announced = scanner.ready.then(
     () => "Ready to scan.",
-    (error: Error) => `The vision model could not be set up: ${error.message}\nThe next scan will try again.`,
+    (error: Error) => `The vision model could not be set up: ${error.message}`,
   );
 
   try {

@@ -22,6 +22,7 @@ const environmentSchema = z
     WEB_DIR: z.string().default(BUNDLED_WEB_DIR),
     LOG_LEVEL: oneOf(["silent", "error", "warn", "info"]).default("warn"),
     MODEL_CACHE_DIR: z.string().default(USER_CACHE_DIR),
+    HF_ENDPOINT: webAddress.optional(),
     SCAN_STAND_IN: oneOf(["fixed", "malformed", "slow", "error"]).optional(),
     VISION_URL: webAddress.optional(),
     VISION_MODEL: z.string().optional(),
@@ -54,6 +55,7 @@ export function readSettings(variables: Record<string, string | undefined>) {
     webDir: env.WEB_DIR,
     logLevel: env.LOG_LEVEL,
     modelCacheDir: env.MODEL_CACHE_DIR,
+    modelHubUrl: env.HF_ENDPOINT,
     standIn: env.SCAN_STAND_IN,
     endpoint:
       env.VISION_URL && env.VISION_MODEL

@@ -2,6 +2,7 @@ import { DIETS, type Diet } from "@fridge/core";
 import { InvalidArgumentError, program } from "commander";
 import manifest from "../../../package.json";
 import { dietChoice } from "../choices";
+import { wordsForOperator } from "../fault";
 import { readSettings } from "../settings";
 
 function addDiets(list: string, earlier: Diet[] = []): Diet[] {
@@ -33,4 +34,4 @@ program
     console.log(json ? JSON.stringify(reply, null, 2) : describeScan(reply));
   });
 
-await program.parseAsync().catch((error: Error) => program.error(`error: ${error.message}`));
+await program.parseAsync().catch((error: Error) => program.error(`error: ${wordsForOperator(error)}`));

@@ -15,7 +15,7 @@ export async function scanFile(path: string, diets: Diet[], settings: Settings):
   const photo = await preparePhoto(bytes, CAMERA_LIMITS);
 
   const bar = modelProgressBar();
-  const scanner = createScanner(settings, bar.show);
+  const scanner = createScanner(settings, { onProgress: bar.show });
   try {
     await scanner.ready.finally(bar.end);
     return await scanner.scan(photo, diets);

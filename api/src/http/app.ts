@@ -75,7 +75,7 @@ export async function buildApp(settings: Settings, { onProgress, logSink }: Obse
   });
 
   const payForCall = capPaidCalls(settings.paidCallsPerDay, redis);
-  const scanner = createScanner(settings, onProgress, payForCall);
+  const scanner = createScanner(settings, { onProgress, payForCall, onTrouble: news => app.log.error(news) });
   app.addHook("onClose", () => scanner.close());
   app.get("/health", async () => {
     scanner.assertReady();

@@ -1,7 +1,7 @@
 import { STATUS_CODES } from "node:http";
 import type { Socket } from "node:net";
 import type { FastifyError, FastifyReply, FastifyRequest } from "fastify";
-import { Fault } from "../fault";
+import { Fault, wordsForOperator } from "../fault";
 import { photoTooLarge } from "../photo";
 
 const bodyOf = ({ code, message }: Fault) => ({ error: { code, message } });
@@ -28,11 +28,11 @@ export function answerWithFault(error: FastifyError, request: FastifyRequest, re
   const fault = known ?? new Fault(500, "internal", "Something went wrong on the server. Try again.");
   if (!known) request.log.error({ err: error }, "Unexpected error");
   else if (fault.status >= 500 && request.routeOptions.url !== "/health") {
-    request.log.warn({ code: fault.code }, fault.message);
+    request.log.warn({ code: fault.code }, wordsForOperator(fault));
   }
   // Hanging up on a client that is still uploading would give it a broken pipe instead of the reason.
   if (fault.status === 413) reply.removeHeader("connection");
-  if (fault.retryAfterSeconds) reply.header("retry-after", fault.retryAfterSeconds);
+  if (fault.extras.retryAfterSeconds) reply.header("retry-after", fault.extras.retryAfterSeconds);
   reply.status(fault.status).send(bodyOf(fault));
 }
 

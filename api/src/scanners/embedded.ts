@@ -1,20 +1,19 @@
 import { rateFridge } from "@fridge/core";
 import { keepModel, type OpenModel } from "./model-keeper";
-import { scanQueue } from "./queue";
 import { freshCommentary, NOT_A_FRIDGE, type Scanner } from "./scanner";
 
 /** The model in this process finds the foods; the rubric scores them and the writer jokes about them. */
-export function embeddedScanner(open: OpenModel, deadlineMs: number): Scanner {
-  const model = keepModel(open);
-  // One scan already keeps every core busy.
-  const enqueue = scanQueue({ slots: 1, deadlineMs, firstGuessMs: 4000 });
+export function embeddedScanner(open: OpenModel, onTrouble?: (news: string) => void): Scanner {
+  const model = keepModel(open, onTrouble);
 
   return {
+    // One scan already keeps every core busy.
+    slots: 1,
     ready: model.ready,
     assertReady: model.current,
     close: model.close,
     async scan(photo, diets, signal) {
-      const sighting = await enqueue(() => model.look(photo, signal), signal);
+      const sighting = await model.look(photo, signal);
       if (!sighting.isFridge) return { ...NOT_A_FRIDGE, scanner: "embedded" };
       return { ...sighting, ...rateFridge(sighting.items), ...freshCommentary(sighting, diets), scanner: "embedded" };
     },

@@ -1,5 +1,7 @@
 import type { Sighting } from "@fridge/core";
+import pRetry from "p-retry";
 import { Fault } from "../fault";
+import { LastingFailure } from "../vision/set-up/lasting-failure";
 
 export interface Progress {
   stage: "downloading" | "preparing";
@@ -8,14 +10,17 @@ export interface Progress {
 
 interface Model {
   look(photo: Buffer, signal?: AbortSignal): Promise<Sighting>;
+  /** Resolves when the model can look no more, whatever the reason. */
+  stopped: Promise<void>;
   close(): Promise<void>;
 }
 
 export type OpenModel = (report: (progress: Progress) => void, signal: AbortSignal) => Promise<Model>;
 
-type State = { is: "opening"; progress?: Progress } | { is: "open"; model: Model } | { is: "failed"; at: number };
+type State = { is: "opening"; progress?: Progress } | { is: "open"; model: Model } | { is: "failed"; error: Error };
 
-const RETRY_SECONDS = 5;
+const retryAfterSeconds = 5;
+const BACK_OFF = { retries: Infinity, minTimeout: 5000, maxTimeout: 300_000 };
 
 export const describeStage = (stage: Progress["stage"]) =>
   stage === "downloading" ? "Downloading the vision model" : "Preparing the vision model";
@@ -23,62 +28,86 @@ export const describeStage = (stage: Progress["stage"]) =>
 function stillOpening(progress: Progress | undefined): Fault {
   const news = progress
     ? `${describeStage(progress.stage)}: ${Math.floor(progress.fraction * 100)}%. This happens only once.`
-    : "The vision model is starting.";
-  return new Fault(503, "model_preparing", `${news} Try again shortly.`, RETRY_SECONDS);
+    : "The scanner is starting.";
+  return new Fault(503, "model_preparing", `${news} Try again shortly.`, { retryAfterSeconds });
 }
 
-/** Opens the model in the background, and opens it afresh when it is next wanted after a failure. */
-export function keepModel(open: OpenModel) {
-  const closing = new AbortController();
-  let state: State;
+const unavailable = (detail: string) =>
+  new Fault(503, "model_unavailable", "The scanner isn't working just now. Try again later.", {
+    retryAfterSeconds,
+    detail,
+  });
 
-  async function attempt() {
+/** Keeps a model open in the background. It tries again on its own schedule, which no request can hurry. */
+export function keepModel(open: OpenModel, onTrouble?: (news: string) => void) {
+  const closing = new AbortController();
+  const { signal } = closing;
+  let state: State = { is: "opening" };
+
+  let firstAttempt: { succeed(): void; fail(error: unknown): void };
+  const ready = new Promise<void>((succeed, fail) => (firstAttempt = { succeed, fail }));
+  // Nobody need ask how it went.
+  ready.catch(() => undefined);
+
+  async function attempt(): Promise<Model> {
     const opening: State = { is: "opening" };
     state = opening;
     try {
-      state = { is: "open", model: await open(progress => (opening.progress = progress), closing.signal) };
+      const model = await open(progress => (opening.progress = progress), signal);
+      state = { is: "open", model };
+      firstAttempt.succeed();
+      return model;
     } catch (error) {
-      state = { is: "failed", at: Date.now() };
+      state = { is: "failed", error: error as Error };
+      firstAttempt.fail(error);
       throw error;
     }
   }
 
-  const ready = attempt();
-  let settled = ready.catch(() => undefined);
-  const reopen = () => (settled = attempt().catch(() => undefined));
+  function shouldRetry({ error }: { error: Error }) {
+    const mayPass = !(error instanceof LastingFailure);
+    if (!signal.aborted) onTrouble?.(`${error.message}${mayPass ? " The server will keep trying." : ""}`);
+    return mayPass;
+  }
+
+  async function keepOpen() {
+    for (;;) {
+      const model = await pRetry(attempt, { ...BACK_OFF, shouldRetry, signal });
+      await model.stopped;
+      state = { is: "opening" };
+      signal.throwIfAborted();
+      onTrouble?.("The vision model's process died or hung. Starting another.");
+    }
+  }
+
+  const kept = keepOpen().catch(() => undefined);
+  const closeModel = async () => (state.is === "open" ? state.model.close() : undefined);
 
   function current(): Model {
     if (state.is === "open") return state.model;
-    if (state.is === "opening") throw stillOpening(state.progress);
-    if (Date.now() - state.at >= RETRY_SECONDS * 1000) void reopen();
-    throw new Fault(
-      503,
-      "model_unavailable",
-      "The vision model couldn't be set up. Check the server's connection and disk space, then try again.",
-      RETRY_SECONDS,
-    );
+    throw state.is === "opening" ? stillOpening(state.progress) : unavailable(state.error.message);
   }
 
   return {
     ready,
     current,
-    async look(photo: Buffer, signal?: AbortSignal): Promise<Sighting> {
+    async look(photo: Buffer, wanted?: AbortSignal): Promise<Sighting> {
       const model = current();
       try {
-        return await model.look(photo, signal);
+        return await model.look(photo, wanted);
       } catch (error) {
+        wanted?.throwIfAborted();
         // The photo was checked beforehand, so the fault is the model's, and it may not recover by itself.
-        if (!signal?.aborted && !closing.signal.aborted) {
-          void reopen();
-          await model.close();
-        }
-        throw error;
+        await model.close();
+        throw unavailable(`The vision model failed during a scan: ${(error as Error).message}`);
       }
     },
     async close() {
       closing.abort();
-      await settled;
-      if (state.is === "open") await state.model.close();
+      await closeModel();
+      await kept;
+      // One may have opened just as the signal was given.
+      await closeModel();
     },
   };
 }

@@ -3,6 +3,8 @@ import { MALFORMED_REPLY, writeCommentary, type Diet, type ScanReply, type Sight
 import { Fault } from "../fault";
 
 export interface Scanner {
+  /** How many scans it can usefully work on at once. */
+  slots: number;
   /** Settles with the first attempt to get ready. */
   ready: Promise<void>;
   /** Throws a 503 that says why, unless a scan could be taken now. */
@@ -13,7 +15,11 @@ export interface Scanner {
 }
 
 /** The rest of a scanner that has nothing to load. */
-export const ALWAYS_READY: Omit<Scanner, "scan"> = { ready: Promise.resolve(), assertReady() {}, async close() {} };
+export const ALWAYS_READY: Omit<Scanner, "scan" | "slots"> = {
+  ready: Promise.resolve(),
+  assertReady() {},
+  async close() {},
+};
 
 export const NOT_A_FRIDGE: ScanReply = {
   isFridge: false,
@@ -29,7 +35,9 @@ export const NOT_A_FRIDGE: ScanReply = {
 };
 
 export const malformedReply = () =>
-  new Fault(502, MALFORMED_REPLY, "The vision model gave an answer that couldn't be read. Try again.");
+  new Fault(502, MALFORMED_REPLY, "The scanner's answer couldn't be read. Try again.", {
+    detail: "The model's answer was empty, cut off, not JSON or out of range.",
+  });
 
 export function freshCommentary({ items, maybe }: Sighting, diets: readonly Diet[]) {
   const { commentary, missing, swap, title } = writeCommentary({ items, maybe, diets, seed: randomInt(2 ** 31) });

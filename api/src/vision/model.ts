@@ -1,8 +1,8 @@
 import type { Download } from "./set-up/download";
 
 const REVISION = "787800c8990e6f058423089178e718139608408c";
-export const MODEL_FILES_URL = `https://huggingface.co/google/siglip2-large-patch16-256/resolve/${REVISION}`;
-const url = `${MODEL_FILES_URL}/model.safetensors`;
+export const MODEL_FOLDER = `google/siglip2-large-patch16-256/resolve/${REVISION}`;
+const path = `${MODEL_FOLDER}/model.safetensors`;
 
 /** Google's SigLIP 2 (Apache-2.0), which tells how well a picture and a text go together. */
 export const MODEL = {
@@ -16,9 +16,14 @@ export const MODEL = {
   /** A tile becomes this many tokens across and down. */
   gridEdge: 16,
   /** Scans need only two stretches of the published file: its table of contents and its image half. */
-  header: { url, start: 0, length: 97_216, sha256: "6281568bfe07d6f441c4791ee5417bd8ec30ab3e714d285771e003c845300d98" },
+  header: {
+    path,
+    start: 0,
+    length: 97_216,
+    sha256: "6281568bfe07d6f441c4791ee5417bd8ec30ab3e714d285771e003c845300d98",
+  },
   imageHalf: {
-    url,
+    path,
     start: 2_262_379_464,
     length: 1_263_824_896,
     sha256: "cc5864747010ad88a793d3228d9ac093ca163f77e7ad66b5c94830bfe15a63da",

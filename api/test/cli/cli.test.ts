@@ -4,11 +4,13 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { promisify } from "node:util";
 import { scanReplySchema } from "@fridge/core";
+import semver from "semver";
 import { expect, test } from "vitest";
 import { startChatMock } from "../support/chat-mock";
 import { forThisTest } from "../support/for-this-test";
 import { FRIDGE_PATH } from "../support/photos";
 import { REPOSITORY } from "../support/process";
+import { sendJson } from "../support/servers";
 
 const run = (args: string[], env = {}) =>
   promisify(execFile)(process.execPath, [join(REPOSITORY, "bin/fridge-planner.js"), ...args], {
@@ -31,6 +33,12 @@ test("scan --json prints the reply alone, and passes the diets on", async () => 
   expect(model.calls[0].body.messages[1].content[1].text).toContain("vegan, paleo, gluten-free");
 });
 
+test("scan tells the operator which setting to check", async () => {
+  const model = await forThisTest(startChatMock((_call, response) => sendJson(response, 401, {})));
+  const { stderr } = await run(["scan", FRIDGE_PATH], model.env).catch(failure => failure);
+  expect(stderr).toContain("Check VISION_API_KEY");
+});
+
 test.each([
   [["scan", "absent.jpg"], {}, /no file at absent.jpg/],
   [["scan", join(REPOSITORY, "package.json")], {}, /not an image/],
@@ -45,4 +53,15 @@ test("the package asks for everything that the backend needs, since npm installs
   const needs = (folder: string) =>
     JSON.parse(readFileSync(join(REPOSITORY, folder, "package.json"), "utf8")).dependencies;
   expect(needs(".")).toEqual({ ...needs("core"), ...needs("api"), "@fridge/core": "file:core" });
+});
+
+test("every dependency runs on all of the stated Node range", () => {
+  const read = (file: string) => JSON.parse(readFileSync(join(REPOSITORY, file), "utf8"));
+  const { engines, devEngines } = read("package.json");
+  const narrower = Object.entries(read("package-lock.json").packages)
+    .filter(([, { optional, engines: needs }]) => !optional && needs?.node && !semver.subset(engines.node, needs.node))
+    .map(([path]) => path.split("node_modules/").at(-1));
+  // These two ask for Node 22, but run on 20.
+  expect(narrower).toEqual(["content-disposition", "cookie"]);
+  expect(devEngines.runtime.version).toBe(engines.node);
 });

@@ -1,6 +1,7 @@
 import { checkCommentary, rateFridge, scanReplySchema, toScanItem } from "@fridge/core";
 import { afterEach, describe, expect, test, vi } from "vitest";
 import { embeddedScanner } from "../../src/scanners/embedded";
+import { LastingFailure } from "../../src/vision/set-up/lasting-failure";
 import { TINY } from "../support/photos";
 
 const sighting = {
@@ -8,11 +9,14 @@ const sighting = {
   items: ["eggs", "spinach", "mustard"].map(toScanItem),
   maybe: [toScanItem("apple")],
 };
-const modelThat = (look = async () => sighting) => ({ look: vi.fn(look), close: vi.fn(async () => {}) });
-const after = (ms: number) => new Promise(resolve => setTimeout(resolve, ms, sighting));
+function modelThat(look = async () => sighting) {
+  let stop;
+  const stopped = new Promise(resolve => (stop = resolve));
+  return { look, stopped, close: vi.fn(async () => stop()) };
+}
 
 async function scannerWith(model) {
-  const scanner = embeddedScanner(async () => model, 29_000);
+  const scanner = embeddedScanner(async () => model);
   await scanner.ready;
   return scanner;
 }
@@ -41,7 +45,7 @@ describe("while the model arrives", () => {
     const scanner = embeddedScanner((report, signal) => {
       report({ stage: "downloading", fraction: 0.425 });
       return new Promise((_resolve, reject) => signal.addEventListener("abort", () => reject(signal.reason)));
-    }, 29_000);
+    });
 
     await expect(scanner.scan(TINY, [])).rejects.toMatchObject({
       status: 503,
@@ -53,76 +57,52 @@ describe("while the model arrives", () => {
     await expect(scanner.ready).rejects.toThrow(/abort/);
   });
 
-  test("a failed download is tried again, but not on every request", async () => {
+  test("a failed set-up is tried again ever more slowly, however often the server is asked", async () => {
     vi.useFakeTimers();
-    const open = vi.fn().mockRejectedValueOnce(new Error("offline")).mockResolvedValue(modelThat());
-    const scanner = embeddedScanner(open, 29_000);
-    await expect(scanner.ready).rejects.toThrow("offline");
+    const open = vi.fn().mockRejectedValue(new Error("The disk is full."));
+    const onTrouble = vi.fn();
+    const scanner = embeddedScanner(open, onTrouble);
+    await expect(scanner.ready).rejects.toThrow("disk is full");
 
-    await expect(scanner.scan(TINY, [])).rejects.toMatchObject({ status: 503, code: "model_unavailable" });
-    expect(open).toHaveBeenCalledTimes(1);
-    await vi.advanceTimersByTimeAsync(5000);
-    expect(scanner.assertReady).toThrow();
-    await vi.advanceTimersByTimeAsync(0);
+    for (let second = 0; second < 600; second++) {
+      expect(scanner.assertReady).toThrow("The scanner isn't working just now.");
+      await vi.advanceTimersByTimeAsync(1000);
+    }
+    expect(open).toHaveBeenCalledTimes(7);
+    expect(onTrouble).toHaveBeenCalledWith(expect.stringContaining("The disk is full."));
+
+    open.mockResolvedValue(modelThat());
+    await vi.advanceTimersByTimeAsync(300_000);
     expect(await scanner.scan(TINY, [])).toMatchObject({ isFridge: true });
+  });
+
+  test("one that would only fail again is not", async () => {
+    vi.useFakeTimers();
+    const open = vi.fn().mockRejectedValue(new LastingFailure("Wrong checksum."));
+    const scanner = embeddedScanner(open);
+    await vi.advanceTimersByTimeAsync(3_600_000);
+    expect(open).toHaveBeenCalledOnce();
+    await expect(scanner.scan(TINY, [])).rejects.toMatchObject({ status: 503, extras: { detail: "Wrong checksum." } });
   });
 });
 
 test("a model that breaks is closed and replaced", async () => {
   const broken = modelThat(() => Promise.reject(new Error("worker died")));
-  const scanner = embeddedScanner(vi.fn().mockResolvedValueOnce(broken).mockResolvedValue(modelThat()), 29_000);
+  const scanner = embeddedScanner(vi.fn().mockResolvedValueOnce(broken).mockResolvedValue(modelThat()));
   await scanner.ready;
 
-  await expect(scanner.scan(TINY, [])).rejects.toThrow("worker died");
+  await expect(scanner.scan(TINY, [])).rejects.toMatchObject({ status: 503, code: "model_unavailable" });
   expect(broken.close).toHaveBeenCalled();
+  await vi.waitFor(scanner.assertReady);
   expect(await scanner.scan(TINY, [])).toMatchObject({ isFridge: true });
 });
 
-describe("the queue", () => {
-  function outcomesOf(scans: Promise<unknown>[]) {
-    const start = Date.now();
-    const stamped = (outcome: string) => `${outcome} at ${(Date.now() - start) / 1000}`;
-    return Promise.all(
-      scans.map(scan =>
-        scan.then(
-          () => stamped("done"),
-          ({ code, name }) => stamped(typeof code === "string" ? code : name),
-        ),
-      ),
-    );
-  }
-
-  test("takes the scans that can finish in time, and turns the rest away at once", async () => {
-    vi.useFakeTimers();
-    const scanner = await scannerWith(modelThat(() => after(8000)));
-    await Promise.all([scanner.scan(TINY, []), vi.runAllTimersAsync()]);
-
-    const outcomes = outcomesOf(Array.from({ length: 5 }, () => scanner.scan(TINY, [])));
-    await vi.runAllTimersAsync();
-    expect(await outcomes).toEqual(["done at 8", "done at 16", "done at 24", "busy at 0", "busy at 0"]);
-  });
-
-  test("when scans prove slower than thought, tells those at the back straight away", async () => {
-    vi.useFakeTimers();
-    const scanner = await scannerWith(modelThat(() => after(12_000)));
-    const outcomes = outcomesOf(Array.from({ length: 4 }, () => scanner.scan(TINY, [])));
-    await vi.runAllTimersAsync();
-    expect(await outcomes).toEqual(["done at 12", "done at 24", "busy at 12", "busy at 12"]);
-  });
-
-  test("never shows the model a photo whose sender has left", async () => {
-    vi.useFakeTimers();
-    const model = modelThat(() => after(1000));
-    const scanner = await scannerWith(model);
-    const leaver = new AbortController();
-    const outcomes = outcomesOf([
-      scanner.scan(TINY, []),
-      scanner.scan(TINY, [], leaver.signal),
-      scanner.scan(TINY, []),
-    ]);
-    leaver.abort();
-    await vi.runAllTimersAsync();
-    expect(await outcomes).toEqual(["done at 1", "AbortError at 0", "done at 2"]);
-    expect(model.look).toHaveBeenCalledTimes(2);
-  });
+test("closing ends the model and starts no other", async () => {
+  const model = modelThat();
+  const open = vi.fn(async () => model);
+  const scanner = embeddedScanner(open);
+  await scanner.ready;
+  await scanner.close();
+  expect(model.close).toHaveBeenCalled();
+  expect(open).toHaveBeenCalledOnce();
 });

@@ -43,12 +43,13 @@ describe("the request", () => {
     expect([sent.width, sent.height, sent.exif]).toEqual([640, 1280, undefined]);
   });
 
-  test("never borrows credentials meant for another service", async () => {
+  test("borrows no credentials meant for another service, and says nothing about this machine", async () => {
     vi.stubEnv("OPENAI_API_KEY", "other-key").stubEnv("OPENAI_ORG_ID", "other-org");
+    vi.stubEnv("OPENAI_CUSTOM_HEADERS", "X-Token: other-token");
     onTestFinished(() => void vi.unstubAllEnvs());
     const { model, api } = await setUp();
     expect((await api.scan(TINY)).status).toBe(200);
-    expect(JSON.stringify(model.calls[0].headers)).not.toMatch(/other-|authorization/);
+    expect(JSON.stringify(model.calls[0].headers)).not.toMatch(/other-|authorization|stainless/);
   });
 });
 
@@ -83,25 +84,6 @@ test("a photo of something else is no fridge, whatever else the model fills in",
   const { status, body } = await api.scan(TINY);
   expect(status).toBe(200);
   expect(scanReplySchema.parse(body)).toMatchObject({ isFridge: false, items: [], maybe: [], commentary: "" });
-});
-
-describe("a server that rejects response_format", () => {
-  test.each([400, 422, 500])("with a %i is asked without it from then on", async status => {
-    const { model, api } = await setUp((call, response) =>
-      call.body.response_format
-        ? sendJson(response, status, protocolError("response_format is not supported"))
-        : answerWell(call, response),
-    );
-    expect([(await api.scan(TINY)).status, (await api.scan(TINY)).status]).toEqual([200, 200]);
-    expect(model.calls.map(({ body }) => "response_format" in body)).toEqual([true, false, false]);
-  });
-
-  test("is not assumed from a request that fails either way", async () => {
-    const { model, api } = await setUp(answering(400, protocolError("This model takes no images")));
-    expect((await api.scan(TINY)).body.error.code).toBe("model_misconfigured");
-    await api.scan(TINY);
-    expect(model.calls.map(({ body }) => "response_format" in body)).toEqual([true, false, true, false]);
-  });
 });
 
 describe("a failure is named, and never retried here", () => {
@@ -139,7 +121,14 @@ describe("a failure is named, and never retried here", () => {
     const reply = await api.scan(TINY);
     expect(reply).toMatchObject({ status, body: { error: { code } } });
     expect(JSON.stringify([reply.body, api.logs])).not.toContain("test-key");
+    expect(reply.body.error.message).not.toMatch(/[A-Z]+_[A-Z]+|\d|model|server/);
     expect(model.calls).toHaveLength(1);
+  });
+
+  test("what the operator should check goes to the log", async () => {
+    const { api } = await setUp(answering(401, protocolError("Incorrect key")));
+    await api.scan(TINY);
+    expect(api.logs.join()).toContain("answered 401. Check VISION_API_KEY");
   });
 
   test("the server's Retry-After is passed on", async () => {

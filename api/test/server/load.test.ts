@@ -1,10 +1,11 @@
 import { once } from "node:events";
 import { connect } from "node:net";
 import { text } from "node:stream/consumers";
-import { expect, test, vi } from "vitest";
+import sharp from "sharp";
+import { expect, onTestFinished, test, vi } from "vitest";
 import { answerWell, startChatMock } from "../support/chat-mock";
 import { forThisTest } from "../support/for-this-test";
-import { TINY } from "../support/photos";
+import { blank, TINY } from "../support/photos";
 import { startApiProcess } from "../support/process";
 import { startApi, startMock } from "../support/servers";
 import { settingsFor } from "../support/spoonacular-mock";
@@ -33,6 +34,47 @@ test("a burst of 50 scans gets answers or 503s at once, while recipes and health
   model.release();
   await Promise.all(burst);
   expect(replies.slice(42).map(({ status }) => status)).toEqual(Array(8).fill(200));
+});
+
+test("a client that has filled the queue gives up places to others, who are served next", async () => {
+  const model = await heldModel();
+  const api = await forThisTest(startApi({ ...model.env, VISION_CONCURRENCY: "1", TRUST_PROXY: "127.0.0.1" }));
+  const statuses = [];
+  const scanAs = (address, diet) =>
+    api.scan(TINY, [diet], { headers: { "x-forwarded-for": address } }).then(({ status }) => statuses.push(status));
+
+  // One IPv6 network is one client.
+  const flood = [1, 2, 3, 4, 5, 6].map(host => scanAs(`2001:db8::${host}`, "keto"));
+  await eventually(() => expect(statuses).toEqual([503, 503]));
+  const others = ["192.0.2.1", "192.0.2.2"].map(address => scanAs(address, "vegan"));
+  await eventually(() => expect(statuses.length).toBeGreaterThan(2));
+  model.release();
+  await Promise.all([...flood, ...others]);
+  const served = model.calls.map(({ body }) => /keto|vegan/.exec(body.messages[1].content[1].text)[0]);
+  expect(served.slice(0, 4)).toEqual(["keto", "vegan", "vegan", "keto"]);
+});
+
+test("at most two photos are decoded at once, and none that is turned away", async () => {
+  const photo = await blank(3000, 3000).png().toBuffer();
+  const { toBuffer } = sharp.prototype;
+  let now = 0;
+  let most = 0;
+  const decoded = vi.spyOn(sharp.prototype, "toBuffer").mockImplementation(function () {
+    most = Math.max(most, ++now);
+    return toBuffer.call(this).finally(() => now--);
+  });
+  onTestFinished(() => decoded.mockRestore());
+  const model = await heldModel();
+  const api = await forThisTest(startApi({ ...model.env, VISION_CONCURRENCY: "4" }));
+
+  const statuses = [];
+  const burst = Array.from({ length: 30 }, () => api.scan(photo).then(({ status }) => statuses.push(status)));
+  await eventually(() => expect(model.calls).toHaveLength(4));
+  await eventually(() => expect(statuses).toContain(503));
+  model.release();
+  await Promise.all(burst);
+  expect(most).toBeLessThanOrEqual(2);
+  expect(decoded).toHaveBeenCalledTimes(statuses.filter(status => status === 200).length);
 });
 
 test("a client that leaves takes its model call with it, and frees its place", async () => {

@@ -28,10 +28,18 @@ test("set-ups at the same moment, and later ones, build once", async () => {
   expect(readdirSync(dirname(path))).toEqual(["model"]);
 });
 
-test("a failed build leaves nothing behind", async () => {
-  const failing = (scratch: string) => build(scratch).then(() => Promise.reject(new Error("disk full")));
-  await expect(buildOnce(path, failing)).rejects.toThrow("disk full");
-  expect(readdirSync(dirname(path))).toEqual([]);
+test("a failed build leaves only its downloads, which the next one finds and then clears", async () => {
+  async function failing(scratch: string, downloads: string) {
+    writeFileSync(join(downloads, "weights"), "nine tenths");
+    await build(scratch);
+    throw new Error("offline");
+  }
+  await expect(buildOnce(path, failing)).rejects.toThrow("offline");
+  expect(readdirSync(dirname(path))).toEqual(["model.downloads"]);
+
+  await buildOnce(path, async (_scratch, downloads) => join(downloads, "weights"));
+  expect(readFileSync(path, "utf8")).toBe("nine tenths");
+  expect(readdirSync(dirname(path))).toEqual(["model"]);
 });
 
 test("takes over from a killed set-up and clears its files", async () => {

@@ -19,12 +19,12 @@ async function tryLock(path: string) {
 }
 
 /**
- * Makes sure that `path` exists. One process runs `build`, which is given a scratch folder and returns the file it made
- * there; the others wait for it. A build that fails or is killed leaves nothing at `path`.
+ * Makes sure that `path` exists. One process runs `build`, which returns the file that it made in `scratch`; the others
+ * wait for it. A build that fails or is killed leaves nothing at `path`, and the next finds what it put in `downloads`.
  */
 export async function buildOnce(
   path: string,
-  build: (scratch: string) => Promise<string>,
+  build: (scratch: string, downloads: string) => Promise<string>,
   signal?: AbortSignal,
 ): Promise<void> {
   while (!existsSync(path)) {
@@ -35,12 +35,15 @@ export async function buildOnce(
       continue;
     }
     const scratchRoot = `${path}.scratch`;
+    const downloads = `${path}.downloads`;
     const clear = () => rm(scratchRoot, { recursive: true, force: true });
     try {
       if (existsSync(path)) return;
       await clear();
       await mkdir(scratchRoot);
-      await rename(await build(await mkdtemp(join(scratchRoot, "build-"))), path);
+      await mkdir(downloads, { recursive: true });
+      await rename(await build(await mkdtemp(join(scratchRoot, "build-")), downloads), path);
+      await rm(downloads, { recursive: true, force: true });
     } finally {
       await clear();
       await release().catch(() => undefined);

@@ -11,7 +11,7 @@ import { forThisTest } from "../support/for-this-test";
 import { FRIDGE, TINY } from "../support/photos";
 import { REPOSITORY, startApiProcess } from "../support/process";
 import { clientOf } from "../support/client";
-import { startMock } from "../support/servers";
+import { startApi, startMock } from "../support/servers";
 
 const eventually = (check: () => unknown) => vi.waitFor(check, { timeout: 30_000, interval: 100 });
 
@@ -31,7 +31,7 @@ async function startProgram(command: string, args: string[]) {
 }
 
 /** Redis, two replicas and nginx with the sample configuration, all on loopback. */
-async function startCluster(env: Record<string, string>) {
+async function startCluster(env: Record<string, string>, startFirst = startApiProcess) {
   const folder = mkdtempSync(join(tmpdir(), "replicas-"));
   chmodSync(folder, 0o755);
   onTestFinished(() => rmSync(folder, { recursive: true }));
@@ -53,12 +53,12 @@ async function startCluster(env: Record<string, string>) {
   };
   const redis = await startRedis();
   const shared = { ...env, REDIS_URL: `redis://127.0.0.1:${port}`, TRUST_PROXY: "127.0.0.1" };
-  const replicas = await Promise.all([1, 2].map(() => forThisTest(startApiProcess(shared))));
+  const replicas = await Promise.all([startFirst, startApiProcess].map(start => forThisTest(start(shared))));
 
   const front = await freeAddress();
   const configuration = readFileSync(join(REPOSITORY, "deploy/nginx.conf"), "utf8")
-    .replace("127.0.0.1:3001", new URL(replicas[0].url).host)
-    .replace("127.0.0.1:3002", new URL(replicas[1].url).host)
+    .replaceAll("127.0.0.1:3001", new URL(replicas[0].url).host)
+    .replaceAll("127.0.0.1:3002", new URL(replicas[1].url).host)
     .replace("listen 8080", `listen ${front.host}`);
   writeFileSync(join(folder, "nginx.conf"), configuration);
   const nginx = await startProgram("nginx", [
@@ -149,4 +149,21 @@ test("one replica can stop without a failed request, and nginx writes nothing pr
   expect((await api.scan(Buffer.alloc(8 * 1024 * 1024))).body.error.code).toBe("photo_too_large");
   expect(accessLog() + nginx.output()).not.toMatch(/paleo|rhubarb/);
   expect(readdirSync(join(folder, "temp"))).toEqual([]);
+});
+
+test("scans pass by a replica that is not ready, and every refusal has words for the user", async () => {
+  const hub = await forThisTest(startMock(() => {}));
+  const cache = mkdtempSync(join(tmpdir(), "empty-cache-"));
+  onTestFinished(() => rmSync(cache, { recursive: true }));
+  const stillDownloading = env => startApi({ ...env, SCAN_STAND_IN: "", MODEL_CACHE_DIR: cache, HF_ENDPOINT: hub.url });
+  const { api, replicas } = await startCluster({ SCAN_STAND_IN: "fixed" }, stillDownloading);
+
+  expect((await replicas[0].scan(TINY)).body.error.code).toBe("model_preparing");
+  expect(await times(6, () => scanFrom("127.0.0.2", api.url))).toEqual(Array(6).fill("ok"));
+  expect(await times(4, async () => (await api.ask("/health")).body.status)).toEqual(Array(4).fill("ok"));
+
+  await Promise.all(replicas.map(replica => replica.close()));
+  for (const reply of [await api.scan(TINY), await api.recipes()]) {
+    expect(reply).toMatchObject({ status: 502, body: { error: { code: "server_unreachable" } } });
+  }
 });

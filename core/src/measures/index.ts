@@ -3,7 +3,7 @@ export { keepingOf } from "./keeping";
 export { NUMBER, NUMBER_WORD, readNumber } from "./numbers";
 export { inOneMeasure } from "./one-measure";
 export { packOf, packsBought, packsUsed } from "./packs";
-export { purchaseFor, soldUnitOf, type Purchase } from "./purchase";
+export { purchaseFor, soldUnitOf, SWELLING, type Purchase } from "./purchase";
 export * from "./quantity";
 export type { Keeping } from "./tables/keeping";
 export { CONTAINERS, GRAMS, isSize, ML, quantityOf, readUnit, TRACES } from "./units";

@@ -3,12 +3,12 @@ import { nearestFood, type FoodRef } from "../reading";
 import { byFood } from "./food-table";
 import { formApart } from "./form";
 import { purchaseFor, soldUnitOf, SWELLING } from "./purchase";
-import { UNSTATED, wholeUp, type Quantity } from "./quantity";
+import { wholeUp, type Quantity } from "./quantity";
 import { BAG, CAN, PACK_OF_UNKNOWN, PACKS, SMALL_CAN, type Pack } from "./tables/packs";
-import { ONE_CUP, ONE_PIECE, ONE_SLICE } from "./tables/weights";
 import { CONTAINERS, ML, TRACES } from "./units";
+import { cupWeight, pieceWeight, sliceWeight } from "./weights";
 
-const [listedPack, onePiece, oneCup, oneSlice] = [byFood(PACKS), byFood(ONE_PIECE), byFood(ONE_CUP), byFood(ONE_SLICE)];
+const listedPack = byFood(PACKS);
 
 export function packOf(ref: FoodRef): Pack {
   const food = nearestFood(ref);
@@ -20,7 +20,7 @@ export function packOf(ref: FoodRef): Pack {
 
 /** The share of a pack that a pinch, or a mention with no amount, is taken to use. */
 const TRACE_OF_A_PACK = 0.01;
-const UNMEASURED = new Set(["some", UNSTATED, ...TRACES]);
+const UNMEASURED = new Set(["some", ...TRACES]);
 
 // prettier-ignore
 const ROUGH_GRAMS = new Map(Object.entries({
@@ -29,17 +29,16 @@ const ROUGH_GRAMS = new Map(Object.entries({
 }));
 
 function gramsPer(measure: string, ref: FoodRef): number {
-  const [food, pack] = [nearestFood(ref), packOf(ref)];
-  const cup = oneCup(food) ?? ML.cup;
+  const pack = packOf(ref);
   const sold = soldUnitOf(ref);
   if (measure === "g") return 1;
-  if (measure === "ml") return cup / ML.cup;
+  if (measure === "ml") return cupWeight(ref) / ML.cup;
   if (measure === sold?.unit && sold.grams) return sold.grams;
-  if (measure === "handful") return cup / 2;
-  if (measure === "slice") return oneSlice(food) ?? 28;
+  if (measure === "handful") return cupWeight(ref) / 2;
+  if (measure === "slice") return sliceWeight(ref);
   if (measure === "can") return Math.min(pack.grams, CAN.grams);
   if (CONTAINERS.includes(measure)) return pack.grams;
-  return ROUGH_GRAMS.get(measure) ?? onePiece(food) ?? (measure === "each" ? pack.grams : pack.grams / 6);
+  return ROUGH_GRAMS.get(measure) ?? pieceWeight(ref) ?? (measure === "each" ? pack.grams : pack.grams / 6);
 }
 
 /** Beans are measured as they come from a can, unless the recipe says dried. */

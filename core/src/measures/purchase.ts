@@ -1,5 +1,5 @@
 import mapValues from "lodash/mapValues";
-import { foodNamed, isKindOf, type Food } from "../foods";
+import { foodNamed, type Food } from "../foods";
 import { readFood, refTo, type FoodRef } from "../reading";
 import { formApart } from "./form";
 import { isWeightOrVolume, sumOf, type Quantity } from "./quantity";
@@ -25,7 +25,7 @@ export const SWELLING = 2.5;
 
 /** What a recipe wants cooked is bought raw, but for meat and fish, which shops sell cooked. */
 function uncooked(ref: FoodRef, food: Food, quantity: Quantity): Purchase {
-  const swells = food.group === "grain" || food.group === "pasta" || isKindOf(food, "lentil");
+  const swells = food.group === "grain" || food.group === "pasta";
   const raw = readFood(ref.name.replace("cooked ", ""), "recipe");
   const dry = mapValues(quantity, (amount, measure) =>
     swells && isWeightOrVolume(measure) ? amount / SWELLING : amount,

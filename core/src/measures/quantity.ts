@@ -9,9 +9,6 @@ export type Quantity = Readonly<Record<string, number>>;
 
 export const SOME: Quantity = { some: 1 };
 
-/** The plan's `some`. Any purchase serves it, whereas the user who asks for "milk" again wants more. */
-export const UNSTATED = "unstated";
-
 export const isWeightOrVolume = (measure: string): boolean => measure === "g" || measure === "ml";
 
 export const isNothing = (quantity: Quantity): boolean => Object.keys(quantity).length === 0;

@@ -1,5 +1,16 @@
 import { foldText, foodNamed } from "../foods";
-import { isNothing, quantityOf, readUnit, SOME, sumOf, type Quantity } from "../measures";
+import {
+  isNothing,
+  isSize,
+  NUMBER,
+  NUMBER_WORD,
+  quantityOf,
+  readNumber,
+  readUnit,
+  SOME,
+  sumOf,
+  type Quantity,
+} from "../measures";
 import { readFood, type FoodRef } from "../reading";
 
 export const ITEM_LIMITS = { length: 80, amount: 9999 } as const;
@@ -14,28 +25,8 @@ export interface TypedItem {
 
 export type ItemFault = "no-name" | "too-long" | "bad-amount";
 
-const FRACTIONS = new Map(Object.entries({ "¼": 1 / 4, "⅓": 1 / 3, "½": 1 / 2, "⅔": 2 / 3, "¾": 3 / 4 }));
-const NUMBER_WORDS = "zero one two three four five six seven eight nine ten eleven twelve".split(" ");
-const DIGITS = String.raw`(?:\d+ )?\d+/\d+|\d* ?[¼⅓½⅔¾]|\d{1,3}(?:,\d{3})+|\d*[.,]\d+|\d+`;
-const LEADING = new RegExp(
-  String.raw`^(?:(${DIGITS})(?![\d%-])|(half an?|an?|${NUMBER_WORDS.join("|")}) ) ?(.*)$`,
-  "i",
-);
-const TRAILING = new RegExp(String.raw`^(.+?),? \(?(?:[x×] ?)?((?:${DIGITS}) ?[a-z. ]*)\)?$`, "i");
-
-function readNumber(text: string): number {
-  const word = text.toLowerCase();
-  if (/^[a-z]/.test(word)) return word.startsWith("half") ? 0.5 : word.startsWith("a") ? 1 : NUMBER_WORDS.indexOf(word);
-  const parts = word
-    .replace(/,(?=\d{3}\b)/g, "")
-    .replace(",", ".")
-    .split(/ |(?=[¼⅓½⅔¾])/);
-  const values = parts.map(part => {
-    const [top = 0, bottom = 1] = part.split("/").map(Number);
-    return FRACTIONS.get(part) ?? top / bottom;
-  });
-  return values.reduce((sum, value) => sum + value);
-}
+const LEADING = new RegExp(String.raw`^(?:(${NUMBER})(?![\d%-])|(${NUMBER_WORD}) ) ?(.*)$`, "i");
+const TRAILING = new RegExp(String.raw`^(.+?),? \(?(?:[x×] ?)?(${NUMBER} ?[a-z. ]*)\)?$`, "i");
 
 /** Reads "2 lb of flour" as its number, its unit and the rest. */
 function readLeading(text: string): { amount: number; unit: string; rest: string } | undefined {
@@ -46,7 +37,7 @@ function readLeading(text: string): { amount: number; unit: string; rest: string
   // "2 rolls" and "3 fish fillets" name no unit, and "a large egg" no more than a size.
   const length = [2, 1].find(count => {
     const unit = words.slice(0, count);
-    return unit.length === count && readUnit(unit.join(" ")) && /[a-z]/i.test(after) && !isSize(unit.at(-1));
+    return unit.length === count && readUnit(unit.join(" ")) && /[a-z]/i.test(after) && !isSize(unit.at(-1) ?? "");
   });
   const rest = words
     .slice(length ?? 0)
@@ -56,8 +47,6 @@ function readLeading(text: string): { amount: number; unit: string; rest: string
   if (!length && after && !text.startsWith(`${number} `)) return undefined;
   return { amount: readNumber(number), unit: words.slice(0, length ?? 0).join(" "), rest };
 }
-
-const isSize = (word = ""): boolean => readUnit(`${word} kg`)?.measure === "g";
 
 const isUsable = (amount: number): boolean => amount > 0 && amount <= ITEM_LIMITS.amount;
 

@@ -4,11 +4,11 @@ import { expect, test } from "vitest";
 import { FRESH_HERB, PART_OF, SAME_SHELF, SOLD_AS } from "../../src/measures/tables/as-sold";
 import { KEEPING } from "../../src/measures/tables/keeping";
 import { PACKS } from "../../src/measures/tables/packs";
-import { ONE_CUP, ONE_PIECE, ONE_SLICE } from "../../src/measures/tables/weights";
+import { ONE_CUP, ONE_PIECE, ROUGH_CUP, ROUGH_PIECE, ROUGH_SLICE } from "../../src/measures/tables/weights";
 
 const food = name => readFood(name, "recipe");
 
-test.each(Object.entries({ KEEPING, PACKS, ONE_CUP, ONE_PIECE, ONE_SLICE, SOLD_AS }))(
+test.each(Object.entries({ KEEPING, PACKS, ONE_CUP, ONE_PIECE, ROUGH_CUP, ROUGH_PIECE, ROUGH_SLICE, SOLD_AS }))(
   "%s names only the table's foods and groups, each once",
   (_, rows) => {
     const known = new Set(allFoods().flatMap(({ name, group }) => [name, `#${group}`, `#${group} @pantry`]));

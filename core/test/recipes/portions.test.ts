@@ -47,6 +47,9 @@ describe("amounts", () =>
     ["4 cloves", "4 clove"],
     ["1 rack of lamb", "1 rack of lamb"],
     ["half and half", "some half-and-half"],
+    ["1 batch pizza dough", "some pizza dough"],
+    ["500 g cooked lentils", "200 g lentil"],
+    ["Juice of 2 clementines", "2 mandarin"],
     ["Pinch of salt", "1 pinch salt"],
     ["a few sprigs of dill", "some dill"],
   ]));
@@ -76,6 +79,9 @@ describe("remarks name nothing to buy", () =>
     ["2 chilies, seeds removed", "2 chili pepper"],
     ["1 head garlic, broken into cloves", "1 head garlic"],
     ["Oil for frying the onions and peppers", "some cooking oil"],
+    ["2 chicken breasts (bone in) poached and shredded", "2 chicken breast"],
+    ["1 cup dried chickpeas (or one 28 oz can)", "237 ml dried chickpea"],
+    ["1 cup corn (8 oz can)", "237 ml canned corn"],
     ["1 cup peas, frozen", "237 ml frozen pea"],
     ["8 oz pasta (gluten-free)", "227 g gluten-free pasta"],
   ]));
@@ -111,6 +117,7 @@ test.each([
   "2 tart pans",
   "For the sauce:",
   "Topping",
+  "Sauce",
   "-or-",
   "Pick your main dish",
 ])("%j is nothing to buy", original =>

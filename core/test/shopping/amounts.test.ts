@@ -1,57 +1,52 @@
-import { aisleFor, readFood, totalUp } from "@fridge/core";
+import { aisleFor, readFood } from "@fridge/core";
 import { describe, expect, test } from "vitest";
 import { Life } from "../support/life";
-import { ingredient } from "../support/recipes";
 
-const total = (...lines) => totalUp(lines.map(ingredient));
-const reads = (lines, units) =>
+const weekOf = (lines, units) =>
   new Life(
     lines.map(line => [line]),
     { units },
-  ).toBuy;
+  );
+const totals = (...lines) => weekOf(lines).lines.map(({ needed }) => needed.total);
+const reads = (lines, units) => weekOf(lines, units).toBuy;
 
-describe("totalUp", () => {
-  test("converts within weight and within volume, never across", () => {
-    expect(total("1|cup|milk", "2|Tbsp|milk")).toEqual([{ name: "milk", ml: expect.closeTo(266.2, 1) }]);
-    expect(total("100|g|butter", "2|Tbsp|butter")).toEqual([
-      { name: "butter", grams: 100, ml: expect.closeTo(29.6, 1) },
-    ]);
+describe("totals", () => {
+  test("convert within weight and within volume, never across", () => {
+    expect(totals("1|cup|milk", "2|Tbsp|milk")).toEqual([{ ml: expect.closeTo(266.2, 1) }]);
+    expect(totals("100|g|butter", "2|Tbsp|butter")).toEqual([{ g: 100, ml: expect.closeTo(29.6, 1) }]);
   });
 
-  test("reads a unit through the words around it, and keeps the recipes' word for a pack", () => {
-    const total = (...lines) => totalUp(lines.map(ingredient))[0];
-    expect(total("1|heaping T|cocoa", "1|cup packed|cocoa").ml).toBeCloseTo(251.4, 1);
-    expect(total("1|packet|yeast", "2|packets|yeast")).toMatchObject({ count: 3, countUnit: "packet" });
-    expect(total("50|g|butter", "50|g|unsalted butter")).toEqual({ name: "butter", grams: 100 });
+  test("read a unit through the words around it, and under any of its names", () => {
+    expect(totals("1|heaping T|cocoa", "1|cup packed|cocoa")).toEqual([{ ml: expect.closeTo(251.4, 1) }]);
+    expect(totals("1|packet|yeast", "2|envelopes|yeast")).toEqual([{ pack: 3 }]);
+    expect(totals("50|g|butter", "50|g|unsalted butter")).toEqual([{ g: 100 }]);
   });
 
-  test("tells a T from a t", () => {
-    expect(total("1|T|honey")[0].ml).toBeCloseTo(3 * total("1|t|honey")[0].ml);
+  test("tell a T from a t", () => {
+    expect(totals("1|T|honey")[0].ml).toBeCloseTo(3 * totals("1|t|honey")[0].ml);
   });
 
-  test("sums first and rounds last", () => {
-    expect(total("0.5||lemon", "1||lemon")).toEqual([{ name: "lemon", count: 1.5, buy: 2 }]);
-    expect(total("0.33333334||lime", "0.33333334||lime", "0.33333334||lime")[0].buy).toBe(1);
+  test("are summed first and rounded last", () => {
+    expect(totals("0.5||lemon", "1||lemon")).toEqual([{ each: 1.5 }]);
+    expect(reads(["0.33333334||lime", "0.33333334||lime", "0.33333334||lime"])).toEqual(["1 lime"]);
   });
 
-  test("counts cloves wherever the word stands, and keeps a head apart", () => {
-    expect(total("2|large cloves|garlic", "3||garlic cloves", "1|head|garlic")).toEqual([
-      { name: "garlic", count: 5, buy: 5, countUnit: "clove", otherCounts: [{ count: 1, countUnit: "head" }] },
-    ]);
+  test("count cloves wherever the word stands", () => {
+    expect(totals("2|large cloves|garlic", "3||garlic cloves", "1|head|garlic")).toEqual([{ head: 1.5 }]);
   });
 
-  test("takes servings, unknown units and bad numbers as no amount", () => {
-    for (const line of ["4|servings|salt", "2|constructor|salt", "NaN|g|salt", "0|g|salt"]) {
-      expect(total(line)).toEqual([{ name: "salt", unmeasured: true }]);
+  test("take servings, unknown units and bad numbers as no amount", () => {
+    for (const amount of ["4|servings", "2|constructor", "NaN|g", "0|g"]) {
+      expect(totals(`${amount}|cumin|cumin`)).toEqual([{ some: 1 }]);
     }
   });
 
-  test("merges names that the table lacks by their spelling", () => {
-    expect(total("1||Zorblat", "2||zorblats")).toMatchObject([{ count: 3 }]);
+  test("merge names that the table lacks by their spelling", () => {
+    expect(totals("1||Zorblat", "2||zorblats")).toEqual([{ each: 3 }]);
   });
 
-  test("leaves out equipment and debris", () => {
-    expect(total("1|sheet|foil", "8||wooden skewers", "1||of", "4||dolsot stone bowls", "1||-or-", "1||")).toEqual([]);
+  test("leave out equipment and debris", () => {
+    expect(totals("1|sheet|foil", "8||wooden skewers", "1||of", "4||dolsot stone bowls", "1||-or-", "1||")).toEqual([]);
   });
 });
 
@@ -69,7 +64,7 @@ test.each([
   [["8|oz|cheddar", "1|cup|cheddar"], "340 g cheddar", "12 oz cheddar"],
   [["1|tbsp|flour"], "1 tbsp flour"],
   [["1|cup|panko"], "1 cup panko"],
-  [["2|cups|lentils|2 cups cooked lentils"], "2 cups cooked lentils"],
+  [["2|cups|lentils|2 cups cooked lentils"], "160 g lentils", "1 cup lentils"],
   [["12||carrots", "14||carrots"], "1.6 kg carrots", "3½ lb carrots"],
   [["1||potato", "350|g|potatoes"], "3 potatoes"],
   [["8||mushrooms", "100|g|mushrooms"], "240 g mushrooms", "9 oz mushrooms"],
@@ -109,8 +104,7 @@ test("one lemon gives a dinner its juice and its zest, and a bottle answers for 
   expect(new Life([["3|tbsp|lemon juice", "1|tsp|lemon zest"]]).toBuy).toEqual(["1 lemon"]);
   expect(new Life([["1|cup|lemon juice", "1|tsp|lemon zest"]], { fridge }).toBuy).toEqual(["1 lemon"]);
   expect(new Life([["3|tbsp|lemon juice"]], { fridge }).line("lemon")).toMatchObject({
-    have: "fridge",
-    seenAs: "lemon juice",
+    atHome: [{ ref: { name: "lemon juice" } }],
   });
 });
 

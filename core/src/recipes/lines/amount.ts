@@ -23,7 +23,7 @@ const HEDGE =
   /^(?:(?:about|approx(?:imately)?|around|roughly|typically|up to|at least|an? (?=scant|good|generous)|scant|good|generous|additional|another|~)\.? ?)+/i;
 const COUNT = new RegExp(String.raw`^(${NUMBER}(?![\d/]| ?%)|${NUMBER_WORD}) ?`, "i");
 const RANGE = new RegExp(String.raw`^(?:-|to |or |~) ?(${NUMBER}|${NUMBER_WORD}) ?`, "i");
-const A_FEW = /^(?:(?:an?|1) )?(?:few|couple|several|some|little|bit)\b(?: of\b)? ?/i;
+const A_FEW = /^(?:(?:an?|1) )?(?:few|couple|several|some|little|bit|batch|recipe|quantity)\b(?: of\b)? ?/i;
 const UNIT_WORD =
   /^-? ?(fl(?:uid)?\.? ?(?:oz|ounce)s?\b|(?:tea|table) spoons?\b|[a-z]+(?![a-z'’\u00c0-\u024f])|["”#])(?:\.s\b|\.)? ?/i;
 const MORE = /^(?:,? ?plus|\+|and)? ?(?=[\d¼-¾⅐-⅞])/i;
@@ -127,7 +127,9 @@ export function amountAt(text: string): Read<Amount | undefined> {
   if (!read) return { value: undefined, rest: plain.slice(few?.length ?? 0) };
   const { value, rest } = withContainer(withRemainder(read));
   // "Pinch of salt" is one pinch, but "slices of bread" are some.
-  const isVague = !measured && (few !== undefined || pluralize.isPlural(plain.slice(0, -read.rest.length).trim()));
+  const isVague =
+    !measured &&
+    (few !== undefined || value.measure === "g" || pluralize.isPlural(plain.slice(0, -read.rest.length).trim()));
   return {
     value: isVague ? { ...value, measure: "some", size: 1 } : value,
     rest: rest.replace(/^(?:(?:of|an?) )+/i, ""),

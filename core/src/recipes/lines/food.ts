@@ -1,7 +1,7 @@
 import { foldText, isKindOf, type Food } from "../../foods";
 import { wordsOf } from "../../foods/words";
 import { readFood, type FoodRef } from "../../reading";
-import { withoutPreparation } from "./wording";
+import { withoutMethod, withoutPreparation } from "./wording";
 import { foodsMentioned } from "./mentions";
 
 const read = (text: string): FoodRef => readFood(text, "recipe");
@@ -10,6 +10,7 @@ const EQUIPMENT =
   /\b(?:bowl|pan|skillet|dish|tray|mold|mould|rack|knife|spoon|machine|maker|cutter|grater|sieve|thermometer|blender|processor|cooker)s?$/i;
 const HEADING =
   /^(?:optional|garnish|topping|filling|ingredient|note|equipment|direction|instruction|other|batter|crust)e?s?$|\b(?:out|off|removed)$/i;
+const PART_OF_A_DISH = /^(?:the )?(?:sauce|marinade|dressing|glaze|dough|seasoning|spice)s?$/i;
 const SPEAKS_TO_THE_COOK = /\b(?:you|your|we|please)\b/i;
 const LONGEST_NAME_IN_WORDS = 7;
 
@@ -54,7 +55,9 @@ function inForm(ref: FoodRef, form: string | undefined): FoodRef {
 
 /** The foods in one of a line's names: nearly always one, and none for equipment, a heading or a stray remark. */
 export function foodsNamed(words: string, { hint, form, isMeasured }: Clues): FoodRef[] {
-  const name = read(words).food ? words : withoutPreparation(words);
+  if (!isMeasured && PART_OF_A_DISH.test(words)) return [];
+  const bought = withoutMethod(words);
+  const name = read(bought).food ? bought : withoutPreparation(bought);
   const whole = read(name).food ? read(name) : agreedFood(read(name), hint);
   if (whole) return whole.food?.group === "not food" ? [] : [inForm(whole, form)];
   const mentioned = foodsMentioned(name).map(({ start, end }) => read(name.slice(start, end)));

@@ -7,10 +7,12 @@ import type { Amount } from "./amount";
 const SAID_AFTER =
   /[,(] ?(frozen|canned|tinned|thawed|defrosted|gluten[- ]free|dairy[- ]free|vegan) ?(?=[,)]|$| and\b)/i;
 
+const SIZE_OF_CAN = /\((?:from )?(?:an? |one )?[\d ./-]+(?:oz|ounces?|g)\.?[ -](?:can|tin)\)/i;
+
 /** A form that the line gives apart from the name: "1 can corn", "peas, frozen". */
 export function formIn(line: string, amount: Amount | undefined): string | undefined {
   const said = SAID_AFTER.exec(line)?.[1]?.toLowerCase();
-  if (amount?.container === "can" || /\b(?:oz|ounces?|g)\.?[ -](?:can|tin)\)/i.test(line)) return "canned";
+  if (amount?.container === "can" || SIZE_OF_CAN.test(line)) return "canned";
   return said === "thawed" || said === "defrosted" ? "frozen" : said;
 }
 

@@ -1,4 +1,4 @@
-import type { Food, FoodGroup } from "../../foods";
+import { isKindOf, type Food, type FoodGroup } from "../../foods";
 import {
   CONTAINERS,
   GRAMS,
@@ -8,6 +8,7 @@ import {
   readUnit,
   soldUnitOf,
   SOME,
+  SWELLING,
   type Quantity,
 } from "../../measures";
 import { nearestFood, type FoodRef } from "../../reading";
@@ -22,7 +23,7 @@ const pours = (food: Food | undefined): boolean =>
 // prettier-ignore
 const NEVER_COUNTED: readonly FoodGroup[] = [
   "cheese", "red meat", "sauce", "fat", "milk", "cream", "yogurt", "stock", "grain", "spice", "baking", "sweetener",
-  "vinegar", "water",
+  "vinegar", "water", "nut or seed", "spread", "dip",
 ];
 const isUncountable = (food: Food | undefined): boolean =>
   food !== undefined && !food.plural && NEVER_COUNTED.includes(food.group) && !food.name.includes("bouillon");
@@ -61,7 +62,10 @@ function measured(amount: Amount, ref: FoodRef, line: string, hint: Quantity): Q
   const food = nearestFood(ref);
   const { measure, size } = amount;
   if (amount.isOunces && pours(food)) return { ml: (size / GRAMS.ounce) * (ML.cup / 8) };
-  if (measure === "some" || isWeightOrVolume(measure)) return { [measure]: size };
+  // Lentils are bought dry, however the recipe measures them.
+  const isSwollen = food && isKindOf(food, "lentil") && ref.form !== "canned" && /\bcooked\b/i.test(ref.words);
+  if (isWeightOrVolume(measure)) return { [measure]: isSwollen ? size / SWELLING : size };
+  if (measure === "some") return SOME;
   // "A 9-inch crust" is one crust.
   if (measure === "inch" && !soldUnitOf(ref)?.gives.inch) return food?.plural ? { each: 1 } : SOME;
   // Cans and joints come in all sizes, so their weight says more than their number.

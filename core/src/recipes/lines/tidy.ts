@@ -1,3 +1,4 @@
+import { foodNamed } from "../../foods";
 import { NUMBER, NUMBER_WORD } from "../../measures";
 import { foodsMentioned } from "./mentions";
 
@@ -8,7 +9,7 @@ const LABEL = /^(?:[^:(]{1,50}:(?= *\S)|[a-z ]*\b(?:toppings?|garnish(?:es)?|con
 const PART = "(juice|zest|rind)";
 const PARTS_OF_FRUIT = new RegExp(
   String.raw`(?:\bthe )?(?:(?:finely |freshly )?(?:grated|squeezed|fresh) )?(?<!(?:lemon|lime|orange) )\b${PART}(?: (?:and|&|\+) (?:grated )?${PART})?,? (?:(?:of|from) )?(?:about )?` +
-    String.raw`(?:(${NUMBER}|${NUMBER_WORD})(?:(?:-| to )${NUMBER})? )?(?:(?:of|an?|large|medium|small|whole|fresh|organic|unwaxed|juicy) )*(lemon|lime|orange|grapefruit)s?\b`,
+    String.raw`(?:(${NUMBER}|${NUMBER_WORD})(?:(?:-| to )${NUMBER})? )?(?:(?:of|an?|large|medium|small|whole|fresh|organic|unwaxed|juicy) )*(lemon|lime|orange|grapefruit|mandarin|clementine|tangerine)s?\b`,
   "gi",
 );
 
@@ -16,6 +17,7 @@ const PARTS_OF_FRUIT = new RegExp(
 function withPartsLast(line: string): string {
   return line.replace(PARTS_OF_FRUIT, (_, one: string, other = "", count = "", fruit: string, at: number) => {
     const isMeasured = /(?:\d|spoons?|tb?sps?\.?|cups?|ml)(?: of)? $/i.test(line.slice(0, at));
+    if (!foodNamed(`${fruit} ${one}`)) return `${count} ${fruit}`.trim();
     const parts = [one, other].filter(Boolean).map(part => `${isMeasured ? "" : count} ${fruit} ${part}`.trim());
     return parts.join(" and ");
   });

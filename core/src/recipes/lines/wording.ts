@@ -26,3 +26,9 @@ export function withoutPreparation(text: string): string {
   const [first, last] = [words.find(isKept), findLast(words, word => isKept(word) && word.text !== "beaten")];
   return first && last ? text.slice(first.start, last.end) : "";
 }
+
+/** "Cooked chicken" is bought so, but in "chicken roasted" the cook does it. */
+export function withoutMethod(text: string): string {
+  const end = foodsMentioned(text).at(-1)?.end ?? text.length;
+  return /^(?: (?!canned|tinned|dried)[a-z]+(?:ed|ly))+$/i.test(text.slice(end)) ? text.slice(0, end) : text;
+}

@@ -8,6 +8,7 @@ const RECIPE_SOURCES = [
   { key: "spoonacular", url: "https://spoonacular.com/food-api" },
   { key: "house", url: null },
   { key: "usda", url: "https://fdc.nal.usda.gov/" },
+  { key: "foodKeeper", url: "https://www.foodsafety.gov/keep-food-safe/foodkeeper-app" },
 ] as const;
 
 export function SourcesScreen() {

@@ -51,7 +51,7 @@ test("one dish under two ids is planned once", () => {
 
 test("days stay empty sooner than bend a diet, and filling keeps what is planned", () => {
   const glazed = recipe(99, ["200|g|tofu", "1|tsp|honey"], { cuisines: ["Thai"], claimedDiets: ["vegan"] });
-  const vegan = { recipes: [...recipes, glazed], kitchen: kitchenWith([], ["vegan"]) };
+  const vegan = { recipes: [...recipes, glazed], diets: ["vegan"] };
   const short = fillWeek([], choosing({ ...vegan, cuisines: ["Asian"] }), 1);
   expect(ids(short).sort()).toEqual([11, 36, 51]);
   expect(alternativesFor(0, short, choosing({ ...vegan, cuisines: ["Asian"] }), 1)).toEqual([]);
@@ -61,7 +61,7 @@ test("days stay empty sooner than bend a diet, and filling keeps what is planned
 });
 
 test("a planned dinner is flagged with just the diets it breaks", () => {
-  expect(dietsBrokenBy(recipes[2], ["vegan", "pescatarian", "gluten-free"])).toEqual(["vegan"]);
+  expect(suitability(recipes[2], householdOf({ diets: ["vegan", "pescatarian", "gluten-free"] })).broken).toEqual(["vegan"]);
 });
 
 test("nothing cooked in the last 14 days is planned or offered", () => {
@@ -80,12 +80,12 @@ test("a cuisine that is cooked gains weight without taking the whole week", () =
 
 test("dinners that use the fridge are preferred", () => {
   const hasLeek = ({ id }) => id % 3 === 0;
-  expect(countIn({ kitchen: kitchenWith(["leek"]) }, hasLeek)).toBeGreaterThan(1.5 * countIn({}, hasLeek));
+  expect(countIn({ fridge: ["leek"] }, hasLeek)).toBeGreaterThan(1.5 * countIn({}, hasLeek));
 });
 
 test("a fridge full of chicken does not make a week of it", () => {
-  const kitchen = kitchenWith(["chicken thigh", "chicken breast"]);
-  expect(countIn({ kitchen }, ({ id }) => id % 8 < 2)).toBeLessThanOrEqual(40 * 2);
+  const fridge = ["chicken thigh", "chicken breast"];
+  expect(countIn({ fridge }, ({ id }) => id % 8 < 2)).toBeLessThanOrEqual(40 * 2);
 });
 
 const FLAVOURS = ["1||onion", "2|cloves|garlic", "1|tsp|cumin", "1||lemon"];

@@ -1,171 +1,146 @@
-import {
-  boughtSince,
-  editLine,
-  moveLine,
-  placeLine,
-  recordForWeek,
-  removeLine,
-  tickAll,
-  undoChange,
-} from "@fridge/core";
+import { buyLine, editLine, haveLine, moveFood, removeItem } from "@fridge/core";
 import { describe, expect, test } from "vitest";
-import { Week } from "./week";
+import { Life } from "../support/life";
+
+const move = (life, words, aisle) => life.change((kitchen, now) => moveFood(kitchen, life.line(words).ref, aisle, now));
 
 describe("only what is missing", () => {
   test("a food found inside another word is still listed", () => {
-    const week = new Week([["1|cup|rice", "2||diced carrots", "1||eggplant"]], { fridge: ["ice", "egg"] });
-    expect(week.toBuy).toEqual(["2 carrots", "1 eggplant", "190 g rice"]);
+    const life = new Life([["1|cup|rice", "2||diced carrots", "1||eggplant"]], { fridge: ["ice", "egg"] });
+    expect(life.toBuy).toEqual(["2 carrots", "1 eggplant", "190 g rice"]);
   });
 
   test("what the scan or the cupboard covers is under Already have, with the week's amount", () => {
     const omelette = ["3||eggs", "1|tbsp|water", "2|servings|salt and pepper"];
-    const week = new Week([omelette, omelette], { fridge: ["egg"] });
-    expect(week.toBuy).toEqual([]);
-    expect(week.had).toEqual(["6 eggs", "black pepper", "salt", "2 tbsp water"]);
+    const life = new Life([omelette, omelette], { fridge: ["egg"] });
+    expect(life.toBuy).toEqual([]);
+    expect(life.had).toEqual(["6 eggs", "black pepper", "salt", "2 tbsp water"]);
   });
 
-  test("a move either way outlasts a rescan", () => {
-    const week = new Week([["3||eggs", "1||leek"]], { fridge: ["egg"] });
-    week.act(placeLine, "eggs", "list").act(placeLine, "leek", "have").rescan(["egg", "milk"]);
-    expect([week.toBuy, week.had]).toEqual([["3 eggs"], ["1 leek"]]);
+  test("a line can be moved either way, and the kitchen follows", () => {
+    const life = new Life([["3||eggs", "1||leek"]], { fridge: ["egg"] }).act(buyLine, "eggs").act(haveLine, "leek");
+    expect([life.toBuy, life.had]).toEqual([["3 eggs"], ["1 leek"]]);
+    expect([life.status("1||egg"), life.status("1||leek")]).toEqual(["missing", "have"]);
+    expect(life.scan(["milk"]).had).toEqual(["1 leek"]);
   });
 
-  test("a seen food that only may fit the diet stays listed, to be checked", () => {
-    const week = new Week([["2|cups|chicken broth"]], { fridge: ["chicken broth"], diets: ["gluten-free"] });
-    expect(week.line("broth")).toMatchObject({
-      have: null,
-      checkYours: "chicken broth",
-      note: "choose a gluten-free one",
-    });
+  test("more of what is always had is an item of the user's own", () => {
+    const life = new Life([["1|tsp|salt"]]).act(buyLine, "salt");
+    expect([life.toBuy, life.had]).toEqual([["salt"], ["1 tsp salt"]]);
+  });
+
+  test("days already past ask for no shopping", () => {
+    expect(new Life([["1||leek"], ["1||lime"], ["1||lemon"]]).wait(1).toBuy).toEqual(["1 lemon", "1 lime"]);
+  });
+
+  test("of a choice, the list takes what fits the diet, or what is at home", () => {
+    const dinner = [["2|cups|broth|2 cups chicken or vegetable broth"]];
+    expect(new Life(dinner, { diets: ["vegan"] }).toBuy).toEqual(["470 ml vegetable broth"]);
+    expect(new Life(dinner, { fridge: ["vegetable broth"] }).toBuy).toEqual([]);
   });
 
   test("the version that a recipe asks for is never lost, and an unfit food says so", () => {
     const lines = ["1|tsp|worcestershire sauce|1 tsp vegan worcestershire sauce, as sold", "1|tsp|honey"];
-    const shared = new Week([lines], { diets: ["vegan"] }).share();
+    const shared = new Life([lines], { diets: ["vegan"] }).share();
     expect(shared).toMatch(/vegan worcestershire|worcestershire sauce \(choose a vegan one\)/);
     expect(shared).toContain("honey (not vegan)");
   });
 
   test("a line knows its dinners", () => {
-    expect(new Week([["1||leek"], [], ["2||leeks"]]).line("leeks").uses).toMatchObject([
-      { day: 0, title: "Dinner 1" },
-      { day: 2, title: "Dinner 3" },
+    expect(new Life([["1||leek"], [], ["2||leeks"]]).line("leeks").uses).toMatchObject([
+      { title: "Dinner 1" },
+      { title: "Dinner 3" },
     ]);
   });
 });
 
 describe("nothing the user did is lost", () => {
-  const plan = () => new Week([["2||leeks"], [], ["400|g|cod"], [], ["2||limes"]]);
+  const plan = () => new Life([["2||leeks"], [], ["400|g|cod"], [], ["2||limes"]]);
 
   test("a swap drops the cod, keeps the leeks ticked and asks for 3 more limes", () => {
-    const week = plan().tick("leeks").tick("limes").swap(2, ["3||limes"]);
-    expect([week.toBuy, week.ticked]).toEqual([["3 more limes"], ["2 leeks"]]);
-    expect(week.line("limes").boughtSoFar).toBe("2");
-    expect(week.tick("limes").toBuy).toEqual([]);
-    expect(week.untick("limes").toBuy).toEqual(["3 more limes"]);
+    const life = plan().tick("leeks").tick("limes").swap(2, ["3||limes"]);
+    expect([life.toBuy, life.ticked]).toEqual([["3 more limes"], ["2 leeks"]]);
+    expect(life.line("limes").boughtSoFar).toBe("2");
+    expect(life.tick("limes").toBuy).toEqual([]);
+    expect(life.untick("limes").toBuy).toEqual(["3 more limes"]);
   });
 
   test("the rest of a lemon or a head of garlic counts as bought", () => {
-    const week = new Week([["0.5||lemon", "3|cloves|garlic"]]).tick("lemon").tick("garlic");
-    expect(week.swap(1, ["0.5||lemon", "4|cloves|garlic"]).toBuy).toEqual([]);
+    const life = new Life([["0.5||lemon", "3|cloves|garlic"]]).tick("lemon").tick("garlic");
+    expect(life.swap(1, ["0.5||lemon", "4|cloves|garlic"]).toBuy).toEqual([]);
   });
 
-  test("a ticked line outlives its dinner and a rescan, and unticking leaves it in place", () => {
-    const week = plan().tick("cod").tick("leeks").swap(2, []).rescan(["leek"]);
-    expect(week.ticked).toEqual(["2 leeks", "400 g cod"]);
-    expect(week.untick("cod").untick("leeks").toBuy).toEqual(["2 limes", "2 leeks", "400 g cod"]);
+  test("a ticked line outlives its dinner and a rescan, until the next day", () => {
+    const life = plan().tick("cod").tick("leeks").swap(2, []).scan(["leek"]);
+    expect(life.ticked).toEqual(["2 leeks", "400 g cod"]);
+    expect(life.wait(1).ticked).toEqual([]);
   });
 
-  test("a variety stays ticked when a rescan sees its plain food", () => {
-    const week = new Week([["200|g|baby spinach", "100|g|spinach"]]).tick("spinach").rescan(["spinach"]);
-    expect([week.toBuy, week.ticked]).toEqual([[], ["200 g baby spinach"]]);
+  test("a line that another's tick covers stays in its place, and is unticked with it", () => {
+    const life = new Life([["2||eggs"]]).add("12 eggs").tick("12 eggs");
+    expect(life.ticked).toEqual(["2 eggs", "12 eggs"]);
+    expect(life.untick("2 eggs").toBuy).toEqual(["2 eggs", "12 eggs"]);
   });
 
   test("a cooked dinner adds nothing to buy after a rescan", () => {
-    const week = new Week([["4||eggs", "1||leek"], ["2||eggs"]], { fridge: ["egg", "leek"] });
-    expect(week.cook(0).rescan([]).toBuy).toEqual(["2 eggs"]);
+    const life = new Life([["4||eggs", "1||leek"], ["2||eggs"]], { fridge: ["egg", "leek"] });
+    expect(life.cook(0).scan([]).toBuy).toEqual(["2 eggs"]);
   });
 
   test("what a cooked dinner used up is not counted on again", () => {
-    expect(new Week([["2||limes"]]).tick("limes").cook(0).swap(1, ["3||limes"]).toBuy).toEqual(["3 more limes"]);
+    expect(new Life([["2||limes"]]).tick("limes").cook(0).swap(1, ["3||limes"]).toBuy).toEqual(["3 more limes"]);
   });
 
   test("added items stay when the only leek dinner goes, and can be deleted", () => {
-    const week = new Week([["2||leeks"]]).add("dish soap, leeks").swap(0, []);
-    expect(week.toBuy).toEqual(["leeks", "dish soap"]);
-    expect(week.act(removeLine, "leeks").toBuy).toEqual(["dish soap"]);
+    const life = new Life([["2||leeks"]]).add("dish soap, leeks").swap(0, []);
+    expect(life.toBuy).toEqual(["leeks", "dish soap"]);
+    expect(life.act(removeItem, "leeks").toBuy).toEqual(["dish soap"]);
   });
 
-  test("a new week keeps unticked added items and aisles, and lists a repeated plan afresh", () => {
-    const week = plan().add("2 lemons").act(moveLine, "leeks", "Pantry");
-    week.record = tickAll(week.record, week.list, 5);
-    week.add("dish soap, 1 lemon").turnOver(week.dinners);
-    expect(week.toBuy).toEqual(["1 lemon", "2 limes", "400 g cod", "2 leeks", "dish soap"]);
-    expect(week.line("leeks").aisle).toBe("Pantry");
-    expect(boughtSince(week.record, 4).sort()).toEqual(["cod", "leek", "lemon", "lime"]);
-    expect(boughtSince(week.record, 5)).toEqual([]);
+  test("unbought items and the user's aisles last, and bought items do not come back", () => {
+    const life = move(plan().add("2 lemons"), "leeks", "Pantry").buyAll().add("dish soap");
+    life.wait(70).restart().swap(0, ["2||leeks"]);
+    expect(life.toBuy).toEqual(["2 leeks", "dish soap"]);
+    expect(life.line("leeks").aisle).toBe("Pantry");
+    expect(life.entries.map(({ kind }) => kind).sort()).toEqual(["aisle", "item"]);
   });
 
-  test("a clock set back starts no new week", () => {
-    const week = plan().tick("leeks");
-    week.record = recordForWeek(week.record, "2026-12-28");
-    expect(week.ticked).toEqual(["2 leeks"]);
-  });
-
-  test("Monday coming twice, on a flight west, clears no tick", () => {
-    const week = plan().tick("leeks");
-    week.record = recordForWeek(recordForWeek(week.record, "2026-12-28"), "2027-01-04");
-    expect(week.ticked).toEqual(["2 leeks"]);
-  });
-
-  test("an item deleted after its tick and added again is still to buy, and carries over", () => {
-    const week = new Week([["1||lemon"]]).add("2 lemons").tick("lemons").act(removeLine, "lemons");
-    expect(week.ticked).toEqual(["1 lemon"]);
-    expect(week.add("2 lemons").toBuy).toEqual(["2 more lemons"]);
-    expect(week.turnOver().toBuy).toEqual(["2 lemons"]);
+  test("a clock set back clears no tick, and the newest word still wins", () => {
+    const life = plan().wait(2).tick("cod").wait(-1);
+    expect(life.ticked).toEqual(["400 g cod"]);
+    expect(life.say("gone", "cod").status("100|g|cod")).toBe("missing");
   });
 
   test("a renamed item stays in the aisle it was moved to", () => {
-    const week = new Week().add("zorblat").act(moveLine, "zorblat", "Produce");
-    week.record = editLine(week.record, week.list, week.line("zorblat"), { name: "large zorblat" });
-    expect(week.line("large zorblat").aisle).toBe("Produce");
+    const life = move(new Life().add("zorblat"), "zorblat", "Produce").act(editLine, "zorblat", { name: "large zorblat" });
+    expect(life.line("large zorblat").aisle).toBe("Produce");
   });
 
   test("undoing an edit keeps a tick made since", () => {
-    const week = plan();
-    const before = week.record;
-    const after = (week.record = editLine(before, week.list, week.line("leeks"), { name: "nice leeks" }));
-    week.record = undoChange(week.tick("leeks").record, before, after);
-    expect(week.ticked).toEqual(["2 leeks"]);
-  });
-
-  test("an undo after the week has turned brings back the item, but not last week's tick", () => {
-    const week = new Week().add("dish soap, 2 limes").tick("limes");
-    const before = week.record;
-    const after = week.act(removeLine, "soap").act(removeLine, "limes").record;
-    week.record = undoChange(week.turnOver().record, before, after);
-    expect([week.toBuy, week.ticked]).toEqual([["dish soap"], []]);
+    const life = plan().act(editLine, "leeks", { name: "nice leeks" });
+    const { undo } = life;
+    expect(life.tick("leeks").apply(undo).ticked).toEqual(["2 nice leeks"]);
   });
 
   test("an amount that the user typed is never turned into a weight", () => {
-    expect(new Week().add("24 carrots, 2 cups flour").toBuy).toEqual(["24 carrots", "2 cups flour"]);
+    expect(new Life().add("24 carrots, 2 cups flour").toBuy).toEqual(["24 carrots", "2 cups flour"]);
   });
 });
 
 describe("the shared text", () => {
-  const week = () => new Week([["3||onions", "1|cup|milk"]]).tick("milk").add("dish soap");
+  const life = () => new Life([["3||onions", "1|cup|milk"]]).tick("milk").add("dish soap");
 
   test("has one unticked item a line and no empty heading", () => {
-    expect(week().share()).toBe("Shopping list, Jan 4 to 10\n\nProduce\n- 3 onions\n\nPantry\n- dish soap");
+    expect(life().share()).toBe("Shopping list, Jan 4 to 10\n\nProduce\n- 3 onions\n\nPantry\n- dish soap");
   });
 
   test("can be of some aisles only", () => {
-    expect(week().share(["Pantry", "Dairy & Eggs"])).toBe("Shopping list, Jan 4 to 10\n\nPantry\n- dish soap");
+    expect(life().share(["Pantry", "Dairy & Eggs"])).toBe("Shopping list, Jan 4 to 10\n\nPantry\n- dish soap");
   });
 
   test("names the diets and carries their notes", () => {
     const lines = ["2|cups|vegetable broth", "1||lime|1 lime, optional"];
-    expect(new Week([lines], { diets: ["gluten-free"] }).share().split("\n")).toEqual(
+    expect(new Life([lines], { diets: ["gluten-free"] }).share().split("\n")).toEqual(
       expect.arrayContaining([
         "Shopping list, Jan 4 to 10 (gluten-free)",
         "- 1 lime (optional)",
@@ -175,10 +150,10 @@ describe("the shared text", () => {
   });
 
   test("holds no markup", () => {
-    expect(new Week().add("*big* _bin_ bags").share()).toContain("- big bin bags");
+    expect(new Life().add("*big* _bin_ bags").share()).toContain("- big bin bags");
   });
 
   test("is nothing when all is bought", () => {
-    expect(week().tick("onions").tick("soap").share()).toBeNull();
+    expect(life().tick("onions").tick("soap").share()).toBeNull();
   });
 });

@@ -1,7 +1,7 @@
-import { linesOf, listRecordSchema, tickLine, totalUp, untickLine } from "@fridge/core";
+import { linesOf, tickLine, untickLine } from "@fridge/core";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { ingredient, Week } from "./week";
+import { Life } from "../support/life";
 
 // prettier-ignore
 const FOODS = [
@@ -10,7 +10,7 @@ const FOODS = [
 ];
 const food = fc.constantFrom(...FOODS);
 const line = fc
-  .tuple(fc.constantFrom(0.25, 1 / 3, 1, 2, 7), fc.constantFrom("", "g", "oz", "cup", "tbsp", "can", "servings"), food)
+  .tuple(fc.constantFrom(0.25, 0.5, 1, 2, 7), fc.constantFrom("", "g", "oz", "cup", "tbsp", "can", "servings"), food)
   .map(cells => cells.join("|"));
 const dinner = fc.array(line, { maxLength: 6 });
 const dinners = fc.array(dinner, { minLength: 1, maxLength: 7 });
@@ -25,89 +25,84 @@ const step = fc.oneof(
 );
 const steps = fc.array(step, { maxLength: 20 });
 
-function take(week, { swap, rescan, cook, tick, add }) {
-  const lines = linesOf(week.list);
-  if (swap) week.swap(...swap);
-  if (rescan) week.rescan(rescan);
-  if (add) week.add(add);
-  if (cook !== undefined) week.cook(week.dinners[cook % week.dinners.length].day);
-  if (tick !== undefined && lines.length > 0) week.record = tickLine(week.record, lines[tick % lines.length], 1);
-  return week;
+const tickIt = (life, line) => life.change((kitchen, now) => tickLine(kitchen, line, now));
+
+function take(life, { swap, rescan, cook, tick, add }) {
+  const lines = linesOf(life.list);
+  if (swap) life.swap(...swap);
+  if (rescan) life.scan(rescan);
+  if (add) life.add(add);
+  if (cook !== undefined) life.cook(life.dinners[cook % life.dinners.length].day);
+  if (tick !== undefined && lines.length > 0) tickIt(life, lines[tick % lines.length]);
+  return life;
 }
 
-const shown = week => week.lines.map(({ text, aisle, have, ticked, note }) => ({ text, aisle, have, ticked, note }));
+const shown = lines => lines.map(({ key, text, aisle, ticked, note }) => ({ key, text, aisle, ticked, note }));
 
-test("the order of dinners, ingredients and fridge foods does not matter", () => {
+test("the order of a scan's foods does not matter", () => {
   fc.assert(
     fc.property(dinners, fridge, (plan, seen) => {
-      const backwards = new Week(
-        plan.toReversed().map(lines => lines.toReversed()),
-        { fridge: seen.toReversed() },
-      );
-      expect(shown(backwards)).toEqual(shown(new Week(plan, { fridge: seen })));
-      const rounded = lines =>
-        JSON.stringify(totalUp(lines.map(ingredient)), (_, value) =>
-          typeof value === "number" ? value.toPrecision(8) : value,
-        );
-      expect(rounded(plan.flat().toReversed())).toBe(rounded(plan.flat()));
+      const [forwards, backwards] = [seen, seen.toReversed()].map(foods => new Life(plan, { fridge: foods }));
+      expect(shown(backwards.lines)).toEqual(shown(forwards.lines));
     }),
   );
 });
 
-test("rebuilding, also from the stored record, changes nothing", () => {
-  fc.assert(
-    fc.property(dinners, steps, (plan, run) => {
-      const week = run.reduce(take, new Week(plan));
-      const before = week.list;
-      week.record = listRecordSchema.parse(JSON.parse(JSON.stringify(week.record)));
-      expect(week.list).toEqual(before);
-    }),
-  );
-});
-
-test("every ingredient of an uncooked dinner is on one line, listed or under Already have", () => {
+test("straight after a scan, nothing that it saw is in an aisle", () => {
   fc.assert(
     fc.property(dinners, fridge, steps, (plan, seen, run) => {
-      const week = run.reduce(take, new Week(plan, { fridge: seen }));
-      const needed = week.dinners
-        .filter(({ recipe }) => !week.cookedIds.has(recipe.id))
-        .flatMap(({ day, recipe }) => recipe.ingredients.map(({ original }) => `${day} ${original}`));
-      const uses = week.lines.flatMap(({ uses }) => uses.filter(use => !use.cooked));
-      expect(uses.map(({ day, wording }) => `${day} ${wording}`).sort()).toEqual(needed.sort());
+      const life = run.reduce(take, new Life(plan)).scan(seen);
+      const missing = life.kitchen.dinners.flatMap(({ answers }) => answers.filter(one => one.status === "missing"));
+      const keys = life.kitchen.lots.filter(({ origin }) => origin === "seen").map(({ ref }) => ref.key);
+      expect(missing.filter(({ need }) => keys.includes(need.ref.key))).toEqual([]);
+    }),
+  );
+});
+
+test("every ingredient of a dinner still to cook is on a line: listed, to check or had", () => {
+  fc.assert(
+    fc.property(dinners, fridge, steps, (plan, seen, run) => {
+      const life = run.reduce(take, new Life(plan, { fridge: seen }));
+      const needed = life.kitchen.dinners.flatMap(({ date, recipe }) =>
+        recipe.ingredients.map(({ original }) => `${date} ${original}`),
+      );
+      const uses = life.lines.flatMap(({ uses }) => uses.map(({ date, wording }) => `${date} ${wording}`));
+      expect(new Set(uses)).toEqual(new Set(needed));
     }),
   );
 });
 
 test("no run of swaps, rescans, cooking and ticks loses a tick or an added item", () => {
-  const isBought = line => line.ticked || line.boughtSoFar !== null;
   fc.assert(
     fc.property(dinners, fridge, steps, (plan, seen, run) => {
-      const week = new Week(plan, { fridge: seen });
+      const life = new Life(plan, { fridge: seen });
+      const isBought = line => line.ticked || line.boughtSoFar !== null;
       for (const next of run) {
-        const before = linesOf(week.list);
-        const after = new Map(linesOf(take(week, next).list).map(line => [line.key, line]));
+        const before = linesOf(life.list);
+        const after = new Map(linesOf(take(life, next).list).map(line => [line.key, line]));
         for (const line of before) {
-          if (isBought(line)) expect(isBought(after.get(line.key))).toBe(true);
-          if (line.isAdded) expect(after.get(line.key).isAdded).toBe(true);
-          if (line.ticked && !next.swap && !next.add) expect(after.get(line.key).ticked).toBe(true);
+          const hasOwnTick = line.tickIds.some(id => id.endsWith(`_${line.key}`));
+          if (hasOwnTick) expect(isBought(after.get(line.key))).toBe(true);
+          if (line.itemId) expect(after.has(line.key)).toBe(true);
         }
       }
     }),
   );
 });
 
-test("a tick always takes, moves no row and changes no words, and unticking takes it back", () => {
+test("a tick always takes, moves no row that is to buy and keeps its words, and unticking leaves no trace", () => {
   fc.assert(
     fc.property(dinners, fridge, steps, fc.nat(), (plan, seen, run, pick) => {
-      const week = run.reduce(take, new Week(plan, { fridge: seen }));
-      const before = shown(week);
-      const open = linesOf(week.list).filter(line => !line.ticked);
+      const life = run.reduce(take, new Life(plan, { fridge: seen }));
+      const before = life.list;
+      const open = linesOf(before).filter(line => !line.ticked);
       fc.pre(open.length > 0);
-      const place = week.lines.findIndex(({ key }) => key === open[pick % open.length].key);
-      week.record = tickLine(week.record, week.lines[place], 1);
-      expect(shown(week)).toEqual(before.with(place, { ...before[place], ticked: true }));
-      week.record = untickLine(week.record, week.lines[place]);
-      expect(shown(week)).toEqual(before);
+      const line = open[pick % open.length];
+      const after = linesOf(tickIt(life, line).list);
+      const ticked = after.find(({ key }) => key === line.key);
+      expect(shown([ticked])).toEqual(shown([{ ...line, ticked: true }]));
+      expect(after.map(({ key }) => key)).toEqual(linesOf(before).map(({ key }) => key));
+      expect(life.change(kitchen => untickLine(kitchen, ticked)).list).toEqual(before);
     }),
   );
 });

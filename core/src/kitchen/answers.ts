@@ -78,9 +78,13 @@ export function answer(stock: Stock, dinners: readonly { date: number; recipe: R
     }),
   );
 
-  const all = answers.flat();
+  // The pickiest needs go first: Friday's cheddar is not Monday's cheese until Friday has had its share.
+  const all = answers.flat().filter(({ need }) => stock.serving(need).length > 0);
+  const pickiness = ({ need }: Answer) =>
+    stock.serving(need).length - (stock.serving(need).some(lot => isOnLineOf(lot, need)) ? 0.5 : 0);
+  const inTurn = sortBy(all, pickiness);
   function eachOpen(visit: (open: Answer, lot: Lot) => void) {
-    for (const open of all) for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot);
+    for (const open of inTurn) for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot);
   }
 
   function draw(open: Answer, lot: Lot) {
@@ -102,8 +106,6 @@ export function answer(stock: Stock, dinners: readonly { date: number; recipe: R
     Object.assign(open, { status: "check", check: { doubt: doubtAbout(lot, open.date, stock), lot } });
   }
 
-  // Friday's cheddar is not Monday's cheese, until Friday has had its share.
-  eachOpen((open, lot) => (lot.origin === "always" || isOnLineOf(lot, open.need)) && draw(open, lot));
   eachOpen(draw);
   eachOpen(doubt);
   return answers;

@@ -9,7 +9,7 @@ import type { Kitchen } from "./kitchen";
 import { surePacks, type Lot } from "./lot";
 import { isVouchedFor } from "./statements";
 
-const SOON_MS = 3 * DAY_MS;
+const SOON_MS = 4 * DAY_MS;
 const SCAN_OLD_AFTER_MS = 7 * DAY_MS;
 
 /** One food in the kitchen, as its screen shows it. */

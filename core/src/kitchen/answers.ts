@@ -3,7 +3,7 @@ import { suitability, type Household, type Suitability } from "../household";
 import { readFood } from "../reading";
 import type { Recipe } from "../recipes";
 import type { EntryOf } from "./entries";
-import { isMeasured, isOnLineOf, packsFor, serves, surePacks, type Lot } from "./lot";
+import { isBoughtOn, isMeasured, isOnLineOf, packsFor, serves, surePacks, type Lot } from "./lot";
 import { needsOf, type Need } from "./needs";
 import { inStockForm } from "./stock";
 
@@ -29,6 +29,7 @@ const NEGLIGIBLE = 0.02;
 /** The lots, ready to be asked. */
 export interface Stock {
   household: Household;
+  today: number;
   /** In the order in which they are used. */
   serving(need: Need): readonly Lot[];
   /** "yes" also where the user has said so, or bought it with the diet's note in hand. */
@@ -37,8 +38,7 @@ export interface Stock {
 
 export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], household: Household, today: number): Stock {
   // Today's shopping comes last, so that a tick changes no other line's answer for the worse.
-  const isNew = (lot: Lot) => lot.origin === "bought" && lot.at >= today;
-  const inOrder = sortBy(lots, [lot => lot.origin !== "always", isNew, "hadUntil", "name"]);
+  const inOrder = sortBy(lots, [lot => lot.origin !== "always", lot => isBoughtOn(today, lot), "hadUntil", "name"]);
   const vouchedFor = new Map(vouched.map(({ name, diets }) => [readFood(name, "fridge").key, diets]));
   const fitOf = ({ ref, origin, diets: known }: Lot): Suitability["fit"] => {
     const open = household.diets.filter(diet => !known.includes(diet) && !vouchedFor.get(ref.key)?.includes(diet));
@@ -50,6 +50,7 @@ export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], househ
   const servingByKey = new Map<string, Lot[]>();
   return {
     household,
+    today,
     fitOf: lot => fits.get(lot) ?? "yes",
     serving(need) {
       const key = `${need.ref.key}/${need.ref.form}/${need.purchase.key}`;
@@ -106,6 +107,10 @@ export function answer(stock: Stock, dinners: readonly { date: number; recipe: R
     Object.assign(open, { status: "check", check: { doubt: doubtAbout(lot, open.date, stock), lot } });
   }
 
+  // What was bought for a dinner makes up that dinner's shortfall before it serves any other.
+  const isHeld = (lot: Lot) => (lot.heldFor.at(-1) ?? 0) >= stock.today;
+  eachOpen((open, lot) => !isHeld(lot) && draw(open, lot));
+  eachOpen((open, lot) => lot.heldFor.includes(open.date) && isOnLineOf(lot, open.need) && draw(open, lot));
   eachOpen(draw);
   eachOpen(doubt);
   return answers;

@@ -9,8 +9,8 @@ const named = z.object({ id: z.string(), at: z.number(), name: z.string() });
 const forDinners = z.object({
   /** What those dinners needed of it. */
   quantity,
-  /** The day of the last of them. */
-  until: z.number(),
+  /** Their days, in order. */
+  dates: z.array(z.number()).readonly(),
   /** The diets that its line gave notes for. */
   diets,
 });

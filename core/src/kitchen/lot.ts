@@ -18,8 +18,8 @@ export const lotSchema = z.object({
   packs: z.number(),
   /** How many of `packs` a dinner may have taken, whose day passed unmarked. */
   doubted: z.number(),
-  /** The day of the last dinner that it is meant for. */
-  heldUntil: z.number().nullable(),
+  /** The days of the dinners that it is meant for, in order. */
+  heldFor: z.array(z.number()).readonly(),
   /** The diets that it is known to fit. */
   diets: z.array(z.enum(DIETS)).readonly(),
   /** The user has checked, and no doubt about it comes out in its favour. */
@@ -57,9 +57,11 @@ export function lotFrom(record: LotRecord, ref: FoodRef): Lot {
     line: part ? ref.key : key,
     place: isAlways ? "cupboard" : isChilled && place === "cupboard" ? "fridge" : place,
     keepsUntil,
-    hadUntil: Math.max(keepsUntil, trustedUntil, record.heldUntil ?? 0),
+    hadUntil: Math.max(keepsUntil, trustedUntil, record.heldFor.at(-1) ?? 0),
   };
 }
+
+export const isBoughtOn = (today: number, { origin, at }: Lot): boolean => origin === "bought" && at >= today;
 
 export const surePacks = ({ packs, doubted }: Lot): number => Math.max(0, packs - doubted);
 
@@ -67,7 +69,7 @@ export const isOnLineOf = (lot: Lot, need: Need): boolean => lot.line === need.p
 
 /** What was picked for a line serves all of that line, as plain cream does when it was bought for heavy cream. */
 export const serves = (lot: Lot, need: Need): boolean =>
-  (lot.heldUntil !== null && isOnLineOf(lot, need)) || supplies(lot.ref, need.ref);
+  (lot.heldFor.length > 0 && isOnLineOf(lot, need)) || supplies(lot.ref, need.ref);
 
 /** How many of a lot's packs the whole need would take. */
 export const packsFor = (lot: Lot, need: Need): number =>

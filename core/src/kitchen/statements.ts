@@ -43,7 +43,7 @@ export function confirmCheck(kitchen: Kitchen, { need, check, date }: Answer, no
   const needs = new Set([need, ...earlier.map(one => one.need)]);
   const onLine = [...needs].filter(({ purchase }) => purchase.key === need.purchase.key);
   const quantity = sumOf(onLine.map(({ purchase }) => purchase.quantity));
-  return say(kitchen, "have", [need.purchase.ref], now, { quantity, until: date, diets: kitchen.household.diets });
+  return say(kitchen, "have", [need.purchase.ref], now, { quantity, dates: [date], diets: kitchen.household.diets });
 }
 
 export const stopVouchingFor = (kitchen: Kitchen, ref: FoodRef): Change => removing(vouchingFor(kitchen, ref));

@@ -26,7 +26,7 @@ export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners
       openedAt: arrival.isFromScan ? arrival.at : null,
       packs,
       doubted: 0,
-      heldUntil: forDinners?.until ?? null,
+      heldFor: forDinners?.dates ?? [],
       diets: forDinners?.diets ?? [],
       isShort: false,
     },
@@ -48,7 +48,7 @@ function afterPurchase(lots: Lot[], { id, at, name, quantity, forDinners, itemId
 
 /** The user's word replaces all that was unsure about a food, and makes up what is known to a pack, or to enough. */
 function confirming(lots: Lot[], ref: FoodRef, arrival: Omit<Arrival, "origin">, forDinners?: ForDinners): Lot[] {
-  const isSure = (lot: Lot) => isMeasured(lot) && !lot.doubted && lot.hadUntil >= (forDinners?.until ?? arrival.at);
+  const isSure = (lot: Lot) => isMeasured(lot) && !lot.doubted && lot.hadUntil >= (forDinners?.dates.at(-1) ?? arrival.at);
   const kept = lots.filter(lot => lot.ref.key !== ref.key || isSure(lot));
   const known = sumBy(kept, lot => (lot.ref.key === ref.key ? lot.packs : 0));
   const packs = Math.max(0, Math.max(1, neededPacks(ref, forDinners)) - known, forDinners ? CRUMBS : 0);
@@ -64,7 +64,7 @@ function afterWord(lots: Lot[], { id, at, name, says, forDinners }: EntryOf<"sai
 
 /** A photo misses things, so what was bought or confirmed outlasts a scan for as long as it keeps. */
 export const outlastsScan = (lot: Lot, at: number): boolean =>
-  lot.origin !== "seen" && at < Math.max(lot.keepsUntil, (lot.heldUntil ?? 0) + DAY_MS);
+  lot.origin !== "seen" && at < Math.max(lot.keepsUntil, (lot.heldFor.at(-1) ?? 0) + DAY_MS);
 
 function afterScan(before: Lot[], { id, at, seen, confirmed }: ScanFact): Lot[] {
   const source = { at, sourceId: id, isFromScan: true };

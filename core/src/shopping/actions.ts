@@ -1,6 +1,6 @@
 import { foldText } from "../foods";
 import { say, stampFor, together, vouchFor, type Change, type Kitchen } from "../kitchen";
-import { entriesOf, entryId, putting, removing, type EntryOf, type ForDinners } from "../kitchen/entries";
+import { entriesOf, entryId, putting, removing, type EntryOf } from "../kitchen/entries";
 import { sumOf, type Quantity } from "../measures";
 import type { FoodRef } from "../reading";
 import type { Aisle } from "../wire";
@@ -13,15 +13,11 @@ import { typedItem, type TypedItem } from "./typed-item";
 const withIds = ({ entries }: Kitchen, ids: readonly (string | undefined)[]) =>
   entries.filter(({ id }) => ids.includes(id));
 
-function forDinners({ household, today }: Kitchen, { uses }: ListLine, quantity: Quantity): ForDinners {
-  return { quantity, until: uses.at(-1)?.date ?? today, diets: household.diets };
-}
-
 /** A tick is a purchase. It meets the dinners' need, whatever amount the user has set. */
 export function tickLine(kitchen: Kitchen, line: ListLine, now: number): Change {
   const { key, ref, quantity, label, itemId, needed } = line;
   const at = stampFor(kitchen, now);
-  const purpose = itemId ? { itemId } : { forDinners: forDinners(kitchen, line, needed.short) };
+  const purpose = itemId ? { itemId } : { forDinners: { ...needed.short, diets: kitchen.household.diets } };
   const tick = { id: entryId(at, "bought", key), at, name: ref.name, quantity, ...(label && { label }), ...purpose };
   return line.ticked ? putting() : putting({ kind: "bought", ...tick });
 }
@@ -39,7 +35,7 @@ export function haveLine(kitchen: Kitchen, line: ListLine, now: number): Change 
   if (itemId) return together([removeItem(kitchen, line), say(kitchen, "have", ref.food ? [ref] : [], now)]);
   const [inDoubt] = atHome;
   if (doubt === "diet" && inDoubt) return vouchFor(kitchen, inDoubt.ref, now);
-  return say(kitchen, "have", [ref], now, forDinners(kitchen, line, needed.total));
+  return say(kitchen, "have", [ref], now, { ...needed.total, diets: kitchen.household.diets });
 }
 
 /** Puts a line that was had, or to be checked, in its aisle. */
@@ -116,6 +112,6 @@ export function editLine(kitchen: Kitchen, line: ListLine, edit: LineEdit, now: 
     name: line.ref.name,
     until: line.uses.at(-1)?.date ?? kitchen.today,
     ...(name && { label: name }),
-    ...(quantity && { amount: { quantity, inPlaceOf: line.needed.short } }),
+    ...(quantity && { amount: { quantity, inPlaceOf: line.needed.short.quantity } }),
   });
 }

@@ -1,8 +1,11 @@
 import sortBy from "lodash/sortBy";
+import sumBy from "lodash/sumBy";
+import uniq from "lodash/uniq";
 import uniqBy from "lodash/uniqBy";
 import { suitability, type Household } from "../household";
 import { shouldFreeze, type Answer, type Kitchen } from "../kitchen";
-import type { Lot } from "../kitchen/lot";
+import type { EntryOf } from "../kitchen/entries";
+import { isBoughtOn, type Lot } from "../kitchen/lot";
 import { aisleFor, beyond, inOneMeasure, scaled, sumOf, type Quantity } from "../measures";
 import { readFood, type FoodRef } from "../reading";
 import { shoppersName } from "../recipes";
@@ -13,109 +16,131 @@ import { wordingOf } from "./wording";
 /** The kitchen's answer to one dinner. */
 type Asked = Answer & { title: string };
 
+/** All that bears on one food's place on the list. */
+interface Subject {
+  key: string;
+  asked: readonly Asked[];
+  kitchen: Kitchen;
+  marks: Marks;
+}
+
+const whole = () => 1;
+const shortfall = ({ short }: Asked) => short;
+
 const amountOf = (asked: readonly Asked[], shareOf: (one: Asked) => number): Quantity =>
   sumOf(asked.map(one => scaled(one.need.purchase.quantity, shareOf(one))));
 
+const needOf = (asked: readonly Asked[], shareOf: (one: Asked) => number) => ({
+  quantity: amountOf(asked, shareOf),
+  dates: uniq(asked.map(({ date }) => date)),
+});
+
+const lotsIn = (asked: readonly Asked[]): Lot[] => asked.flatMap(({ from }) => from.map(({ lot }) => lot));
+
+const atHome = (lots: readonly Lot[]): ListLine["atHome"] =>
+  uniqBy(lots, ({ ref }) => ref.key).map(({ ref, origin, place }) => ({ ref, origin, place }));
+
 /** The one variety that was asked for, since that covers the plain food too. */
 function toBuy(key: string, asked: readonly Asked[]): FoodRef {
-  const refs = uniqBy(
-    sortBy(asked, "need.purchase.ref.name").map(({ need }) => need.purchase.ref),
-    "key",
-  );
+  const named = sortBy(asked, ({ need }) => need.purchase.ref.name).map(({ need }) => need.purchase.ref);
+  const refs = uniqBy(named, ref => ref.key);
   const [variety, another] = refs.filter(ref => ref.key !== key);
   return (another ? undefined : variety) ?? refs.find(ref => ref.key === key) ?? readFood(key, "fridge");
 }
 
 /** What whoever shops must know. A recipe may ask for a version, such as a vegan one, that the line's name has lost. */
 function noteOn({ name }: FoodRef, asked: readonly Asked[], household: Household): string | null {
+  if (household.diets.length === 0) return null;
   const { broken, notes } = suitability(readFood(name, "fridge"), household);
   if (broken.length === 0) return notes.join("; ") || null;
   const hasVersion = asked.some(({ need }) => suitability(need.ref, household).fit !== "no");
   return hasVersion ? `choose a ${broken.join(", ")} one` : `not ${broken.join(" or ")}`;
 }
 
-const atHome = (lots: readonly Lot[]): ListLine["atHome"] =>
-  uniqBy(lots, "ref.key").map(({ ref, origin, place }) => ({ ref, origin, place }));
+interface Showing {
+  ref: FoodRef;
+  quantity: Quantity;
+  /** The dinners whose wording the line follows. */
+  spokenFor: readonly Asked[];
+  label?: string | undefined;
+  /** Today's purchases that it comes on top of. */
+  earlier?: readonly EntryOf<"bought">[];
+}
 
-/** The lines for one food: to buy, to check at home, or had. A food that is partly in doubt can have the first two. */
-function linesFor(key: string, all: readonly Asked[], kitchen: Kitchen, marks: Marks) {
-  const { household, today, stock } = kitchen;
-  const ticks = marks.ticks.get(key) ?? [];
-  const edit = marks.edits.get(key);
-  const total = amountOf(all, () => 1);
-
-  function line(asked: readonly Asked[], quantity: Quantity, more: Partial<ListLine>, earlier = ticks.slice(0, 0)) {
-    const ref = more.ref ?? toBuy(key, asked);
-    const label = more.label ?? edit?.label;
-    const portions = asked.map(({ need }) => need.portion);
-    const name = label ?? shoppersName(ref, portions);
-    const manner = { name, units: household.units, isTyped: label !== undefined, isMore: earlier.length > 0 };
-    const bought = earlier.length > 0 && wordingOf(ref, sumOf(earlier.map(tick => tick.quantity)), manner);
-    return {
-      ...PLAIN_LINE,
-      ...wordingOf(ref, quantity, manner),
-      key,
-      ref,
-      label,
-      quantity,
-      aisle: marks.aisles.get(key)?.aisle ?? aisleFor(ref, portions[0]?.ingredient.aisle),
-      note: noteOn(ref, asked, household),
-      uses: all.map(({ date, title, need }) => ({ date, title, wording: need.portion.ingredient.original })),
-      needed: { short: amountOf(missing, ({ short }) => short), total },
-      boughtSoFar: bought ? bought.amount : null,
-      isOptional: portions.length > 0 && portions.every(({ isOptional }) => isOptional),
-      ...more,
-    } satisfies ListLine;
-  }
-  const measured = (asked: readonly Asked[], shareOf: (one: Asked) => number) =>
-    inOneMeasure(toBuy(key, asked), amountOf(asked, shareOf), household.units);
-
-  const isNew = ({ origin, at }: Lot) => origin === "bought" && at >= today;
-  const newShare = ({ from }: Asked) => from.reduce((sum, { lot, share }) => sum + (isNew(lot) ? share : 0), 0);
-  const missing = all.filter(({ status }) => status === "missing");
-  const fromNew = all.filter(one => newShare(one) > 0);
-  const doubted = all.filter(({ status }) => status === "check");
-  const lots = all.flatMap(({ from }) => from.map(({ lot }) => lot));
-
-  function inAisle(): ListLine | undefined {
-    const lastTick = ticks.at(-1);
-    const asked = all.filter(one => missing.includes(one) || fromNew.includes(one));
-    const ref = missing.length === 0 && lastTick ? readFood(lastTick.name, "fridge") : toBuy(key, asked);
-    const common = {
-      ref,
-      isPartlyHad: lots.some(lot => !isNew(lot)),
-      shouldFreeze: shouldFreeze(ref, today, asked.at(-1)?.date ?? today),
-    };
-    if (missing.length > 0) {
-      const short = amountOf(missing, one => one.short);
-      const { quantity: set = {}, inPlaceOf = {} } = edit?.amount ?? {};
-      const quantity = sumOf([inOneMeasure(ref, beyond(short, inPlaceOf), household.units), set]);
-      return line(asked, quantity, common, ticks);
-    }
-    if (lastTick) {
-      const ticked = { ...common, label: lastTick.label, ticked: true, tickIds: [lastTick.id] };
-      return line(asked, lastTick.quantity, ticked, ticks.slice(0, -1));
-    }
-    // Another line's tick has covered this one. It stays where it was, so that nothing moves in the shop.
-    const tickIds = [...new Set(lots.filter(isNew).map(({ sourceId }) => sourceId))];
-    return fromNew.length > 0
-      ? line(asked, measured(fromNew, newShare), { ...common, ticked: true, tickIds })
-      : undefined;
-  }
-
-  const listed = inAisle();
-  const check = doubted[0]?.check;
-  const inDoubt = doubted.flatMap(({ need }) => stock.serving(need));
-  const checking = { key: `check ${key}`, doubt: check?.doubt, atHome: atHome(check ? [check.lot, ...inDoubt] : []) };
-  const whole = () => measured(all, () => 1);
+function lineOf({ key, asked, kitchen: { household }, marks }: Subject, showing: Showing): ListLine {
+  const { ref, quantity, spokenFor, label = marks.edits.get(key)?.label, earlier = [] } = showing;
+  const portions = spokenFor.map(({ need }) => need.portion);
+  const name = label ?? shoppersName(ref, portions);
+  const manner = { name, units: household.units, isTyped: label !== undefined, isMore: earlier.length > 0 };
+  const missing = asked.filter(({ status }) => status === "missing");
   return {
-    listed,
-    check: check && line(doubted, whole(), checking),
-    have: listed || check ? undefined : line(all, whole(), { atHome: atHome(lots) }),
+    ...PLAIN_LINE,
+    ...wordingOf(ref, quantity, manner),
+    key,
+    ref,
+    label,
+    quantity,
+    aisle: marks.aisles.get(key)?.aisle ?? aisleFor(ref, portions[0]?.ingredient.aisle),
+    note: noteOn(ref, spokenFor, household),
+    uses: asked.map(({ date, title, need }) => ({ date, title, wording: need.portion.ingredient.original })),
+    needed: { short: needOf(missing, shortfall), total: needOf(asked, whole) },
+    boughtSoFar: manner.isMore ? wordingOf(ref, sumOf(earlier.map(tick => tick.quantity)), manner).amount : null,
+    isOptional: portions.length > 0 && portions.every(({ isOptional }) => isOptional),
   };
 }
 
-/** The lines for the dinners still to cook, and those that were ticked today. */
+/** The line in an aisle: what is still to buy, or else what was bought today. */
+function aisleLine(subject: Subject): ListLine | undefined {
+  const { key, asked, kitchen, marks } = subject;
+  const { today, household } = kitchen;
+  const isNew = (lot: Lot) => isBoughtOn(today, lot);
+  const newShare = ({ from }: Asked) => sumBy(from, ({ lot, share }) => (isNew(lot) ? share : 0));
+  const missing = asked.filter(({ status }) => status === "missing");
+  const spokenFor = asked.filter(one => one.status === "missing" || newShare(one) > 0);
+  const ticks = marks.ticks.get(key) ?? [];
+  const lastTick = missing.length === 0 ? ticks.at(-1) : undefined;
+  if (!lastTick && spokenFor.length === 0) return undefined;
+
+  const ref = lastTick ? readFood(lastTick.name, "fridge") : toBuy(key, spokenFor);
+  const lots = lotsIn(asked);
+  const line = (showing: Omit<Showing, "ref" | "spokenFor">, tickIds: string[] = []): ListLine => ({
+    ...lineOf(subject, { ref, spokenFor, ...showing }),
+    ticked: tickIds.length > 0,
+    tickIds,
+    isPartlyHad: !lots.every(isNew),
+    shouldFreeze: shouldFreeze(ref, today, spokenFor.at(-1)?.date ?? today),
+  });
+
+  if (lastTick) {
+    return line({ quantity: lastTick.quantity, label: lastTick.label, earlier: ticks.slice(0, -1) }, [lastTick.id]);
+  }
+  if (missing.length > 0) {
+    const { quantity: set = {}, inPlaceOf = {} } = marks.edits.get(key)?.amount ?? {};
+    const rest = inOneMeasure(ref, beyond(amountOf(missing, shortfall), inPlaceOf), household.units);
+    return line({ quantity: sumOf([rest, set]), earlier: ticks });
+  }
+  // Another line's tick has covered this one. It stays where it was, so that nothing moves in the shop.
+  const quantity = inOneMeasure(ref, amountOf(spokenFor, newShare), household.units);
+  return line({ quantity }, uniq(lots.filter(isNew).map(({ sourceId }) => sourceId)));
+}
+
+/** A line outside the aisles, with all that the dinners need. */
+function homeLine(subject: Subject, lots: readonly Lot[]): ListLine {
+  const { key, asked, kitchen } = subject;
+  const ref = toBuy(key, asked);
+  const quantity = inOneMeasure(ref, amountOf(asked, whole), kitchen.household.units);
+  return { ...lineOf(subject, { ref, quantity, spokenFor: asked }), atHome: atHome(lots) };
+}
+
+function checkLine(subject: Subject): ListLine | undefined {
+  const doubted = subject.asked.filter(({ check }) => check);
+  const check = doubted[0]?.check;
+  if (!check) return undefined;
+  const lots = [check.lot, ...doubted.flatMap(({ need }) => subject.kitchen.stock.serving(need))];
+  return { ...homeLine(subject, lots), key: `check ${subject.key}`, doubt: check.doubt };
+}
+
+/** The lines for the dinners still to cook, and for today's ticks. A food can be both partly to buy and to check. */
 export function dinnerLines(kitchen: Kitchen, marks: Marks) {
   const byKey = new Map<string, Asked[]>([...marks.ticks.keys()].map(key => [key, []]));
   for (const { recipe, answers } of kitchen.dinners) {
@@ -124,5 +149,9 @@ export function dinnerLines(kitchen: Kitchen, marks: Marks) {
       byKey.set(key, [...(byKey.get(key) ?? []), { ...answer, title: recipe.title }]);
     }
   }
-  return [...byKey].map(([key, asked]) => linesFor(key, asked, kitchen, marks));
+  return [...byKey].map(([key, asked]) => {
+    const subject = { key, asked, kitchen, marks };
+    const [listed, check] = [aisleLine(subject), checkLine(subject)];
+    return { listed, check, have: listed || check ? undefined : homeLine(subject, lotsIn(asked)) };
+  });
 }

@@ -1,4 +1,5 @@
 import type { Doubt } from "../kitchen";
+import type { ForDinners } from "../kitchen/entries";
 import type { Lot } from "../kitchen/lot";
 import type { Quantity } from "../measures";
 import type { FoodRef } from "../reading";
@@ -29,7 +30,7 @@ export interface ListLine extends Wording {
   itemId: string | undefined;
   uses: Use[];
   /** What the dinners need of it beyond what is had, and in all. */
-  needed: { short: Quantity; total: Quantity };
+  needed: Record<"short" | "total", Pick<ForDinners, "quantity" | "dates">>;
   /** Set when the line grew after it was ticked: `amount` is then the extra, and this what was bought. */
   boughtSoFar: string | null;
   /** The kitchen has the rest of what the dinners need. */
@@ -50,7 +51,7 @@ export const PLAIN_LINE = {
   tickIds: [],
   itemId: undefined,
   uses: [],
-  needed: { short: {}, total: {} },
+  needed: { short: { quantity: {}, dates: [] }, total: { quantity: {}, dates: [] } },
   boughtSoFar: null,
   isPartlyHad: false,
   isOptional: false,

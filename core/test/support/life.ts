@@ -29,7 +29,9 @@ import {
 import moment from "moment";
 import { recipe } from "./recipes";
 
-export const MONDAY = new Date(2027, 0, 4, 9).getTime();
+const MONDAY = new Date(2027, 0, 4, 9).getTime();
+
+const kitchens = new WeakMap();
 
 /** A household's records, held in memory, and what the screens would derive from them. It starts on a Monday morning. */
 export class Life {
@@ -55,7 +57,12 @@ export class Life {
   }
 
   get kitchen() {
-    return buildKitchen(this.history, this.household, this.now);
+    const sources = [...Object.values(this), ...this.plans.values()];
+    const known = kitchens.get(this);
+    if (known?.sources.length === sources.length && sources.every((source, at) => source === known.sources[at])) return known.kitchen;
+    const kitchen = buildKitchen(this.history, this.household, this.now);
+    kitchens.set(this, { sources, kitchen });
+    return kitchen;
   }
 
   get dinners() {

@@ -6,6 +6,7 @@ import {
   readFood,
   SOME,
   startOfDay,
+  WEEK_DAYS,
   type Entry,
   type Quantity,
 } from "@fridge/core";
@@ -43,7 +44,8 @@ const lists = defineCollection("lists", listSchema);
 const stated = (amount: Quantity): Quantity =>
   mapKeys(amount, (_, measure) => (measure === "unstated" ? "some" : measure));
 
-function fromMark(mark: FirstList["marks"][number], monday: number, sunday: number, now: number): Entry[] {
+function fromMark(mark: FirstList["marks"][number], dates: number[], now: number): Entry[] {
+  const [monday = 0, sunday = 0] = [dates[0], dates.at(-1)];
   const { key, name, label, added, replaces = {}, isOnlyResized, ticks, place } = mark;
   const { diets, cupboard } = getProfile();
   const tick = ticks.at(-1);
@@ -53,7 +55,7 @@ function fromMark(mark: FirstList["marks"][number], monday: number, sunday: numb
   const [own, ownBought] = isOnlyResized ? [{}, {}] : [added ?? {}, tick?.added ?? {}];
   const ownLeft = beyond(own, ownBought);
   const planBought = stated(beyond(tick?.total ?? {}, ownBought));
-  const forDinners = (needed: Quantity) => ({ forDinners: { quantity: needed, until: sunday, diets } });
+  const forDinners = (needed: Quantity) => ({ forDinners: { quantity: needed, dates, diets } });
   const isThisWeek = startOfDay(now) <= sunday;
   const isPutBack = isThisWeek && place === "list" && !added && !tick;
   const isStaple = cupboard.some(had => readFood(had, "cupboard").key === key);
@@ -94,9 +96,10 @@ function fromMark(mark: FirstList["marks"][number], monday: number, sunday: numb
 }
 
 function toEntries({ weekStart, marks, aisles, boughtEarlier }: FirstList, now: number): Entry[] {
-  const [monday, sunday] = [startOfDay(weekStart), startOfDay(dayOfWeek(weekStart, 6))];
+  const monday = startOfDay(weekStart);
+  const dates = WEEK_DAYS.map(day => startOfDay(dayOfWeek(weekStart, day)));
   return [
-    ...marks.flatMap(mark => fromMark(mark, monday, sunday, now)),
+    ...marks.flatMap(mark => fromMark(mark, dates, now)),
     ...aisles.map(({ key, aisle }): Entry => ({
       kind: "aisle",
       id: timedId(monday, `aisle_${key}`),

@@ -85,7 +85,8 @@ export function answer(stock: Stock, dinners: readonly { date: number; recipe: R
     stock.serving(need).length - (stock.serving(need).some(lot => isOnLineOf(lot, need)) ? 0.5 : 0);
   const inTurn = sortBy(all, pickiness);
   function eachOpen(visit: (open: Answer, lot: Lot) => void) {
-    for (const open of inTurn) for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot);
+    for (const open of inTurn)
+      for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot);
   }
 
   function draw(open: Answer, lot: Lot) {

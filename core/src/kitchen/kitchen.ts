@@ -8,7 +8,7 @@ import { startOfDay } from "./days";
 import { entriesOf, type Entry } from "./entries";
 import { factsIn, type Balance, type KitchenHistory } from "./facts";
 import type { Lot } from "./lot";
-import { newLot, stockAt } from "./stock";
+import { newLot, stockOn } from "./stock";
 
 /** A fridge photo shows no salt. Nothing beyond these is assumed. */
 export const DEFAULT_CUPBOARD: readonly string[] = ["water", "salt", "black pepper", "cooking oil"];
@@ -44,7 +44,7 @@ export function buildKitchen(history: KitchenHistory, household: Household, now:
   const today = startOfDay(now);
   const { balance, entries } = history;
   const facts = factsIn(history, today);
-  const lots = [...history.cupboard.map(always), ...stockAt(today, balance, facts, household)];
+  const lots = [...history.cupboard.map(always), ...stockOn(today, balance, facts, household)];
   const stock = stockOf(lots, entriesOf(entries, "fits"), household, today);
   const ahead = history.dinners.filter(({ date, isCooked }) => date >= today && !isCooked);
   const latestAt = entries.reduce((latest, { at }) => Math.max(latest, at), facts.at(-1)?.at ?? balance.at);

@@ -3,7 +3,7 @@ import { DAY_MS, startOfDay } from "./days";
 import { entriesOf, type Entry } from "./entries";
 import { factsIn, type Balance, type KitchenHistory } from "./facts";
 import { lotSchema } from "./lot";
-import { stockAt } from "./stock";
+import { stockOn } from "./stock";
 
 /** For this long a fact stands by itself, and goes when its scan or meal is deleted. */
 const OPEN_MS = 28 * DAY_MS;
@@ -18,10 +18,10 @@ export const openingBalance = (now: number, latestScanAt = now): Balance => ({
 /** Folds old facts into the balance, so that the kitchen's cost does not grow with the years. Undefined until it is due. */
 export function settle(history: KitchenHistory, household: Household, now: number): Balance | undefined {
   const today = startOfDay(now);
-  const at = today - OPEN_MS;
+  const at = startOfDay(today - OPEN_MS);
   if (at - history.balance.at < SETTLING_EVERY_MS) return undefined;
   const facts = factsIn(history, today).filter(fact => fact.at < at);
-  return { at, lots: stockAt(at, history.balance, facts, household).map(lot => lotSchema.parse(lot)) };
+  return { at, lots: stockOn(at, history.balance, facts, household).map(lot => lotSchema.parse(lot)) };
 }
 
 /** The entries that a balance has taken over, or that have run out. */

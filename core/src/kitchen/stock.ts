@@ -4,7 +4,7 @@ import type { Household } from "../household";
 import { packsBought, packsUsed } from "../measures";
 import { readFood, supplies, type FoodRef } from "../reading";
 import type { Recipe } from "../recipes";
-import { DAY_MS } from "./days";
+import { DAY_MS, startOfDay } from "./days";
 import type { EntryOf, ForDinners } from "./entries";
 import type { Balance, Fact, ScanFact } from "./facts";
 import { isMeasured, isOnLineOf, lotFrom, packsFor, serves, surePacks, type Lot, type LotRecord } from "./lot";
@@ -48,7 +48,8 @@ function afterPurchase(lots: Lot[], { id, at, name, quantity, forDinners, itemId
 
 /** The user's word replaces all that was unsure about a food, and makes up what is known to a pack, or to enough. */
 function confirming(lots: Lot[], ref: FoodRef, arrival: Omit<Arrival, "origin">, forDinners?: ForDinners): Lot[] {
-  const isSure = (lot: Lot) => isMeasured(lot) && !lot.doubted && lot.hadUntil >= (forDinners?.dates.at(-1) ?? arrival.at);
+  const isSure = (lot: Lot) =>
+    isMeasured(lot) && !lot.doubted && lot.hadUntil >= (forDinners?.dates.at(-1) ?? arrival.at);
   const kept = lots.filter(lot => lot.ref.key !== ref.key || isSure(lot));
   const known = sumBy(kept, lot => (lot.ref.key === ref.key ? lot.packs : 0));
   const packs = Math.max(0, Math.max(1, neededPacks(ref, forDinners)) - known, forDinners ? CRUMBS : 0);
@@ -147,12 +148,12 @@ function after(lots: Lot[], fact: Fact, household: Household): Lot[] {
 }
 
 /** What a scan saw stays until the next scan, so that someone who only scans is never left with nothing. */
-const isStillThere = (lot: Lot, at: number) => lot.origin === "seen" || at <= lot.hadUntil + GRACE_MS;
+const isStillThere = (lot: Lot, date: number) => lot.origin === "seen" || date <= lot.hadUntil + GRACE_MS;
 
-/** The stock at a time, from the balance and the facts since. */
-export function stockAt(time: number, balance: Balance, facts: readonly Fact[], household: Household): Lot[] {
+/** The stock on a day, from the balance and the facts since. */
+export function stockOn(today: number, balance: Balance, facts: readonly Fact[], household: Household): Lot[] {
   let lots = balance.lots.map(record => lotFrom(record, readFood(record.name, "fridge")));
-  const thereAt = (at: number) => lots.filter(lot => isStillThere(lot, at));
-  for (const fact of facts) lots = after(thereAt(fact.at), fact, household);
-  return thereAt(time);
+  const thereOn = (date: number) => lots.filter(lot => isStillThere(lot, date));
+  for (const fact of facts) lots = after(thereOn(startOfDay(fact.at)), fact, household);
+  return thereOn(today);
 }

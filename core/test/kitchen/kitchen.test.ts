@@ -64,7 +64,9 @@ describe("shopping and cooking", () => {
   });
 
   test("Used up? asks about main foods of unknown amount, and expects the likely answer", () => {
-    const life = new Life([["2||leeks", "300|g|shrimp", "2||eggs", "1|tsp|mustard"]], { fridge: ["shrimp", "egg", "mustard"] });
+    const life = new Life([["2||leeks", "300|g|shrimp", "2||eggs", "1|tsp|mustard"]], {
+      fridge: ["shrimp", "egg", "mustard"],
+    });
     expect(life.buyAll().cook(0).asked).toMatchObject([
       { ref: { name: "shrimp" }, isLikely: true },
       { ref: { name: "egg" }, isLikely: false },
@@ -150,7 +152,19 @@ describe("a later scan", () => {
   });
 
   test("asks about eight foods at most, the plan's first, and never what was eaten or is in the cupboard", () => {
-    const seen = ["ketchup", "mustard", "jam", "pickle", "butter", "carrot", "apple", "cabbage", "beet", "egg", "lemon"];
+    const seen = [
+      "ketchup",
+      "mustard",
+      "jam",
+      "pickle",
+      "butter",
+      "carrot",
+      "apple",
+      "cabbage",
+      "beet",
+      "egg",
+      "lemon",
+    ];
     const life = new Life([["400|g|lamb", "1|tsp|allspice"], [], [], [], [], [], ["1|tsp|mustard"]], { fridge: seen });
     life.buyAll().cook(0).wait(5);
     const asked = names(unseenFoods(life.kitchen, ["egg"], life.now));
@@ -167,7 +181,13 @@ test("the user's word outranks a scan, and a later scan outranks it", () => {
 
 test("general names in the cupboard count, and spices are spices", () => {
   const life = new Life([], { cupboard: ["pasta", "beans", "stock", "vinegar", "pepper", "coriander"] });
-  const had = ["200|g|penne", "1|can|black beans", "1|cup|vegetable broth", "1|tbsp|red wine vinegar", "1|tsp|ground coriander"];
+  const had = [
+    "200|g|penne",
+    "1|can|black beans",
+    "1|cup|vegetable broth",
+    "1|tbsp|red wine vinegar",
+    "1|tsp|ground coriander",
+  ];
   expect(had.map(line => life.status(line))).toEqual(had.map(() => "have"));
   expect([life.status("1||bell pepper"), life.status("1|bunch|cilantro")]).toEqual(["missing", "missing"]);
 });

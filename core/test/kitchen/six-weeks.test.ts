@@ -25,7 +25,9 @@ import { Life } from "../support/life";
 const DAY = 24 * 60 * 60 * 1000;
 const recipes = houseRecipes().map(toRecipe);
 const COMMON = ["egg", "milk", "tomato", "onion", "chicken", "cheddar", "spinach", "lemon", "tofu", "carrot", "yogurt"];
-const seen = fc.uniqueArray(fc.oneof(fc.constantFrom(...COMMON), fc.constantFrom(...SCANNABLE_FOODS)), { maxLength: 14 });
+const seen = fc.uniqueArray(fc.oneof(fc.constantFrom(...COMMON), fc.constantFrom(...SCANNABLE_FOODS)), {
+  maxLength: 14,
+});
 
 const ACTS = {
   scan: (life, _, foods) => life.scan(foods),
@@ -76,7 +78,9 @@ function expectScreensToAgree(life) {
   expect(list.checks.map(({ key }) => key.replace("check ", "")).sort()).toEqual(keysOf(withStatus("check", planned)));
   for (const { recipe, missing, checks } of pickTonight(choosing(life))) {
     const answers = answersFor(recipe, kitchen);
-    expect([keysOf(missing), keysOf(checks)]).toEqual(["missing", "check"].map(status => keysOf(withStatus(status, answers))));
+    expect([keysOf(missing), keysOf(checks)]).toEqual(
+      ["missing", "check"].map(status => keysOf(withStatus(status, answers))),
+    );
   }
 }
 
@@ -87,7 +91,11 @@ function expectPurchasesToLast(life, log) {
     const ref = readFood(name, "fridge");
     const isOld = life.now >= at + keepingOf(ref).days * DAY;
     const mayBeUsed = life.cooks.some(
-      cook => cook.at >= at && answersFor(cook.recipe, kitchen).some(({ need }) => need.purchase.ref.food?.group === ref.food?.group || supplies(ref, need.ref)),
+      cook =>
+        cook.at >= at &&
+        answersFor(cook.recipe, kitchen).some(
+          ({ need }) => need.purchase.ref.food?.group === ref.food?.group || supplies(ref, need.ref),
+        ),
     );
     const isGone = log.said.some(word => word.at >= at && word.name === name);
     if (!isOld && !mayBeUsed && !isGone) expect(kitchen.lots.map(lot => lot.name)).toContain(name);
@@ -124,7 +132,9 @@ test("six weeks of scans, shopping, cooking, swaps, corrections and restarts", (
           const before = life.entries;
           ACTS[name](life, pick, foods);
           for (const entry of life.entries.filter(({ id }) => !everything.has(id))) log[entry.kind]?.push(entry);
-          if (name === "untick") for (const { id } of before.filter(entry => !life.entries.includes(entry))) log.unticked.add(id), everything.delete(id);
+          if (name === "untick")
+            for (const { id } of before.filter(entry => !life.entries.includes(entry)))
+              (log.unticked.add(id), everything.delete(id));
           for (const entry of life.entries) everything.set(entry.id, entry);
           if (name === "shop") expect(life.toBuy).toEqual([]);
         }
@@ -141,6 +151,6 @@ test("six weeks of scans, shopping, cooking, swaps, corrections and restarts", (
       expect(stockIn(life.restart().kitchen)).toEqual(stockIn(buildKitchen(unsettled, life.household, life.now)));
       expect(life.balance.at).toBeGreaterThan(0);
     }),
-    { numRuns: Number(process.env.RUNS ?? 6), endOnFailure: true },
+    { numRuns: 8, endOnFailure: true },
   );
 });

@@ -61,7 +61,9 @@ test("days stay empty sooner than bend a diet, and filling keeps what is planned
 });
 
 test("a planned dinner is flagged with just the diets it breaks", () => {
-  expect(suitability(recipes[2], householdOf({ diets: ["vegan", "pescatarian", "gluten-free"] })).broken).toEqual(["vegan"]);
+  expect(suitability(recipes[2], householdOf({ diets: ["vegan", "pescatarian", "gluten-free"] })).broken).toEqual([
+    "vegan",
+  ]);
 });
 
 test("nothing cooked in the last 14 days is planned or offered", () => {

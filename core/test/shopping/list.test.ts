@@ -112,7 +112,9 @@ describe("nothing the user did is lost", () => {
   });
 
   test("a renamed item stays in the aisle it was moved to", () => {
-    const life = move(new Life().add("zorblat"), "zorblat", "Produce").act(editLine, "zorblat", { name: "large zorblat" });
+    const life = move(new Life().add("zorblat"), "zorblat", "Produce").act(editLine, "zorblat", {
+      name: "large zorblat",
+    });
     expect(life.line("large zorblat").aisle).toBe("Produce");
   });
 

@@ -59,7 +59,8 @@ export class Life {
   get kitchen() {
     const sources = [...Object.values(this), ...this.plans.values()];
     const known = kitchens.get(this);
-    if (known?.sources.length === sources.length && sources.every((source, at) => source === known.sources[at])) return known.kitchen;
+    if (known?.sources.length === sources.length && sources.every((source, at) => source === known.sources[at]))
+      return known.kitchen;
     const kitchen = buildKitchen(this.history, this.household, this.now);
     kitchens.set(this, { sources, kitchen });
     return kitchen;
@@ -172,7 +173,10 @@ export class Life {
     this.asked = usedUpQuestions(cooked, this.kitchen, at);
     const usedUp = this.asked.filter(({ isLikely }) => isLikely).map(({ ref }) => ref.name);
     const cookedAt = new Date(this.now).toISOString();
-    this.cooks = [...this.cooks, { at, cookedAt, recipe: cooked, recipeId: cooked.id, cuisines: cooked.cuisines, usedUp }];
+    this.cooks = [
+      ...this.cooks,
+      { at, cookedAt, recipe: cooked, recipeId: cooked.id, cuisines: cooked.cuisines, usedUp },
+    ];
     return this;
   }
 

@@ -1,4 +1,4 @@
-import { resolveFood } from "@fridge/core";
+import { readFood } from "@fridge/core";
 import type { HouseLine } from "./house-recipe";
 
 const FRACTIONS = new Map([
@@ -14,7 +14,7 @@ function writeAmount(amount: number): string {
 
 function writeMeasuredFood([amount, unit, name]: HouseLine): string {
   const isPlural = amount > 1;
-  if (unit === "whole") return (isPlural && resolveFood(name)?.plural) || name;
+  if (unit === "whole") return (isPlural && readFood(name, "recipe").food?.plural) || name;
   if (unit === "clove" || unit === "stalk") return `${unit}${isPlural ? "s" : ""} ${name}`;
   return `${unit} ${name}`;
 }

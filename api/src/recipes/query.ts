@@ -1,4 +1,4 @@
-import { CUISINES, judgeRecipe, matchesCuisines, type Cuisine, type Recipe } from "@fridge/core";
+import { CUISINES, householdOf, matchesCuisines, suitability, type Cuisine, type Recipe } from "@fridge/core";
 import { z } from "zod";
 import { dietChoice, looseChoice } from "../choices";
 
@@ -36,4 +36,4 @@ export type RecipeQuery = z.infer<typeof recipeQuerySchema>;
 
 /** The check that every result passes, wherever it came from. */
 export const suits = (recipe: Recipe, { diets, cuisines }: RecipeQuery): boolean =>
-  matchesCuisines(recipe, cuisines) && judgeRecipe(recipe, diets).fits;
+  matchesCuisines(recipe, cuisines) && suitability(recipe, householdOf({ diets })).fit !== "no";

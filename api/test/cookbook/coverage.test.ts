@@ -1,21 +1,22 @@
 import {
+  answersFor,
   CUISINES,
   DIETS,
-  judgeRecipe,
-  matchesCuisines,
-  answersFor,
   householdOf,
   kitchenAfterScan,
-  withStatus,
+  matchesCuisines,
   pickTonight,
+  suitability,
   toRecipe,
+  withStatus,
   type Diet,
 } from "@fridge/core";
 import { describe, expect, it } from "vitest";
 import { houseRecipes } from "../../src/cookbook";
 
 const recipes = houseRecipes().map(toRecipe);
-const fitting = (diets: readonly Diet[]) => recipes.filter(recipe => judgeRecipe(recipe, diets).fits);
+const fitting = (diets: readonly Diet[]) =>
+  recipes.filter(recipe => suitability(recipe, householdOf({ diets })).fit !== "no");
 const combinations = Array.from({ length: 2 ** DIETS.length - 1 }, (_, index) =>
   DIETS.filter((_, bit) => (index + 1) & (1 << bit)),
 );

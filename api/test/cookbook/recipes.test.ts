@@ -2,10 +2,11 @@ import {
   DIETS,
   findFoods,
   foldText,
+  householdOf,
   isKindOf,
-  judgeRecipe,
   providerRecipeSchema,
-  resolveFood,
+  readFood,
+  suitability,
   toRecipe,
   type Recipe,
 } from "@fridge/core";
@@ -15,7 +16,7 @@ import { houseRecipes } from "../../src/cookbook";
 const recipes = houseRecipes().map(toRecipe);
 const titled = (title: string) => recipes.find(recipe => recipe.title === title)!;
 const method = (recipe: Recipe) => recipe.steps.join(" ");
-const foodsOf = (recipe: Recipe) => recipe.ingredients.map(({ name }) => resolveFood(name)!);
+const foodsOf = (recipe: Recipe) => recipe.ingredients.map(({ name }) => readFood(name, "recipe").food!);
 const hasWords = (text: string, words: string) => ` ${foldText(text)} `.includes(` ${foldText(words)} `);
 
 /** Runs a check on every recipe, and names the recipe beside each fault found. */
@@ -63,9 +64,9 @@ describe("the provider's shape", () => {
 
 describe("ingredients and steps", () => {
   it("lists only foods in the food table, each once", () => {
-    expect(faults(({ ingredients }) => ingredients.map(({ name }) => name).filter(name => !resolveFood(name)))).toEqual(
-      [],
-    );
+    expect(
+      faults(({ ingredients }) => ingredients.map(({ name }) => name).filter(name => !readFood(name, "recipe").food)),
+    ).toEqual([]);
     expect(titlesWhere(recipe => new Set(foodsOf(recipe)).size < recipe.ingredients.length)).toEqual([]);
   });
 
@@ -98,7 +99,11 @@ describe("ingredients and steps", () => {
     const lost = faults(recipe => {
       const ingredients = recipe.ingredients.map(line => ({ ...line, original: line.name }));
       const bare = { ...recipe, title: "", steps: [], ingredients };
-      return DIETS.filter(diet => judgeRecipe(bare, [diet]).fits && !judgeRecipe(recipe, [diet]).fits);
+      return DIETS.filter(
+        diet =>
+          suitability(bare, householdOf({ diets: [diet] })).fit !== "no" &&
+          suitability(recipe, householdOf({ diets: [diet] })).fit === "no",
+      );
     });
     expect(lost).toEqual([]);
   });

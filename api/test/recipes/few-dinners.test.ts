@@ -1,4 +1,4 @@
-import { DIETS, hasFewDinners, judgeRecipe, toRecipe } from "@fridge/core";
+import { DIETS, hasFewDinners, householdOf, suitability, toRecipe } from "@fridge/core";
 import { expect, it } from "vitest";
 import { houseRecipes } from "../../src/cookbook";
 
@@ -8,7 +8,7 @@ it("the diet picker warns of the combinations that leave the fewest house dinner
   const countsWhere = isWarned =>
     combinations
       .filter(diets => hasFewDinners(diets) === isWarned)
-      .map(diets => dinners.filter(dinner => judgeRecipe(dinner, diets).fits).length);
+      .map(diets => dinners.filter(dinner => suitability(dinner, householdOf({ diets })).fit !== "no").length);
 
   const [mostWarned, fewestUnwarned] = [Math.max(...countsWhere(true)), Math.min(...countsWhere(false))];
   const twoMonths = 60;

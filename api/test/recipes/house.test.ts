@@ -1,14 +1,14 @@
 import {
+  answersFor,
   CUISINES,
   DIETS,
-  judgeRecipe,
-  matchesCuisines,
-  answersFor,
   householdOf,
   kitchenAfterScan,
-  withStatus,
+  matchesCuisines,
   providerRecipeSchema,
+  suitability,
   toRecipe,
+  withStatus,
 } from "@fridge/core";
 import fc from "fast-check";
 import { afterAll, expect, test } from "vitest";
@@ -27,7 +27,9 @@ test("every recipe that suits the diets and cuisines is offered, and no other", 
   const cookbook = houseRecipes().map(toRecipe);
   await fc.assert(
     fc.asyncProperty(fc.subarray([...DIETS]), fc.subarray([...CUISINES]), async (diets, cuisines) => {
-      const suitable = cookbook.filter(recipe => judgeRecipe(recipe, diets).fits && matchesCuisines(recipe, cuisines));
+      const suitable = cookbook.filter(
+        recipe => suitability(recipe, householdOf({ diets })).fit !== "no" && matchesCuisines(recipe, cuisines),
+      );
       const offered = await recipesFor({ diet: diets.join(), cuisine: cuisines.join() });
       expect(offered).toHaveLength(Math.min(100, suitable.length));
       expect(suitable.map(({ id }) => id)).toEqual(expect.arrayContaining(offered.map(({ id }) => id)));

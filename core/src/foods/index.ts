@@ -3,6 +3,5 @@ export { findFoods, foodNamed, isKindOf, pluralName } from "./lookup";
 export { allFoods } from "./names";
 export { resolveFood } from "./resolve";
 export * from "./scannable";
-export { isSpent } from "./spent";
 export { suggestFoods } from "./suggest";
 export { foldText } from "./words";

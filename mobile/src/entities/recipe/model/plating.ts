@@ -1,4 +1,4 @@
-import { resolveFood, type Food, type FoodGroup, type Recipe } from "@fridge/core";
+import { readFood, type Food, type FoodGroup, type Recipe } from "@fridge/core";
 import uniqBy from "lodash/uniqBy";
 import { FOOD_COLORS } from "@/shared/ui";
 
@@ -48,7 +48,7 @@ function morselOf({ name, group }: Food): Morsel | undefined {
 
 /** What to draw on the plate of a recipe that has no photo, from what is really in it. */
 export function platingOf({ ingredients }: Recipe): { sauce: string; morsels: Morsel[] } {
-  const foods = ingredients.flatMap(({ name }) => resolveFood(name) ?? []);
+  const foods = ingredients.flatMap(({ name }) => readFood(name, "recipe").food ?? []);
   const has = (word: RegExp) => foods.some(food => word.test(food.name));
   const morsels = uniqBy(
     foods.flatMap(food => morselOf(food) ?? []),

@@ -1,4 +1,4 @@
-import { resolveFood } from "@fridge/core";
+import { readFood } from "@fridge/core";
 import uniq from "lodash/uniq";
 
 // prettier-ignore
@@ -16,7 +16,7 @@ const PICTURES = new Map(Object.entries({
 }));
 
 function pictureOf(name: string): string | undefined {
-  const food = resolveFood(name);
+  const food = readFood(name, "fridge").food;
   return food && (PICTURES.get(food.name) ?? (food.parent ? pictureOf(food.parent) : undefined));
 }
 

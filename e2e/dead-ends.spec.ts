@@ -14,8 +14,8 @@ test("a link to nothing says so and leads Home", async ({ page }) => {
   await expectAccessible(page);
 });
 
-test("the fridge editor with no scan leads to the camera", async ({ page }) => {
-  await openWith(page, member(), "/fridge");
+test("the kitchen with no scan leads to the camera", async ({ page }) => {
+  await openWith(page, member(), "/kitchen");
   await expect(text(page, "Once there's a scan")).toBeVisible();
   await expectAccessible(page);
   await button(page, "Scan fridge").click();
@@ -40,7 +40,7 @@ test("a camera that is allowed but doesn't start leaves picking a photo", async 
 test("a food with a very long name can still be removed on a narrow phone", async ({ page }) => {
   const name = "chutney".repeat(7);
   await page.setViewportSize({ width: 320, height: 568 });
-  await openWith(page, { ...member(), ...scan([name]) }, "/fridge");
+  await openWith(page, { ...member(), ...scan([name]) }, "/kitchen");
   const chip = button(page, `Remove ${name}`);
   expect(await chip.evaluate(element => element.scrollWidth - element.clientWidth)).toBe(0);
   await chip.click();

@@ -20,7 +20,7 @@ const FRIDGE = [
 ];
 
 const meals = page => button(page, /\d+ min/);
-const ingredients = page => page.getByRole("listitem", { name: /, (you have it|missing)$/ });
+const ingredients = page => page.getByRole("group", { name: /, (you have it|missing)$/ });
 
 async function shownRecipe(page) {
   const id = new URL(page.url()).pathname.split("/").at(-1);
@@ -41,7 +41,7 @@ test("acceptance 5: every meal is vegan, misses at most one food, and has time, 
   for (let index = 0; index < count; index += 1) {
     const card = meals(page).nth(index);
     const label = await card.getAttribute("aria-label");
-    expect(label).toMatch(/\d+ min · \d+ kcal, (You have everything|Missing: [^,]+)$/);
+    expect(label).toMatch(/\d+ min · \d+ kcal, (You have everything|Missing: [^,]+|Check [^,]+)$/);
     await card.click();
 
     await expect(text(page, /^\d+ min · \d+ servings?/)).toBeVisible();
@@ -51,7 +51,7 @@ test("acceptance 5: every meal is vegan, misses at most one food, and has time, 
     const recipe = await shownRecipe(page);
     expect(suitability(recipe, householdOf({ diets: ["vegan"] })).fit).not.toBe("no");
     await expect(ingredients(page).filter({ hasText: /\b(eggs?|cheese|honey|chicken)\b/ })).toHaveCount(0);
-    await expect(page.getByRole("listitem", { name: /, missing$/ })).toHaveCount(label.includes("Missing") ? 1 : 0);
+    await expect(page.getByRole("group", { name: /, missing$/ })).toHaveCount(label.includes("Missing") ? 1 : 0);
     await expect(text(page, recipe.steps[0])).toBeVisible();
     await expect(text(page, "model-written, not kitchen-tested")).toBeVisible();
     if (index === 0) await expectAccessible(page);
@@ -94,7 +94,7 @@ test("an empty Tonight offers the cupboard, the missed foods and wider cuisines"
   await button(page, "Done").click();
 
   await button(page, /^Add foods the scan missed/).click();
-  await expect(page).toHaveURL(/fridge/);
+  await expect(page).toHaveURL(/kitchen/);
 });
 
 test("stocking the cupboard brings meals that need no shopping", async ({ page }) => {

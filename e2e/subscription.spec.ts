@@ -45,7 +45,7 @@ test("acceptance 12: after a reinstall, Restore brings Pro back and gated featur
 
 test("no link gets a lapsed user past the paywall", async ({ page }) => {
   await openWith(page, { ...lapsed(), ...scan(["egg"]) });
-  for (const path of ["/camera", "/scanning", "/fridge", "/tonight", "/plan", "/recipe/-1"]) {
+  for (const path of ["/camera", "/scanning", "/kitchen", "/tonight", "/plan", "/recipe/-1"]) {
     await page.goto(path);
     await expect(paywall(page)).toBeVisible();
   }

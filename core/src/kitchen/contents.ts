@@ -7,6 +7,8 @@ import type { Doubt } from "./answers";
 import { DAY_MS } from "./days";
 import type { Kitchen } from "./kitchen";
 import { surePacks, type Lot } from "./lot";
+import { MOST_QUESTIONS } from "./questions";
+import { isSubstantial } from "./roles";
 import { isVouchedFor } from "./statements";
 
 const SOON_MS = 4 * DAY_MS;
@@ -70,4 +72,10 @@ export function contentsOf(kitchen: Kitchen): KitchenFood[] {
     };
   });
   return sortBy(foods, "ref.name");
+}
+
+/** The few foods in doubt that are most worth a question: what dinners are made of, and the latest first. */
+export function worthAsking(foods: readonly KitchenFood[]): KitchenFood[] {
+  const inDoubt = foods.filter(({ doubt }) => doubt);
+  return sortBy(inDoubt, [({ ref }) => !isSubstantial(ref.food), ({ at }) => -at]).slice(0, MOST_QUESTIONS);
 }

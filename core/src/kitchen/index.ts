@@ -1,5 +1,5 @@
 export type { Answer, Doubt } from "./answers";
-export { contentsOf, isScanOld, shouldFreeze, type KitchenFood } from "./contents";
+export { contentsOf, isScanOld, shouldFreeze, worthAsking, type KitchenFood } from "./contents";
 export { startOfDay } from "./days";
 export { entrySchema, together, undoing, type Change, type Entry } from "./entries";
 export { balanceSchema, type Balance, type KitchenHistory, type PlannedDinner } from "./facts";

@@ -18,6 +18,7 @@ export const lotSchema = z.object({
   packs: z.number(),
   /** How many of `packs` a dinner may have taken, whose day passed unmarked. */
   doubted: z.number(),
+  doubtedAt: z.number().nullable(),
   /** The days of the dinners that it is meant for, in order. */
   heldFor: z.array(z.number()).readonly(),
   /** The diets that it is known to fit. */

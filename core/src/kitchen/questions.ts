@@ -9,7 +9,7 @@ import { isMeasured, serves, surePacks, type Lot } from "./lot";
 import { isMeatOrFish, isSubstantial } from "./roles";
 import { afterCooking, goesBy, outlastsScan } from "./stock";
 
-const MOST_QUESTIONS = 8;
+export const MOST_QUESTIONS = 8;
 /** With less than this of a usual pack left, the real one is as likely gone as not. */
 const LOW_PACKS = 0.4;
 

@@ -15,6 +15,8 @@ import { isSeasoning } from "./roles";
 const CRUMBS = 0.02;
 /** For this long past its time, a food is still worth a check. */
 const GRACE_MS = 3 * DAY_MS;
+/** After this long, a food that a dinner may have used up is taken as used. */
+const DOUBT_MS = 21 * DAY_MS;
 
 type Arrival = Pick<LotRecord, "origin" | "at" | "sourceId" | "isFromScan">;
 
@@ -26,6 +28,7 @@ export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners
       openedAt: arrival.isFromScan ? arrival.at : null,
       packs,
       doubted: 0,
+      doubtedAt: null,
       heldFor: forDinners?.dates ?? [],
       diets: forDinners?.diets ?? [],
       isShort: false,
@@ -60,7 +63,10 @@ function afterWord(lots: Lot[], { id, at, name, says, forDinners }: EntryOf<"sai
   const ref = readFood(name, "fridge");
   if (says === "have") return confirming(lots, ref, { at, sourceId: id, isFromScan: false }, forDinners);
   if (says === "gone") return lots.filter(lot => lot.ref.key !== ref.key);
-  return lots.map(lot => (lot.ref.key === ref.key ? { ...lot, isShort: true } : lot));
+  return lots.flatMap(lot => {
+    if (lot.ref.key !== ref.key) return lot;
+    return lot.doubted > 0 && surePacks(lot) <= CRUMBS ? [] : { ...lot, isShort: true };
+  });
 }
 
 /** A photo misses things, so what was bought or confirmed outlasts a scan for as long as it keeps. */
@@ -125,6 +131,7 @@ function afterPassing(lots: Lot[], recipe: Recipe, at: number, household: Househ
   const doubted = (lot: Lot, packs: number) => ({
     ...lot,
     doubted: isMeasured(lot) ? lot.doubted + packs : Math.max(lot.packs, CRUMBS),
+    doubtedAt: packs > 0 ? at : (lot.doubtedAt ?? at),
   });
   return drawing(lots, needs, at, surePacks, doubted);
 }
@@ -148,7 +155,10 @@ function after(lots: Lot[], fact: Fact, household: Household): Lot[] {
 }
 
 /** What a scan saw stays until the next scan, so that someone who only scans is never left with nothing. */
-const isStillThere = (lot: Lot, date: number) => lot.origin === "seen" || date <= lot.hadUntil + GRACE_MS;
+function isStillThere(lot: Lot, date: number): boolean {
+  const isLongInDoubt = lot.doubtedAt !== null && surePacks(lot) <= CRUMBS && date > lot.doubtedAt + DOUBT_MS;
+  return lot.origin === "seen" || (date <= lot.hadUntil + GRACE_MS && !isLongInDoubt);
+}
 
 /** The stock on a day, from the balance and the facts since. */
 export function stockOn(today: number, balance: Balance, facts: readonly Fact[], household: Household): Lot[] {

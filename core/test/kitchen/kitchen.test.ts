@@ -125,6 +125,14 @@ describe("checks", () => {
     expect(life.cook(0).toCheck).toEqual([]);
   });
 
+  test("what an unmarked dinner may have used up is to check for three weeks, and then gone", () => {
+    const life = new Life([["1|can|chickpeas"]]).buyAll();
+    expect([life.wait(20).status("1|can|chickpeas"), life.wait(3).status("1|can|chickpeas")]).toEqual([
+      "check",
+      "missing",
+    ]);
+  });
+
   test("a day that was past when it was planned used nothing", () => {
     const life = new Life([], { fridge: ["egg"] }).wait(2).plan([1, 2, 3].map(id => recipe(id, ["2||eggs"])));
     expect([life.toCheck, life.had]).toEqual([[], ["2 eggs"]]);

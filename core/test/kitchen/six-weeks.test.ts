@@ -90,7 +90,8 @@ function expectPurchasesToLast(life, log) {
   for (const { name, at } of log.bought.filter(({ id }) => !log.unticked.has(id))) {
     const ref = readFood(name, "fridge");
     const isOld = life.now >= at + keepingOf(ref).days * DAY;
-    const mayBeUsed = life.cooks.some(
+    const passed = life.history.dinners.filter(({ date }) => date + DAY > at && date < kitchen.today);
+    const mayBeUsed = [...life.cooks, ...passed.map(dinner => ({ ...dinner, at }))].some(
       cook =>
         cook.at >= at &&
         answersFor(cook.recipe, kitchen).some(

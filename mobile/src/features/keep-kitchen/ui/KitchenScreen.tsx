@@ -1,4 +1,5 @@
-import { contentsOf, displayName } from "@fridge/core";
+import { contentsOf, displayName, worthAsking } from "@fridge/core";
+import difference from "lodash/difference";
 import { useTranslation } from "react-i18next";
 import { useKitchen } from "@/entities/kitchen";
 import { CupboardEditor } from "@/entities/member";
@@ -12,9 +13,9 @@ const PLACES = ["fridge", "freezer", "cupboard"] as const;
 export function KitchenScreen() {
   const { t } = useTranslation("kitchen");
   const foods = contentsOf(useKitchen());
-  const inDoubt = foods.filter(({ doubt }) => doubt);
+  const inDoubt = worthAsking(foods);
   const toUseSoon = foods.filter(({ doubt, isToUseSoon }) => !doubt && isToUseSoon);
-  const others = foods.filter(({ doubt, isToUseSoon }) => !doubt && !isToUseSoon);
+  const others = difference(foods, inDoubt, toUseSoon);
   const brands = foods.filter(({ isVouchedFor }) => isVouchedFor !== undefined);
   const hint = (
     <Text variant="caption" color="muted">

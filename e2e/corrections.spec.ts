@@ -109,7 +109,7 @@ test("Another take works offline, and no joke returns on the next scans of the s
     told.push(await commentary(page).innerText());
   }
   expect(new Set(told).size).toBe(5);
-  const jokes = (await storedScans(page)).flatMap(({ jokeIds }) => jokeIds.filter(id => !id.startsWith("voice:")));
+  const jokes = (await storedScans(page)).flatMap(({ jokeIds }) => jokeIds);
   expect(new Set(jokes).size).toBe(jokes.length);
 });
 

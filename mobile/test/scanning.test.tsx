@@ -1,4 +1,4 @@
-import { toScanItem } from "@fridge/core";
+import { householdOf, toScanItem } from "@fridge/core";
 import { useCameraPermissions } from "expo-camera";
 import { Directory, File, Paths } from "expo-file-system";
 import { notificationAsync } from "expo-haptics";
@@ -177,7 +177,7 @@ describe("the share card", () => {
   const hidden = { includeHiddenElements: true };
 
   async function tapShare() {
-    const scan = scanFromReply(REPLY, { diets: [], now: Date.now(), boughtSince: () => [] });
+    const scan = scanFromReply(REPLY, { household: householdOf(), now: Date.now(), carriedOver: [] });
     saveScan(scan);
     renderRouter("./app", { initialUrl: `/score/${scan.id}` });
     await press("Share");

@@ -1,5 +1,5 @@
 import { randomInt } from "node:crypto";
-import { MALFORMED_REPLY, writeCommentary, type Diet, type ScanReply, type Sighting } from "@fridge/core";
+import { MALFORMED_REPLY, writeCommentary, type Diet, type Ratings, type ScanReply, type Sighting } from "@fridge/core";
 import { Fault } from "../fault";
 
 export interface Scanner {
@@ -39,7 +39,7 @@ export const malformedReply = () =>
     detail: "The model's answer was empty, cut off, not JSON or out of range.",
   });
 
-export function freshCommentary({ items, maybe }: Sighting, diets: readonly Diet[]) {
-  const { commentary, missing, swap, title } = writeCommentary({ items, maybe, diets, seed: randomInt(2 ** 31) });
-  return { commentary, missing, swap, title };
+export function freshCommentary(seen: Sighting & Partial<Ratings>, diets: readonly Diet[]) {
+  const { punchline, commentary, missing, swap, title } = writeCommentary({ ...seen, diets, seed: randomInt(2 ** 31) });
+  return { punchline, commentary, missing, swap, title };
 }

@@ -1,149 +1,104 @@
-import countBy from "lodash/countBy";
-import groupBy from "lodash/groupBy";
-import { judgeIngredient } from "../diets";
-import { allFoods, findFoods, type Food, type FoodGroup, isKindOf, resolveFood } from "../foods";
-import { exactRatings, roundRatings, totalPoints } from "../scoring/rubric";
-import type { Stocked } from "../scoring/stock";
-import type { Category, Diet } from "../wire";
-import { type Chance, preferring } from "./chance";
-import type { Noun } from "./grammar";
-import { RECRUITS } from "./material/recruits";
-import type { Recruit } from "./material/types";
-import type { Subject } from "./subjects";
+import maxBy from "lodash/maxBy";
+import once from "lodash/once";
+import uniqBy from "lodash/uniqBy";
+import { allFoods, type Food, type FoodGroup, foodNamed } from "../foods";
+import { suitability } from "../household";
+import { displayName, type FoodRef, refTo } from "../reading";
+import { exactRatings, gainIn, moveRatings, totalPoints } from "../scoring/rubric";
+import { type Stocked, stocked } from "../scoring/stock";
+import type { Category, Ratings } from "../wire";
+import { hashOf } from "./chance";
+import { type Fridge, holds } from "./fridge";
+import { SUGGESTIONS } from "./material/suggestions";
+import { nounFor, type Subject } from "./subjects";
 
-export interface Addition extends Recruit, Noun {
-  category: Category;
-  gap: Gap;
-}
-
-export interface Gap {
-  label: string;
-  /** Whether some of it is in view, so that the text must say "not enough" and not "none". */
-  isPartial: boolean;
-  /** Whether nothing of its category is in view. */
-  isBare: boolean;
+/** The one change that helps most. */
+export interface BestSwap {
+  /** As it goes on a shopping list: "apples". */
+  add: string;
+  /** A seen food that it replaces. */
+  out?: string | undefined;
+  /** The bar that gains most. Without one, the swap is for variety. */
+  effect?: { rating: keyof Ratings; from: number; to: number } | undefined;
 }
 
 export interface Advice {
-  /** Foods that lift the score most, all by the same amount. */
-  additions: readonly Addition[];
-  /** Seen foods that are equally worth trading out. Empty when nothing deserves to go. */
-  outgoing: readonly Subject[];
-  /** Foods for each of the other main categories with nothing in view. */
-  alsoMissing: readonly (readonly Addition[])[];
+  bestSwap: BestSwap;
+  /** The swap's food, then one for each other main category with nothing in view. */
+  missing: string[];
+  swap: string;
 }
 
-interface Fridge {
-  stock: readonly Stocked[];
-  maybe: readonly Stocked[];
-  diets: readonly Diet[];
-}
-
-const GAP_LABELS = { protein: "protein", vegetable: "vegetables", fruit: "fruit" } as const;
-type Fillable = keyof typeof GAP_LABELS;
-
-/** Whether one is a variety of the other. "Fish" covers its whole group. */
-export const areKin = (one: Food, other: Food): boolean =>
-  isKindOf(one, other.name) || isKindOf(other, one.name) || one.name === other.group || other.name === one.group;
-
-export const foodsIn = ({ name, food }: Stocked): Food[] => (food ? [food] : findFoods(name).map(found => found.food));
-
-const PLENTY = 4;
-
-/** Names a gap truthfully: no protein, else no fish, else not enough protein, else no sardines. */
-function gapFinder(stock: readonly Stocked[], inView: readonly Food[]) {
-  const counts = countBy(stock, ({ food, category }) => (food?.group === "cured meat" ? "protein" : category));
-  // Green beans are no legume, but nobody who owns some wants to hear that there are no beans.
-  const groupsInView = new Set(inView.map(({ name, group }) => (name.endsWith(" bean") ? "legume" : group)));
-
-  return ({ family, said }: Recruit, category: Fillable): Gap => {
-    const [label, count] = [GAP_LABELS[category], counts[category]];
-    if (!count) return { label, isPartial: category === "protein" && !!counts.dairy, isBare: true };
-    const [familyLabel, ...groups] = family ?? [""];
-    const lacksFamily = familyLabel && !groups.some(group => groupsInView.has(group));
-    if (lacksFamily) return { label: familyLabel, isPartial: false, isBare: false };
-    return { label: count < PLENTY ? label : said, isPartial: count < PLENTY, isBare: false };
-  };
-}
-
-function additionsFrom(recruits: readonly Recruit[], { stock, maybe, diets }: Fridge): Addition[] {
-  const inView = [...stock, ...maybe];
-  const foodsInView = inView.flatMap(foodsIn);
-  const namesInView = inView.map(({ name }) => name.toLowerCase()).join("/");
-  const gapFor = gapFinder(stock, foodsInView);
-
-  return recruits.flatMap(recruit => {
-    const food = resolveFood(recruit.food);
-    if (!food || !(food.category in GAP_LABELS) || namesInView.includes(food.name)) return [];
-    if (foodsInView.some(seen => areKin(seen, food))) return [];
-    if (!diets.every(diet => judgeIngredient(recruit.said, diet) === "yes")) return [];
-    const category = food.category as Fillable;
-    return { ...recruit, category, isPlural: recruit.said === food.plural, gap: gapFor(recruit, category) };
-  });
-}
-
-/** For a fridge that already holds everything there is a joke for. */
-const everyVegetable = (): Recruit[] =>
-  allFoods()
-    .filter(({ category }) => category === "vegetable")
-    .map(({ name, plural }) => ({ food: name, said: plural ?? name, pitches: [] }));
-
-/** The points on screen decide; the unrounded ones, and then the weaker of the two bars, break ties. */
-function merit(stock: readonly Stocked[]): number {
-  const exact = exactRatings(stock);
-  return (
-    totalPoints(roundRatings(exact)) * 1e4 + totalPoints(exact) * 100 + Math.min(exact.protein, exact.vegetables) / 100
-  );
-}
-
-function everyday(additions: readonly Addition[]): readonly Addition[] {
-  const common = additions.filter(addition => addition.everyday);
-  return common.length >= 3 ? common : additions;
-}
-
+const MAIN_CATEGORIES: readonly Category[] = ["vegetable", "protein", "fruit"];
+const RATINGS: readonly (keyof Ratings)[] = ["vegetables", "protein", "balance", "processed"];
 const TREATS: readonly (FoodGroup | undefined)[] = ["dessert", "snack", "soft drink", "ready meal"];
 const HIGH_PROCESSED = 5;
+
+/** The last list is for a fridge that already holds every usual suggestion. */
+const suggestions = once((): Food[][] => [
+  ...SUGGESTIONS.map(names => names.flatMap(name => foodNamed(name) ?? [])),
+  allFoods().filter(({ category }) => category === "vegetable"),
+]);
+
+/** Ranking by a hash keeps the choice steady when other foods come and go. */
+function suggestionIn(category: Category, { inView, household }: Fridge, occasion: string): FoodRef | undefined {
+  for (const foods of suggestions()) {
+    const found = foods
+      .filter(food => food.category === category)
+      .map(food => ({ ref: refTo(food), rank: hashOf(`${occasion}/${food.name}`) }))
+      .sort((one, other) => one.rank - other.rank)
+      .find(({ ref }) => !holds(inView, ref) && suitability(ref, household).fit === "yes");
+    if (found) return found.ref;
+  }
+  return undefined;
+}
 
 /**
  * Treats can always go, but ketchup or ham only when processed food is a weakness of the whole fridge. Alcohol is
  * filed apart and never traded: that would be a remark on drinking.
  */
-function deservingToGo(stock: readonly Stocked[], subjects: readonly Subject[]): Subject[] {
-  const isHigh = Math.round(exactRatings(stock).processed) >= HIGH_PROCESSED;
-  return subjects.filter(({ category, food }) => category === "processed" && (isHigh || TREATS.includes(food?.group)));
+const tradable = ({ sure, ratings }: Fridge): Subject[] =>
+  sure.filter(
+    ({ category, ref }) =>
+      category === "processed" && (ratings.processed >= HIGH_PROCESSED || TREATS.includes(ref.food?.group)),
+  );
+
+function outcome({ stock, ratings }: Fridge, add: FoodRef, out?: Stocked) {
+  const after = [...stock.filter(({ ref }) => ref !== out?.ref), stocked(add)];
+  const [shown, exact] = [moveRatings(ratings, stock, after), exactRatings(after)];
+  // The points on screen decide; the unrounded ones, and then the weaker of the two bars, break ties.
+  const merit = totalPoints(shown) * 1e4 + totalPoints(exact) * 100 + Math.min(exact.protein, exact.vegetables) / 100;
+  return { shown, merit };
 }
 
-export function advise(fridge: Fridge, subjects: readonly Subject[]): Advice {
-  const recruited = additionsFrom(RECRUITS, fridge);
-  const additions = recruited.length > 0 ? recruited : additionsFrom(everyVegetable(), fridge);
-  const categories = [...new Set(additions.map(({ category }) => category))];
-  const tradable = deservingToGo(fridge.stock, subjects);
-
-  // All processed foods score alike, but for cured meat, so one of each kind stands for the rest.
-  const kinds = Object.values(groupBy(tradable, ({ food }) => food?.group === "cured meat"));
-
-  const changes = categories.flatMap(category =>
-    [[], ...kinds].map(outgoing => {
-      const kept = fridge.stock.filter(({ name }) => name !== outgoing[0]?.name);
-      return { category, outgoing, merit: merit([...kept, { name: category, food: undefined, category }]) };
-    }),
-  );
-  const top = Math.max(...changes.map(change => change.merit));
-  const best = changes.filter(change => top - change.merit < 1e-6);
-  const category = best[0]?.category;
-  const inCategory = (wanted: Category | undefined) => additions.filter(addition => addition.category === wanted);
-
+/** What adding one food, in place of another or not, would do to the bars. */
+export function swapFor(fridge: Fridge, add: FoodRef, out?: Stocked): BestSwap {
+  const [from, { shown }] = [fridge.ratings, outcome(fridge, add, out)];
+  const gains = RATINGS.filter(rating => gainIn(rating, from, shown) > 0);
+  const rating = maxBy(gains, gaining => gainIn(gaining, from, shown));
   return {
-    additions: everyday(
-      preferring(inCategory(category), ({ gap, said }) => gap.isBare || !(gap.isPartial || gap.label === said)),
-    ),
-    outgoing: best.flatMap(change => (change.category === category ? change.outgoing : [])),
-    alsoMissing: categories
-      .filter(other => other !== category && !fridge.stock.some(seen => seen.category === other))
-      .map(inCategory),
+    add: displayName(add),
+    ...(out && { out: nounFor(out.ref).said }),
+    ...(rating && { effect: { rating, from: from[rating], to: shown[rating] } }),
   };
 }
 
-export function missingFoods(addition: Addition, { alsoMissing }: Advice, chance: Chance): string[] {
-  return [addition, ...alsoMissing.flatMap(options => chance.pick(everyday(options)) ?? [])].map(({ said }) => said);
+/** Among foods that help equally, `occasion` chooses: one scan always gets the same advice, and the next may not. */
+export function advise(fridge: Fridge, occasion: string): Advice {
+  const additions = MAIN_CATEGORIES.flatMap(category => suggestionIn(category, fridge, occasion) ?? []);
+  // All processed foods score alike, but for cured meat, so one of each kind stands for the rest.
+  const outgoing = uniqBy(tradable(fridge), ({ ref }) => ref.food?.group === "cured meat");
+  const changes = additions.flatMap(add => [undefined, ...outgoing].map(out => ({ add, out })));
+  const best = maxBy(changes, ({ add, out }) => outcome(fridge, add, out).merit);
+  if (!best) throw new Error("No food is left to advise.");
+
+  const bestSwap = swapFor(fridge, best.add, best.out);
+  const others = additions.filter(
+    add => add !== best.add && !fridge.inView.some(({ category }) => category === add.food?.category),
+  );
+  return {
+    bestSwap,
+    missing: [bestSwap.add, ...others.map(displayName)],
+    swap: bestSwap.out ? `Swap the ${bestSwap.out} for ${bestSwap.add}.` : `Add ${bestSwap.add}.`,
+  };
 }

@@ -1,4 +1,4 @@
-const GOLDEN_RATIO = (Math.sqrt(5) - 1) / 2;
+import sumBy from "lodash/sumBy";
 
 /** FNV-1a with a final mix, as an unsigned 32-bit number. */
 export function hashOf(text: string): number {
@@ -9,34 +9,10 @@ export function hashOf(text: string): number {
   return (hash ^ (hash >>> 16)) >>> 0;
 }
 
-export interface Chance {
-  pick<T>(options: readonly T[], weightOf?: (option: T) => number): T | undefined;
-  /** Starts a run of even choices that turn like an odometer, so that seeds with the same first choice differ in these. */
-  odometer(): <T>(options: readonly T[]) => T | undefined;
-}
-
-/** Repeatable choices. The first steps by the golden ratio, so that neighbouring seeds land far apart. */
-export function chanceFor(subject: string, seed: number): Chance {
-  const state = hashOf(`${seed}/${subject}`);
-  let draws = 0;
-  const spot = (hashOf(subject) / 2 ** 32 + (Math.abs(seed) % 1e6 || 0) * GOLDEN_RATIO) % 1;
-  const draw = () => (draws++ === 0 ? spot : hashOf(`${draws}/${state}`) / 2 ** 32);
-
-  return {
-    pick(options, weightOf = () => 1) {
-      const weights = options.map(weightOf);
-      let left = draw() * weights.reduce((sum, weight) => sum + weight, 0);
-      return options.find((_, i) => (left -= weights[i] ?? 0) < 0) ?? options.at(-1);
-    },
-    odometer() {
-      let reading = hashOf(`${Math.floor(seed / 4096)}/${subject}`) + Math.floor(spot * 48);
-      return options => {
-        const option = options[reading % options.length];
-        reading = Math.floor(reading / options.length);
-        return option;
-      };
-    },
-  };
+/** The same seed always makes the same choice. */
+export function pickByWeight<T extends { weight: number }>(options: readonly T[], seed: string): T | undefined {
+  let left = (hashOf(seed) / 2 ** 32) * sumBy(options, "weight");
+  return options.find(({ weight }) => (left -= weight) < 0) ?? options.at(-1);
 }
 
 /** The options that pass, or all of them when none does. */

@@ -1,49 +1,40 @@
-import { judgeIngredient } from "../diets";
-import { findFoods, type Food, foldText, isKindOf } from "../foods";
-import { identify, identityOf, type Stocked, takeStock } from "../scoring/stock";
-import { type Diet, SCAN_LIMITS, type ScanItem } from "../wire";
-import { areKin, foodsIn } from "./advice";
+import { findFoods, type Food, isKindOf } from "../foods";
+import { householdOf, suitability } from "../household";
+import { nearestFood, readFood, refTo } from "../reading";
+import { type Diet, SCAN_LIMITS } from "../wire";
 import { isPointedAt, stanceOn } from "./claims";
+import { type Fridge, fridgeOf, holds, type Seen } from "./fridge";
 import { soundsPlural } from "./grammar";
 import { offLimitWords } from "./kindness";
-import { type Span, spansOf } from "./mentions";
+import { namedIn, type Span, spansOf } from "./mentions";
 import { nameable } from "./subjects";
+import { WELL_STOCKED } from "./tag";
 
 interface Words {
   commentary: string;
+  punchline?: string | undefined;
   missing: readonly string[];
   swap: string;
   title?: string | undefined;
 }
 
-interface Scanned {
-  items: readonly ScanItem[];
-  maybe?: readonly ScanItem[] | undefined;
+interface Scanned extends Seen {
   /** For a model's text: an unseen food counts as claimed unless it is plainly absent, advised or imagined. */
   strict?: boolean;
   diets: readonly Diet[];
 }
 
-interface Fridge {
-  stock: readonly Stocked[];
-  inView: readonly Stocked[];
-  strict: boolean;
-  diets: readonly Diet[];
-}
-
 const TITLE_LENGTH = 40;
 
-const holds = (stock: readonly Stocked[], food: Food) => stock.flatMap(foodsIn).some(seen => areKin(seen, food));
-
-const dietsBrokenBy = (name: string, { diets }: Fridge) =>
-  diets.filter(diet => judgeIngredient(name, diet) === "no").map(diet => `Recommends ${name}, which is not ${diet}.`);
+const checkDiets = (name: string, { household }: Fridge) =>
+  suitability(readFood(name, "list"), household).broken.map(diet => `Recommends ${name}, which is not ${diet}.`);
 
 /** The foods a text names, apart from those that are only part of a seen item's name. */
 function otherFoods(text: string, { stock }: Fridge) {
   const foods = findFoods(text);
   const items = stock
-    .filter(({ food, name }) => !food || name !== food.name)
-    .flatMap(({ name }) => spansOf(name, text, []));
+    .filter(({ ref }) => ref.words !== ref.food?.name)
+    .flatMap(({ ref }) => spansOf(ref.words, text, []));
   return foods.filter(({ start, end }) => !items.some(item => item.start < end && start < item.end));
 }
 
@@ -55,12 +46,24 @@ function withQualifier(text: string, { start, end }: Span): string {
   return text.slice(qualifier?.index ?? start, end);
 }
 
-function checkNaming(commentary: string, { stock }: Fridge): string[] {
+function checkNaming(text: string, { stock }: Fridge): string[] {
   const seen = nameable(stock);
-  const needed = seen.length >= 3 ? 2 : Math.min(1, seen.length);
-  const foods = findFoods(commentary);
-  const named = seen.filter(({ name }) => spansOf(name, commentary, foods).length > 0);
-  return named.length < needed ? [`Names ${named.length} of the items seen, and needs ${needed}.`] : [];
+  return seen.length === 0 || namedIn(text, seen).length > 0 ? [] : ["Names none of the items seen."];
+}
+
+function checkPunchline(punchline: string, fridge: Fridge): string[] {
+  const limit = SCAN_LIMITS.punchlineLength;
+  return punchline.length > limit ? [`Has a punchline of over ${limit} characters.`] : checkNaming(punchline, fridge);
+}
+
+const SHORTAGE =
+  /(?:\b(?:no|few|little|lack of|(?:short|light|low) on)|(?:n't|\bnot|\bno) (?:\w+ ){0,2}(?:any|many|much|enough)) (veg|protein)/gi;
+
+function checkBars(text: string, { ratings }: Fridge): string[] {
+  return [...text.replaceAll("’", "'").matchAll(SHORTAGE)]
+    .map(([, word]) => (word?.toLowerCase() === "veg" ? "vegetables" : "protein"))
+    .filter(bar => ratings[bar] >= WELL_STOCKED)
+    .map(bar => `Says that the fridge is short of ${bar}, which it rates ${ratings[bar]}.`);
 }
 
 function isDenied(text: string, { start, end }: Span): boolean {
@@ -68,20 +71,20 @@ function isDenied(text: string, { start, end }: Span): boolean {
   return denial.test(text.slice(0, start)) && /^\s*(?:[.,;]|in |on |here|anywhere)/.test(text.slice(end));
 }
 
-function checkClaims(text: string, advised: readonly Food[], fridge: Fridge): string[] {
+function checkClaims(text: string, advised: readonly Food[], fridge: Fridge, strict: boolean): string[] {
   const mentions = otherFoods(text, fridge);
-  const inFridge = fridge.stock.flatMap(foodsIn);
+  const inFridge = fridge.stock.flatMap(({ ref }) => ref.food ?? nearestFood(ref) ?? []);
   const seen = mentions.filter(({ food }) => inFridge.some(item => isKindOf(item, food.name)));
 
   return mentions.flatMap(mention => {
     const { food } = mention;
     if (seen.includes(mention)) return isDenied(text, mention) ? `Says there is no ${food.name}, which was seen.` : [];
     const stance = stanceOn(text, mention, seen);
-    if (stance === "advised") return dietsBrokenBy(withQualifier(text, mention), fridge);
+    if (stance === "advised") return checkDiets(withQualifier(text, mention), fridge);
     // "Add lentils. The lentils will..." and "the fish I can't see" speak of the advice, and claim nothing.
     const isRepeated = mentions.some(other => other !== mention && other.food === food);
     const isAdvice = advised.some(other => (other === food ? isRepeated : isKindOf(other, food.name)));
-    const isDoubtful = stance === "unclear" && fridge.strict && !advised.includes(food);
+    const isDoubtful = stance === "unclear" && strict && !advised.includes(food);
     const isClaimed = stance === "traded" || ((stance === "present" || isDoubtful) && !isAdvice);
     return isClaimed ? `Speaks of ${food.name} as present, but it was not seen.` : [];
   });
@@ -90,11 +93,8 @@ function checkClaims(text: string, advised: readonly Food[], fridge: Fridge): st
 function checkMissing(missing: readonly string[], fridge: Fridge): string[] {
   if (!missing.some(entry => entry.trim())) return ["Lists nothing as missing."];
   return missing.flatMap(name => {
-    const entry = identify({ name, category: "other" });
-    const isInView = entry.food
-      ? holds(fridge.inView, entry.food)
-      : fridge.inView.some(seen => identityOf(seen) === foldText(name));
-    return isInView ? `Lists ${name} as missing, but it may be in the fridge.` : dietsBrokenBy(name, fridge);
+    const isInView = holds(fridge.inView, readFood(name, "list"));
+    return isInView ? `Lists ${name} as missing, but it may be in the fridge.` : checkDiets(name, fridge);
   });
 }
 
@@ -103,12 +103,13 @@ function checkSwap(swap: string, fridge: Fridge): string[] {
   return otherFoods(swap, fridge).flatMap(mention => {
     const { food } = mention;
     const stance = stanceOn(swap, mention);
-    if (stance === "traded") return holds(fridge.stock, food) ? [] : `Trades out ${food.name}, which was not seen.`;
-    if (isPointedAt(swap, mention) && holds(fridge.stock, food)) return [];
-    if (stance === "advised" && fridge.inView.some(seen => seen.food === food)) {
+    if (stance === "traded")
+      return holds(fridge.stock, refTo(food)) ? [] : `Trades out ${food.name}, which was not seen.`;
+    if (isPointedAt(swap, mention) && holds(fridge.stock, refTo(food))) return [];
+    if (stance === "advised" && fridge.inView.some(({ ref }) => ref.food === food)) {
       return `Recommends ${food.name}, which may be in the fridge.`;
     }
-    return dietsBrokenBy(withQualifier(swap, mention), fridge);
+    return checkDiets(withQualifier(swap, mention), fridge);
   });
 }
 
@@ -126,24 +127,24 @@ function checkGrammar(text: string): string[] {
 
 /** The rules that a commentary breaks, whoever wrote it. An empty list is a pass. */
 export function checkCommentary(
-  { commentary, missing, swap, title = "" }: Words,
-  { items, maybe = [], diets, strict = false }: Scanned,
+  { commentary, punchline, missing, swap, title = "" }: Words,
+  { diets, strict = false, ...seen }: Scanned,
 ): string[] {
   if (!commentary.trim()) return ["Is empty."];
   if (commentary.length > SCAN_LIMITS.commentaryLength) return [`Is over ${SCAN_LIMITS.commentaryLength} characters.`];
-  const stock = takeStock(items);
-  const fridge = { stock, inView: [...stock, ...takeStock(maybe)], diets, strict };
+  const fridge = fridgeOf(seen, householdOf({ diets }));
+  const text = !punchline || commentary.includes(punchline) ? commentary : `${punchline} ${commentary}`;
   const advised = [...missing, swap].flatMap(text => findFoods(text).map(({ food }) => food));
   const broken = [
     ...(title.length > TITLE_LENGTH ? [`Has a title of over ${TITLE_LENGTH} characters.`] : []),
     ...checkNaming(commentary, fridge),
-    ...checkClaims(commentary, advised, fridge),
+    ...(punchline === undefined ? [] : checkPunchline(punchline, fridge)),
+    ...checkClaims(text, advised, fridge, strict),
+    ...checkBars(text, fridge),
     ...checkMissing(missing, fridge),
     ...checkSwap(swap, fridge),
-    ...checkGrammar(commentary),
-    ...offLimitWords([title, commentary, swap, ...missing].join("\n")).map(
-      ({ word, area }) => `Says "${word}" (${area}).`,
-    ),
+    ...checkGrammar(text),
+    ...offLimitWords([title, text, swap, ...missing].join("\n")).map(({ word, area }) => `Says "${word}" (${area}).`),
   ];
   return [...new Set(broken)];
 }

@@ -1,3 +1,4 @@
+import upperFirst from "lodash/upperFirst";
 import pluralize from "pluralize";
 
 export interface Noun {
@@ -19,9 +20,6 @@ export function agree(word: string, { isPlural }: Noun): string {
   return PLURAL_FORMS.get(word) ?? word.replace(/([^aeiou])ies$/, "$1y").replace(/(ch|sh|ss|x)es$|s$/, "$1");
 }
 
-export const possessive = ({ said, isPlural }: Noun): string =>
-  isPlural && said.endsWith("s") ? `${said}'` : `${said}'s`;
-
 /** Goes by the head noun: "cans of beans" are, but a "bag of peas" is. */
 export function soundsPlural(name: string): boolean {
   const head = name.split(/ (?:of|in|with|on) /)[0] ?? name;
@@ -30,9 +28,5 @@ export function soundsPlural(name: string): boolean {
 
 // prettier-ignore
 const PROPER_WORDS = /\b(greek|worcestershire|brussels|swiss|french|italian|dijon|thai|english|chinese|caesar)\b/g;
-const upperFirst = (word: string) => word.charAt(0).toUpperCase() + word.slice(1);
 
 export const withProperCapitals = (name: string): string => name.replace(PROPER_WORDS, upperFirst);
-
-export const withSentenceCapitals = (text: string): string =>
-  text.replace(/(^"?|[.?]"? "?|: ")(\p{Ll})/gu, (_, before: string, letter: string) => before + letter.toUpperCase());

@@ -1,6 +1,7 @@
 import escapeRegExp from "lodash/escapeRegExp";
 import pluralize from "pluralize";
 import { findFoods } from "../foods";
+import type { FoodRef } from "../reading";
 import type { ScanItem } from "../wire";
 import { tidyName } from "./subjects";
 
@@ -26,6 +27,12 @@ export function spansOf(name: string, text: string, foods: readonly Span[]): Spa
     .map(({ 0: found, index }) => ({ start: index, end: index + found.length }))
     .filter(({ start, end }) => !isWordCharacter(text.charAt(start - 1)) && !isWordCharacter(text.charAt(end)))
     .filter(span => !foods.some(food => isInside(span, food, text)));
+}
+
+/** Those of `foods` that a text names. */
+export function namedIn<T extends { ref: FoodRef }>(text: string, foods: readonly T[]): T[] {
+  const found = findFoods(text);
+  return foods.filter(({ ref }) => spansOf(ref.words, text, found).length > 0);
 }
 
 /** Splits a commentary so that the items it names can be set apart. The parts join up to the whole text. */

@@ -1,16 +1,21 @@
 import uniqBy from "lodash/uniqBy";
-import { identityOf, type Stocked } from "../scoring/stock";
+import pluralize from "pluralize";
+import type { FoodRef } from "../reading";
+import { kindKey, type Stocked } from "../scoring/stock";
 import { type Noun, soundsPlural, withProperCapitals } from "./grammar";
 import { offLimitWords } from "./kindness";
-import { characterNamed } from "./material/characters";
-import type { Character } from "./material/types";
 
 /** A seen food, ready to be talked about. */
-export interface Subject extends Stocked, Noun {
-  /** Its place in the scan, 0 for the surest. */
-  rank: number;
-  character: Character | undefined;
-}
+export type Subject = Stocked & Noun;
+
+/** A joke about a food that is not there falls flat, so only this sure a sighting is spoken of. */
+const SURE = 0.95;
+/** How many of a scanner's first foods count as sure when it gives no confidences. */
+const SURE_BY_ORDER = 2;
+
+/** Countable, but kept one at a time: "the carrots", yet "the cabbage". */
+const SINGLES = /(cabbage|cauliflower|cucumber|eggplant|melon|papaya|pineapple|pumpkin|squash|steak|grapefruit)$/;
+const MASS_GROUPS = ["alcohol", "soft drink", "juice", "dessert", "ready meal", "home cooking", "yogurt"];
 
 export const tidyName = (name: string): string =>
   name
@@ -20,34 +25,26 @@ export const tidyName = (name: string): string =>
     .replace(/^(?:the|an?|some) (?=\p{L})/u, "")
     .replace(/[ .,;:!?]+$/, "");
 
+/** A food by the name it came with, in the number asked for. Only a countable food changes its number. */
+export function nounFor({ words, food }: FoodRef, wantsPlural?: boolean): Noun {
+  const given = tidyName(words);
+  const isCountable = !!food?.plural && (given.endsWith(food.name) || given.endsWith(food.plural));
+  if (!food || !isCountable) return { said: withProperCapitals(given), isPlural: soundsPlural(given) };
+  const comesInNumbers = !SINGLES.test(food.name) && !MASS_GROUPS.includes(food.group);
+  const isPlural = wantsPlural ?? (comesInNumbers || soundsPlural(given));
+  return { said: withProperCapitals(isPlural ? pluralize.plural(given) : pluralize.singular(given)), isPlural };
+}
+
 /** The card gets shared, so a private item (medicine, say) goes unmentioned, as does a name with no letters. */
 export function nameable(stock: readonly Stocked[]): Stocked[] {
-  const isFit = (name: string) => /\p{L}/u.test(name) && offLimitWords(tidyName(name)).length === 0;
-  return uniqBy(
-    stock.filter(({ name }) => characterNamed(name) ?? isFit(name)),
-    identityOf,
-  );
+  const isFit = ({ ref: { words } }: Stocked) => /\p{L}/u.test(words) && offLimitWords(tidyName(words)).length === 0;
+  return uniqBy(stock.filter(isFit), ({ ref }) => kindKey(ref));
 }
 
-function toSubject(stocked: Stocked, rank: number): Subject {
-  const { food } = stocked;
-  const name = tidyName(stocked.name);
-  // "Smoked cheddar" can tell cheddar's jokes; "burger patty" cannot tell beef's.
-  const kin = food?.parent && food.name.endsWith(` ${food.parent}`) ? characterNamed(food.parent) : undefined;
-  const character = food && (characterNamed(food.name) ?? kin);
-  const comesInNumbers = character ? character.plural : food?.group === "nut or seed" || food?.group === "legume";
-  const plural = comesInNumbers && name === food?.name ? food.plural : null;
-  const isPlural = plural !== null || soundsPlural(name);
-  return {
-    ...stocked,
-    rank,
-    said: withProperCapitals(plural ?? name),
-    isPlural,
-    character: isPlural === Boolean(character?.plural) ? character : undefined,
-  };
+/** When nothing is sure, the likeliest food has to do. */
+export function sureSubjects(stock: readonly Stocked[]): Subject[] {
+  const foods = nameable(stock);
+  const first = foods.filter(({ confidence }) => confidence === undefined).slice(0, SURE_BY_ORDER);
+  const sure = foods.filter(food => (food.confidence ?? 0) >= SURE || first.includes(food));
+  return (sure.length > 0 ? sure : foods.slice(0, 1)).map(food => ({ ...food, ...nounFor(food.ref) }));
 }
-
-export const subjectsOf = (stock: readonly Stocked[]): Subject[] => nameable(stock).map(toSubject);
-
-/** A joke about a misread item falls flat, so the surest items get most of the lines. */
-export const sureness = ({ rank }: Subject): number => 1 / (1 + (rank / 3.5) ** 3);

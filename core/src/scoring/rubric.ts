@@ -20,14 +20,16 @@ export const RUBRIC = {
   fullProteinShare: 0.25,
 } as const;
 
+const counts = ({ ref }: Stocked) => ref.food?.group !== "water";
+
 /** The four ratings before rounding. Advice uses them to tell apart changes that round alike. */
 export function exactRatings(stock: readonly Stocked[]): Ratings {
-  const counted = stock.filter(({ food }) => food?.group !== "water");
+  const counted = stock.filter(counts);
   if (counted.length === 0) return { protein: 1, vegetables: 1, processed: 1, balance: 1 };
 
   const total = Math.max(counted.length, RUBRIC.fewestFoods);
   const count = (wanted: Category) => counted.filter(({ category }) => category === wanted).length;
-  const inGroup = (wanted: FoodGroup) => counted.filter(({ food }) => food?.group === wanted).length;
+  const inGroup = (wanted: FoodGroup) => counted.filter(({ ref }) => ref.food?.group === wanted).length;
   const share = (foods: number, full: number) => Math.min(1, foods / total / full);
   const processed = count("processed") + inGroup("alcohol");
   const supply = (foods: number, full: number) =>
@@ -45,24 +47,32 @@ export function exactRatings(stock: readonly Stocked[]): Ratings {
   };
 }
 
-export const roundRatings = (ratings: Ratings): Ratings => mapValues(ratings, Math.round);
+export const eachRating = (valueOf: (key: keyof Ratings) => number): Ratings => ({
+  protein: valueOf("protein"),
+  vegetables: valueOf("vegetables"),
+  processed: valueOf("processed"),
+  balance: valueOf("balance"),
+});
 
-export const rateFridge = (items: readonly ScanItem[]): Ratings => roundRatings(exactRatings(takeStock(items)));
+export const rateStock = (stock: readonly Stocked[]): Ratings => mapValues(exactRatings(stock), Math.round);
+
+export const rateFridge = (items: readonly ScanItem[]): Ratings => rateStock(takeStock(items));
 
 export const totalPoints = ({ protein, vegetables, processed, balance }: Ratings): number =>
   protein + vegetables + (11 - processed) + balance;
 
 export const overallScore = (ratings: Ratings): number => clamp(Math.round(totalPoints(ratings) / 4), 1, 10);
 
-/** Moves a model's own ratings by as much as a correction of the items moves the rubric's. */
-export function adjustRatings(ratings: Ratings, before: readonly ScanItem[], after: readonly ScanItem[]): Ratings {
-  const from = rateFridge(before);
-  const to = rateFridge(after);
-  const moved = (key: keyof Ratings) => clamp(ratings[key] + to[key] - from[key], 1, 10);
-  return {
-    protein: moved("protein"),
-    vegetables: moved("vegetables"),
-    processed: moved("processed"),
-    balance: moved("balance"),
-  };
+/** Moves a model's own ratings by as much as a change of foods moves the rubric's. With none left, its view is moot. */
+export function moveRatings(ratings: Ratings, before: readonly Stocked[], after: readonly Stocked[]): Ratings {
+  const [from, to] = [rateStock(before), rateStock(after)];
+  if (!after.some(counts) && before.some(counts)) return to;
+  return eachRating(key => clamp(ratings[key] + to[key] - from[key], 1, 10));
 }
+
+export const adjustRatings = (ratings: Ratings, before: readonly ScanItem[], after: readonly ScanItem[]): Ratings =>
+  moveRatings(ratings, takeStock(before), takeStock(after));
+
+/** How far one rating got better. For processed food that is downward. */
+export const gainIn = (rating: keyof Ratings, from: Ratings, to: Ratings): number =>
+  (to[rating] - from[rating]) * (rating === "processed" ? -1 : 1);

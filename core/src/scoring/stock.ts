@@ -1,25 +1,27 @@
 import uniqBy from "lodash/uniqBy";
-import { type Food, foldText, resolveFood } from "../foods";
-import type { Category, ScanItem } from "../wire";
+import { type FoodRef, readFood } from "../reading";
+import type { Category, SeenItem } from "../wire";
 
-/** One distinct thing in a fridge, with the name it came with. */
+/** One distinct thing in a fridge. */
 export interface Stocked {
-  name: string;
-  food: Food | undefined;
+  ref: FoodRef;
   category: Category;
+  confidence?: number | undefined;
 }
 
 /** The table's category wins over the scanner's, so that the same foods score the same whoever named them. */
-export function identify({ name, category }: ScanItem): Stocked {
-  const food = resolveFood(name);
-  if (!food) return { name, food, category };
-  return { name, food, category: food.group === "plant milk" ? "dairy" : food.category };
+export function stocked(ref: FoodRef, category: Category = "other"): Stocked {
+  const { food } = ref;
+  return { ref, category: food?.group === "plant milk" ? "dairy" : (food?.category ?? category) };
 }
 
-export const identityOf = ({ name, food }: Stocked): string => food?.name ?? foldText(name);
+/** Red and green grapes are two purchases, but one kind of food. */
+export const kindKey = ({ food, key }: FoodRef): string => food?.name ?? key;
 
-/** Each food once, in the order given. */
-export function takeStock(items: readonly ScanItem[]): Stocked[] {
-  const edible = items.map(identify).filter(({ food }) => food?.group !== "not food");
-  return uniqBy(edible, stocked => (stocked.food ? identityOf(stocked) : `${identityOf(stocked)}/${stocked.category}`));
+/** Each kind of food once, in the order given. Scoring and commentary read item names here and nowhere else. */
+export function takeStock(items: readonly SeenItem[]): Stocked[] {
+  const edible = items
+    .map(({ name, category, confidence }) => ({ ...stocked(readFood(name, "fridge"), category), confidence }))
+    .filter(({ ref }) => ref.food?.group !== "not food");
+  return uniqBy(edible, ({ ref, category }) => ref.food?.name ?? `${ref.key}/${category}`);
 }

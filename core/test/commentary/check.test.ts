@@ -31,8 +31,8 @@ describe("checkCommentary", () => {
   });
 
   it.each([
-    ["The eggs are in charge.", "Names 1"],
-    ["The eggplant and the spinach run this place.", "Names 1"],
+    ["The shelf is in charge.", "Names none"],
+    ["The eggplant runs this place.", "Names none"],
     ["The eggs and spinach report to the salmon.", "salmon as present"],
     ["The eggs and spinach share a shelf with a whole lobster.", "lobster as present"],
     ["Eggs, spinach and bacon run this place.", "bacon as present"],
@@ -80,6 +80,19 @@ describe("checkCommentary", () => {
     expect(check({ swap: "Swap the eggs for tofu or vegan cheese." }, vegan)).toBe("");
     expect(check({ commentary: `${GOOD.commentary} Add some salmon.` }, vegan)).toContain("not vegan");
     expect(check({ missing: ["bananas"] }, { diets: ["keto"] })).toContain("not keto");
+  });
+
+  it("holds the words to the bars", () => {
+    const commentary = "The eggs run this place. I don't see enough vegetables.";
+    expect(check({ commentary }, { vegetables: 4 })).toBe("");
+    expect(check({ commentary }, { vegetables: 8 })).toContain("short of vegetables");
+  });
+
+  it("holds a punchline to the same rules, and to its length", () => {
+    expect(check({ punchline: "The eggs run this place." })).toBe("");
+    expect(check({ punchline: "What a fridge." })).toContain("Names none");
+    expect(check({ punchline: "The eggs are lazy." })).toContain("lazy");
+    expect(check({ punchline: "The eggs wait. ".repeat(10) })).toContain("over 140");
   });
 
   it("passes the example that the prompt gives", () => {

@@ -16,8 +16,11 @@ export function endpointScanner(endpoint: Endpoint, payForCall?: PayForCall): Sc
       if (!reply) return { ...NOT_A_FRIDGE, scanner: "endpoint" };
 
       const { sighting, ratings, words } = reply;
-      const isSound = words && checkCommentary(words, { ...sighting, diets, strict: true }).length === 0;
-      return { ...sighting, ...ratings, ...(isSound ? words : freshCommentary(sighting, diets)), scanner: "endpoint" };
+      const seen = { ...sighting, ...ratings };
+      const isSound = words && checkCommentary(words, { ...seen, diets, strict: true }).length === 0;
+      const fresh = freshCommentary(seen, diets);
+      const told = isSound ? { ...words, punchline: words.punchline ?? fresh.punchline } : fresh;
+      return { ...seen, ...told, scanner: "endpoint" };
     },
   };
 }

@@ -15,6 +15,7 @@ const answerSchema = z.object({
   missing: z.array(name).max(3),
   swap: z.string().max(120),
   title: name,
+  punchline: z.string().max(SCAN_LIMITS.punchlineLength),
   commentary: z.string().max(SCAN_LIMITS.commentaryLength),
 });
 
@@ -37,6 +38,7 @@ Answer with one JSON object, on one line, and nothing else. Its fields:
 - missing: one to three foods that would help, that are in neither list, and that fit every one of the owner's diets.
 - swap: one plain sentence with the single change that would help most. It fits every one of the owner's diets.
 - title: a verdict of two to four words.
+- punchline: the joke alone, in at most ${SCAN_LIMITS.punchlineLength} characters.
 - commentary: at most ${SCAN_LIMITS.commentaryLength} characters, naming foods from items and no others as present.
 
 How to rate:

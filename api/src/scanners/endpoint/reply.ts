@@ -20,6 +20,7 @@ const listsSchema = z.object({ items: namedThings, maybe: namedThings.catch([]) 
 
 const phrase = (max: number) => z.string().trim().min(1).max(max);
 const wordsSchema = z.object({
+  punchline: phrase(SCAN_LIMITS.punchlineLength).optional().catch(undefined),
   commentary: phrase(SCAN_LIMITS.commentaryLength),
   missing: z.array(phrase(SCAN_LIMITS.nameLength)).max(5),
   swap: phrase(200),

@@ -1,4 +1,4 @@
-import { ratingsSchema, readFood, scanItemSchema, scanReplySchema, type ScanItem } from "@fridge/core";
+import { ratingsSchema, scanItemSchema, scanReplySchema } from "@fridge/core";
 import { z } from "zod";
 
 /** Only finished scans are stored, and never with their photo. */
@@ -15,6 +15,3 @@ export const scanSchema = scanReplySchema.omit({ isFridge: true }).extend({
   asScanned: ratingsSchema.extend({ items: z.array(scanItemSchema) }).optional(),
 });
 export type Scan = z.infer<typeof scanSchema>;
-
-/** The same for "Eggs" from a model and "egg" from the keyboard. */
-export const foodKey = ({ name }: ScanItem): string => readFood(name, "fridge").key;

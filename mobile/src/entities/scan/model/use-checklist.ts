@@ -1,14 +1,14 @@
-import { SCAN_LIMITS, toScanItem, type ScanItem } from "@fridge/core";
+import { itemKey, SCAN_LIMITS, toScanItem, type ScanItem } from "@fridge/core";
 import differenceBy from "lodash/differenceBy";
 import intersectionBy from "lodash/intersectionBy";
 import unionBy from "lodash/unionBy";
 import { useCallback, useLayoutEffect, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { showToast } from "@/shared/ui";
-import { foodKey, type Scan } from "./scan";
+import type { Scan } from "./scan";
 
 const except = (foods: readonly ScanItem[], ...others: (readonly ScanItem[])[]) =>
-  differenceBy(unionBy(foods, foodKey), others.flat(), foodKey);
+  differenceBy(unionBy(foods, itemKey), others.flat(), itemKey);
 
 /** Each food keeps the place it had when the screen opened, counted or not, so that nothing moves under the thumb. */
 export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => boolean) {
@@ -24,11 +24,11 @@ export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => boolea
   const unlisted = except(items, ...Object.values(groups));
   if (unlisted.length > 0) setGroups({ ...groups, typed: [...unlisted, ...groups.typed] });
 
-  const counted = new Set(items.map(foodKey));
-  const isCounted = (food: ScanItem) => counted.has(foodKey(food));
+  const counted = new Set(items.map(itemKey));
+  const isCounted = (food: ScanItem) => counted.has(itemKey(food));
 
   function add(foods: ScanItem[]): boolean {
-    const next = unionBy(items, foods, foodKey);
+    const next = unionBy(items, foods, itemKey);
     const fits = next.length <= SCAN_LIMITS.items;
     if (!fits) showToast({ tone: "danger", message: t("foods.tooMany", { limit: SCAN_LIMITS.items }) });
     return fits && (next.length === items.length || onChange(next));
@@ -37,7 +37,7 @@ export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => boolea
   function addTyped(names: string[]): boolean {
     const foods = names.map(name => toScanItem(name));
     // Its chip is elsewhere, perhaps out of sight.
-    const [listed] = intersectionBy(foods, Object.values(groups).flat(), foodKey);
+    const [listed] = intersectionBy(foods, Object.values(groups).flat(), itemKey);
     const isAdded = add(foods);
     if (isAdded && listed) showToast({ message: t("foods.counted", { name: listed.name }) });
     return isAdded;

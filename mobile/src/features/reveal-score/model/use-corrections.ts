@@ -1,16 +1,16 @@
 import type { ScanItem } from "@fridge/core";
-import { useProfile } from "@/entities/member";
+import { useHousehold } from "@/entities/member";
 import { correctScan, retellScan, saveScan, type Scan } from "@/entities/scan";
 import { haptics } from "@/shared/lib/haptics";
 
 /** Each change is saved as it is made. */
 export function useCorrections(scan: Scan) {
-  const { diets } = useProfile();
+  const household = useHousehold();
   return {
-    setItems: (items: ScanItem[]) => saveScan(correctScan(scan, items, diets)),
+    setItems: (items: ScanItem[]) => saveScan(correctScan(scan, items, household)),
     retell() {
       haptics.select();
-      saveScan(retellScan(scan, diets, Date.now()));
+      saveScan(retellScan(scan, household, Date.now()));
     },
   };
 }

@@ -2,7 +2,7 @@ import { toScanItem, unseenFoods } from "@fridge/core";
 import { router } from "expo-router";
 import { useEffect, useState } from "react";
 import { getKitchen } from "@/entities/kitchen";
-import { useProfile } from "@/entities/member";
+import { getHousehold, useProfile } from "@/entities/member";
 import { saveScan, scanFromReply, type Scan } from "@/entities/scan";
 import { haptics } from "@/shared/lib/haptics";
 import { requestScan, type ScanFailure } from "../api/request-scan";
@@ -43,7 +43,7 @@ export function useScanning() {
       }
       const seen = answer.reply.items.map(({ name }) => name);
       const carriedOver = unseenFoods(getKitchen(), seen, Date.now()).map(({ name }) => toScanItem(name));
-      const scan = scanFromReply(answer.reply, { diets, now: Date.now(), carriedOver });
+      const scan = scanFromReply(answer.reply, { household: getHousehold(), now: Date.now(), carriedOver });
       if (scan.items.length > 0) saveAndReveal(scan);
       else setProgress({ stage: "nothing-seen", scan });
     });

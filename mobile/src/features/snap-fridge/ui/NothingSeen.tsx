@@ -2,7 +2,7 @@ import type { ScanItem } from "@fridge/core";
 import { useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useProfile } from "@/entities/member";
+import { useHousehold } from "@/entities/member";
 import { correctScan, FoodChecklist, type Scan } from "@/entities/scan";
 import { Button, Screen, SPACE, Text, type FoodFieldHandle } from "@/shared/ui";
 import { saveAndReveal } from "../model/use-scanning";
@@ -11,7 +11,7 @@ import { RetakeButton } from "./RetakeButton";
 /** Not seeing food is not the same as there being none, so nothing is scored or saved until the user says which. */
 export function NothingSeen({ scan }: { scan: Scan }) {
   const { t } = useTranslation("camera");
-  const { diets } = useProfile();
+  const household = useHousehold();
   const [items, setItems] = useState(scan.items);
   const field = useRef<FoodFieldHandle>(null);
   // A food still in the field is added and scored in one tap, before the state has caught up.
@@ -24,7 +24,7 @@ export function NothingSeen({ scan }: { scan: Scan }) {
 
   function score() {
     field.current?.finish();
-    saveAndReveal(correctScan(scan, latest.current, diets));
+    saveAndReveal(correctScan(scan, latest.current, household));
   }
 
   const count = items.length;

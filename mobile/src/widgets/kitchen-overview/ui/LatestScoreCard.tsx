@@ -1,11 +1,15 @@
 import { router } from "expo-router";
+import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { ScoreRing, type Scan } from "@/entities/scan";
+import { useHousehold } from "@/entities/member";
+import { ScoreRing, withCurrentAdvice, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
 import { RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
-export function LatestScoreCard({ scan }: { scan: Scan }) {
+export function LatestScoreCard({ scan: stored }: { scan: Scan }) {
+  const household = useHousehold();
+  const scan = useMemo(() => withCurrentAdvice(stored, household), [stored, household]);
   const { t } = useTranslation("home");
   const styles = useStyleSheet();
   return (

@@ -1,0 +1,26 @@
+import { DAIRY_JOKES } from "./jokes/dairy";
+import { DRINK_JOKES } from "./jokes/drinks";
+import { EGG_JOKES } from "./jokes/eggs";
+import { FRUIT_JOKES } from "./jokes/fruit";
+import { KIND_JOKES } from "./jokes/kinds";
+import { MEAL_JOKES } from "./jokes/meals";
+import { PAIR_JOKES } from "./jokes/pairs";
+import { PROTEIN_JOKES } from "./jokes/protein";
+import { SAUCE_JOKES } from "./jokes/sauces";
+import { VEGETABLE_JOKES } from "./jokes/vegetables";
+
+export { EMPTY_FRIDGE_JOKES } from "./jokes/empty";
+
+/** One joke a line. Among jokes about the same foods, earlier ones are told sooner, so the best go first. */
+export const FOOD_JOKES: readonly string[] = [
+  ...DAIRY_JOKES,
+  ...DRINK_JOKES,
+  ...EGG_JOKES,
+  ...FRUIT_JOKES,
+  ...MEAL_JOKES,
+  ...PROTEIN_JOKES,
+  ...SAUCE_JOKES,
+  ...VEGETABLE_JOKES,
+  ...PAIR_JOKES,
+  ...KIND_JOKES,
+];

@@ -1,0 +1,47 @@
+import upperFirst from "lodash/upperFirst";
+import { type FoodRef, readFood } from "../reading";
+import type { Category } from "../wire";
+import type { BestSwap } from "./advice";
+import { hashOf } from "./chance";
+import type { Fridge } from "./fridge";
+import { FAMILIES } from "./material/suggestions";
+
+/** From this rating up, a bar looks well filled, and the words may not say otherwise. */
+export const WELL_STOCKED = 6;
+
+const CATEGORY_GAPS: Partial<Record<Category, { none: string; few?: string; bar?: "protein" | "vegetables" }>> = {
+  protein: { none: "any protein", few: "much protein", bar: "protein" },
+  vegetable: { none: "any vegetables", few: "many vegetables", bar: "vegetables" },
+  fruit: { none: "any fruit" },
+};
+
+/** The widest gap that is true: any vegetables, many vegetables, any leafy greens. Undefined when only the food is. */
+function gapFor({ food }: FoodRef, { stock, inView, ratings, isUnclear }: Fridge): string | undefined {
+  const gap = food && CATEGORY_GAPS[food.category];
+  if (!gap || isUnclear) return undefined;
+  const counted = inView.filter(
+    ({ category, ref }) =>
+      category === food.category ||
+      (food.category === "protein" && (category === "dairy" || ref.food?.group === "cured meat")),
+  );
+  const isLow = !gap.bar || ratings[gap.bar] < WELL_STOCKED;
+  if (isLow && counted.length === 0) return gap.none;
+  if (isLow && gap.few && counted.every(item => stock.includes(item))) return gap.few;
+  const [family, groups = []] = Object.entries(FAMILIES).find(([, members]) => members.includes(food.group)) ?? [];
+  const isInView = inView.some(({ ref, category }) =>
+    ref.food ? groups.includes(ref.food.group) : category === food.category,
+  );
+  return family && !isInView ? `any ${family}` : undefined;
+}
+
+const NOT_SEEN = ["I can't see", "Meanwhile, I can't see", "Anyway, I don't see", "In other news, I can't see"];
+
+/** The plain words after the joke: what is missing, the swap, and what it would do. */
+export function tagFor({ add, out, effect }: BestSwap, fridge: Fridge, punchline: string): string {
+  const gap = gapFor(readFood(add, "list"), fridge);
+  const added = gap ? add : "some";
+  const change = out ? `swap the ${out} for ${added}` : `add ${added}`;
+  const result = effect ? `: ${upperFirst(effect.rating)} ${effect.from} to ${effect.to}` : " for variety";
+  const opening = NOT_SEEN[hashOf(punchline) % NOT_SEEN.length] ?? "";
+  return `${opening} ${gap ?? `any ${add}`}, so ${change}${result}.`;
+}

@@ -1,0 +1,138 @@
+import fc from "fast-check";
+import { describe, expect, it } from "vitest";
+import {
+  changeSince,
+  checkCommentary,
+  chooseTake,
+  correctScan,
+  jokeAndTag,
+  punchlinesOf,
+  rateFridge,
+  retellScan,
+  withCurrentAdvice,
+} from "../../src";
+import { anyDiets, fridge, scannableItem } from "../scoring/fridges";
+import { phone, sure } from "./phone";
+
+const MODELS = {
+  scanner: "endpoint",
+  protein: 9,
+  vegetables: 8,
+  processed: 1,
+  balance: 9,
+  punchline: "The eggs are in charge.",
+  commentary: "The eggs are in charge. Trade the soda for pears.",
+  missing: ["salmon", "pears"],
+  swap: "Swap the soda for pears.",
+};
+
+describe("a correction", () => {
+  it("scores an endpoint's scan as an empty fridge once every food is removed", () => {
+    const app = phone();
+    const scan = app.scan(fridge("egg, soda"), MODELS);
+    expect(correctScan(scan, [], app.context())).toMatchObject(rateFridge([]));
+  });
+
+  it("keeps the chosen take while its food is there, and brings it back with the food", () => {
+    const app = phone();
+    const scan = retellScan(app.scan([...sure("egg"), ...sure("leek", 0.7)]), app.context(), 1);
+    expect(correctScan(scan, fridge("egg, tofu"), app.context()).punchline).toBe(scan.punchline);
+
+    const eggless = correctScan(scan, fridge("leek"), app.context());
+    expect(eggless.punchline).toMatch(/leek/i);
+    expect(punchlinesOf(eggless, app.household)).toEqual([eggless.punchline]);
+    expect(correctScan(eggless, scan.items, app.context()).commentary).toBe(scan.commentary);
+  });
+
+  it("makes a food that the user added sure enough to joke about", () => {
+    const app = phone();
+    const scan = app.scan(sure("leek, okra", 0.7), { maybe: sure("tofu", 0.3) });
+    const corrected = correctScan(scan, [...scan.items, ...scan.maybe], app.context());
+    expect(retellScan(corrected, app.context(), 1).punchline).toMatch(/tofu/i);
+  });
+
+  it("leaves true words after any run of corrections, takes and changes of diet", () => {
+    const foods = fc.uniqueArray(scannableItem, { maxLength: 6, selector: ({ name }) => name });
+    const step = fc.record({ added: foods, kept: fc.nat(6), diets: anyDiets, takes: fc.nat(3) });
+    fc.assert(
+      fc.property(foods, fc.array(step, { maxLength: 5 }), (seen, steps) => {
+        const app = phone();
+        let scan = app.scan(seen);
+        for (const { added, kept, diets, takes } of steps) {
+          const context = app.context({ diets });
+          expect(checkCommentary(withCurrentAdvice(scan, context), { ...scan, diets })).toEqual([]);
+          scan = correctScan(scan, [...scan.items.slice(0, kept), ...added], context);
+          for (let take = 0; take < takes; take++) scan = retellScan(scan, context, take);
+          expect(checkCommentary(scan, { ...scan, diets })).toEqual([]);
+          expect(punchlinesOf(scan, context.household)).toContain(scan.punchline);
+        }
+      }),
+      { seed: 3, numRuns: 100 },
+    );
+  });
+});
+
+describe("takes", () => {
+  it("share one swap, and the user can go back", () => {
+    const app = phone();
+    const first = app.scan(sure("egg, milk, soda"));
+    const third = retellScan(retellScan(first, app.context(), 1), app.context(), 2);
+    expect(third).toMatchObject({ swap: first.swap, bestSwap: first.bestSwap, missing: first.missing });
+    expect(punchlinesOf(third, app.household)).toHaveLength(3);
+    expect(chooseTake(third, first.punchline, app.household).commentary).toBe(first.commentary);
+  });
+
+  it("stay few, however many are asked for", () => {
+    const app = phone();
+    let scan = app.scan(sure("egg, milk"));
+    for (let take = 0; take < 60; take++) scan = retellScan(scan, app.context(), take);
+    expect(JSON.stringify(scan).length).toBeLessThan(2500);
+    expect(punchlinesOf(scan, app.household).at(-1)).toBe(scan.punchline);
+  });
+
+  it("start from a model's own words, and keep its swap", () => {
+    const app = phone();
+    const scan = app.scan(fridge("egg, soda"), MODELS);
+    expect(jokeAndTag(scan)).toEqual({ joke: MODELS.punchline, tag: "Trade the soda for pears." });
+    expect(scan.bestSwap).toMatchObject({ add: "pears", out: "soda" });
+    expect(retellScan(scan, app.context(), 1).commentary).toContain("swap the soda for pears");
+  });
+});
+
+describe("after a change of diet", () => {
+  it("today's advice and joke follow it, and the stored scan does not", () => {
+    const app = phone();
+    const words = { missing: ["chicken"], swap: "Add chicken.", punchline: "The ham is in charge." };
+    const scan = app.scan(fridge("ham, carrot"), {
+      ...MODELS,
+      ...words,
+      commentary: `${words.punchline} Add chicken.`,
+    });
+    const stored = structuredClone(scan);
+    expect(JSON.stringify(jokeAndTag(withCurrentAdvice(scan, app.context({ diets: ["vegan"] }))))).not.toMatch(
+      /chicken|\bham\b/,
+    );
+    expect(scan).toEqual(stored);
+    expect(withCurrentAdvice(scan, app.context())).toBe(scan);
+  });
+});
+
+describe("changeSince", () => {
+  const change = (before: string, after: string, more = {}) => {
+    const app = phone();
+    return changeSince(app.scan(sure(before)), app.scan(sure(after), more));
+  };
+
+  it("names the food that did most", () => {
+    const { overall, ratings, reason } = change("egg, milk, ketchup", "egg, milk, ketchup, water, asparagus");
+    expect(overall).toBeGreaterThan(0);
+    expect(ratings.vegetables).toBeGreaterThan(0);
+    expect(reason).toEqual({ food: "asparagus", isPlural: false, event: "arrived" });
+    expect(change("egg, carrot", "egg").reason).toEqual({ food: "carrots", isPlural: true, event: "left" });
+  });
+
+  it("gives no reason for no change, and does not say that a food left when it may be there", () => {
+    expect(change("egg, carrot", "egg, leek")).toMatchObject({ overall: 0, reason: undefined });
+    expect(change("egg, carrot", "egg", { maybe: fridge("carrot") }).reason).toBeUndefined();
+  });
+});

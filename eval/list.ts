@@ -98,7 +98,7 @@ function isTotal(line: ListLine, { name, grams, ml, count, countUnit = "", unmea
     readFood(name, "recipe"),
     pickBy(stated, amount => amount !== undefined),
   );
-  const ours = line.needed.total;
+  const ours = line.needed.total.quantity;
   const isClose = (measure: string) =>
     Math.abs((ours[measure] ?? 0) - (quantity[measure] ?? 0)) <= 0.02 * (quantity[measure] ?? 0);
   return line.key === key && Object.keys({ ...ours, ...quantity }).every(isClose);

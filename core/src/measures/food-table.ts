@@ -1,5 +1,5 @@
-import type { Food } from "../foods";
-import { foodNamed } from "../foods";
+import memoize from "lodash/memoize";
+import { foodNamed, type Food } from "../foods";
 
 /** A figure and what it is for: foods, groups ("#cheese") and a group's shelf goods ("#fish @pantry"), between bars. */
 export type Row<Figure> = readonly [subjects: string, figure: Figure];
@@ -9,9 +9,7 @@ export function byFood<Figure>(rows: readonly Row<Figure>[]): (food: Food | unde
   const figures = new Map(rows.flatMap(([subjects, figure]) => subjects.split("|").map(name => [name, figure])));
   const ofKind = (food: Food | undefined): Figure | undefined =>
     food && (figures.get(food.name) ?? (food.parent ? ofKind(foodNamed(food.parent)) : undefined));
-  return food =>
-    food &&
-    (ofKind(food) ??
-      (food.aisle === "Pantry" ? figures.get(`#${food.group} @pantry`) : undefined) ??
-      figures.get(`#${food.group}`));
+  const ofGroup = ({ group, aisle }: Food) =>
+    (aisle === "Pantry" ? figures.get(`#${group} @pantry`) : undefined) ?? figures.get(`#${group}`);
+  return memoize(food => food && (ofKind(food) ?? ofGroup(food)));
 }

@@ -1,6 +1,6 @@
 import uniqBy from "lodash/uniqBy";
 import { quantityOf, type Quantity } from "../measures";
-import { readFood, type FoodRef } from "../reading";
+import type { FoodRef } from "../reading";
 import { RECIPE_LIMITS } from "./limits";
 import type { Amount } from "./lines/amount";
 import { callsIn, type Call } from "./lines/calls";
@@ -42,7 +42,7 @@ function read(ingredient: Ingredient): Portion[] {
   const line = tidied((ingredient.original || ingredient.name).slice(0, RECIPE_LIMITS.line));
   // "For the sauce:" is a heading.
   if (/^[^\d]*:$/.test(line)) return [];
-  const hint = readFood(ingredient.name.slice(0, RECIPE_LIMITS.line), "recipe");
+  const hint = ingredient.name.slice(0, RECIPE_LIMITS.line);
   const hintedQuantity = quantityOf(ingredient.amount, ingredient.unit);
   const isOptional = /\boptional\b/i.test(ingredient.original);
   const calls = withAmountShared(callsIn(line), line);

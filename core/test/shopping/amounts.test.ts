@@ -7,7 +7,7 @@ const weekOf = (lines, units) =>
     lines.map(line => [line]),
     { units },
   );
-const totals = (...lines) => weekOf(lines).lines.map(({ needed }) => needed.total);
+const totals = (...lines) => weekOf(lines).lines.map(({ needed }) => needed.total.quantity);
 const reads = (lines, units) => weekOf(lines, units).toBuy;
 
 describe("totals", () => {

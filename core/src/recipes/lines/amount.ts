@@ -117,12 +117,13 @@ function withRemainder(first: Read<Amount>): Read<Amount> {
 
 /** The amount that a text starts with, if any, and the words after it. */
 export function amountAt(text: string): Read<Amount | undefined> {
-  // "5 spice powder" and "half and half" only look like amounts.
-  if (foodNamed(text) || /^half (?:and|&) half/i.test(text)) return { value: undefined, rest: text };
   const plain = text.replace(HEDGE, "");
   const few = A_FEW.exec(plain)?.[0];
   const measured = few ? undefined : measureAt(plain);
-  const bare = measured ? undefined : unitAt(plain.slice(few?.length ?? 0));
+  // "5 spice powder" and "half and half" only look like amounts.
+  const isName = measured?.value.measure === "each" && (foodNamed(text) || /^half (?:and|&) half/i.test(text));
+  if (isName) return { value: undefined, rest: text };
+  const bare = measured || foodNamed(text) ? undefined : unitAt(plain.slice(few?.length ?? 0));
   const read = measured ?? (bare?.rest ? bare : undefined);
   if (!read) return { value: undefined, rest: plain.slice(few?.length ?? 0) };
   const { value, rest } = withContainer(withRemainder(read));

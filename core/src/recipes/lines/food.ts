@@ -42,7 +42,7 @@ function agreedFood({ words, contents }: FoodRef, hint: FoodRef): FoodRef | unde
 
 interface Clues {
   /** What the provider took the line's food to be. */
-  hint: FoodRef;
+  hint: string;
   /** Said elsewhere in the line, and belongs before the name: "canned", "gluten-free". */
   form: string | undefined;
   isMeasured: boolean;
@@ -58,7 +58,7 @@ export function foodsNamed(words: string, { hint, form, isMeasured }: Clues): Fo
   if (!isMeasured && PART_OF_A_DISH.test(words)) return [];
   const bought = withoutMethod(words);
   const name = read(bought).food ? bought : withoutPreparation(bought);
-  const whole = read(name).food ? read(name) : agreedFood(read(name), hint);
+  const whole = read(name).food ? read(name) : agreedFood(read(name), read(hint));
   if (whole) return whole.food?.group === "not food" ? [] : [inForm(whole, form)];
   const mentioned = foodsMentioned(name).map(({ start, end }) => read(name.slice(start, end)));
   const isEquipment = EQUIPMENT.test(name) || mentioned.at(-1)?.food?.group === "not food";
@@ -68,7 +68,6 @@ export function foodsNamed(words: string, { hint, form, isMeasured }: Clues): Fo
   if (!isMeasured && SPEAKS_TO_THE_COOK.test(name)) return [];
   const length = name.split(" ").length;
   if (length > LONGEST_NAME_IN_WORDS) return mentioned.slice(-1);
-  const isVouchedFor =
-    isMeasured || mentioned.length > 0 || (length <= 3 && foldText(name).includes(foldText(hint.words)));
+  const isVouchedFor = isMeasured || mentioned.length > 0 || (length <= 3 && foldText(name).includes(foldText(hint)));
   return isVouchedFor ? [read(name.toLowerCase())] : [];
 }

@@ -29,6 +29,7 @@ export function withoutPreparation(text: string): string {
 
 /** "Cooked chicken" is bought so, but in "chicken roasted" the cook does it. */
 export function withoutMethod(text: string): string {
+  if (!/(?:ed|ly)$/i.test(text)) return text;
   const end = foodsMentioned(text).at(-1)?.end ?? text.length;
   return /^(?: (?!canned|tinned|dried)[a-z]+(?:ed|ly))+$/i.test(text.slice(end)) ? text.slice(0, end) : text;
 }

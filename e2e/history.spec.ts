@@ -1,7 +1,8 @@
 import { recipe } from "../core/test/support/recipes";
 import { expect, test } from "./support/fixtures";
+import { answerScansWith, foods, scanPhoto } from "./support/scanning";
 import { button, expectAccessible, openTab, text } from "./support/screen";
-import { cooked, DAY, member, openWith, record, scan, storedKeys } from "./support/stored";
+import { cooked, DAY, member, openWith, record, scan, storedKeys, storedRecords } from "./support/stored";
 
 const chart = page => page.getByRole("img", { name: /^Trend of/ });
 const chartPoints = page =>
@@ -39,6 +40,50 @@ test("acceptance 9: the chart shows three scans in date order, and deleting one 
 
   await deleteNewestScan(page);
   await expect(text(page, "Scan again to see your trend")).toBeVisible();
+});
+
+test("a correction moves the scan's point as well as its row", async ({ page }) => {
+  const healthy = ["egg", "chicken", "spinach", "broccoli", "carrot", "apple"];
+  await openWith(
+    page,
+    {
+      ...member(),
+      ...scan(["egg"], { at: Date.now() - DAY, overall: 2 }),
+      ...scan([...healthy, "soda"], { title: "Latest" }),
+    },
+    "/history",
+  );
+  const storedScore = async () => (await storedRecords(page, "scans")).at(-1).overall;
+  const before = await storedScore();
+  await expect(chart(page)).toHaveAccessibleName(new RegExp(` to ${before} on `));
+
+  await button(page, /Latest/).click();
+  for (const food of healthy) await button(page, `Remove ${food}`).click();
+  await page.goBack();
+  const after = await storedScore();
+  expect(after).toBeLessThan(before);
+  await expect(page.getByRole("img", { name: `Score ${after} out of 10` }).filter({ visible: true })).toHaveCount(1);
+  await expect(chart(page)).toHaveAccessibleName(new RegExp(` to ${after} on `));
+});
+
+test("scans made after the clock was set back are drawn at their own dates", async ({ page }) => {
+  const on = day => new Date(2027, 0, day, 12);
+  await page.clock.setSystemTime(on(19));
+  await openWith(page, member({ since: +on(16) }));
+  await answerScansWith(page, { items: foods("egg", "kale") });
+  for (const day of [19, 17, 18]) {
+    await page.clock.setSystemTime(on(day));
+    await page.goto("/");
+    await scanPhoto(page);
+    await expect(page).toHaveURL(/score/);
+  }
+
+  await page.goto("/history");
+  await expect(chart(page)).toHaveAccessibleName(/^Trend of 3 scans: from \d+ on \D*17\b.* to \d+ on \D*19\b/);
+  await expect(chart(page).locator("circle")).toHaveCount(3);
+  const [first, second, third] = await chartPoints(page);
+  expect(second.x - first.x).toBeGreaterThan(100);
+  expect(third.x - second.x).toBeGreaterThan(100);
 });
 
 test("a thousand scans are drawn as a readable line", async ({ page }) => {

@@ -1,9 +1,8 @@
-import { householdOf, recipeSchema, suitability } from "@fridge/core";
-import { once } from "node:events";
-import { createServer } from "node:http";
+import { householdOf, suitability } from "@fridge/core";
 import { expect, test } from "./support/fixtures";
+import { answering, providerRecipe, refusing, withProvider } from "./support/provider";
 import { button, expectAccessible, openTab, text } from "./support/screen";
-import { DAY, member, openWith, scan, storedKeys } from "./support/stored";
+import { DAY, member, openWith, scan, storedKeys, storedRecords } from "./support/stored";
 
 const FRIDGE = [
   "tofu",
@@ -24,8 +23,8 @@ const ingredients = page => page.getByRole("group", { name: /, (you have it|miss
 
 async function shownRecipe(page) {
   const id = new URL(page.url()).pathname.split("/").at(-1);
-  const stored = await page.evaluate(key => localStorage.getItem(key), `recipe-cache\\${id}`);
-  return recipeSchema.parse(JSON.parse(stored).data);
+  const searches = (await storedRecords(page, "searches")).flat();
+  return searches.flatMap(({ recipes }) => recipes).find(recipe => recipe.id === Number(id));
 }
 
 test("acceptance 5: every meal is vegan, misses at most one food, and has time, nutrition and steps", async ({
@@ -128,54 +127,20 @@ test("the picker says what a choice implies and warns when few dinners are left"
   await expectAccessible(page);
 });
 
-const record = (id, title, names, sourceUrl = "https://example.com/tofu") => ({
-  id,
-  title,
-  readyInMinutes: 20,
-  dishTypes: ["main course"],
-  vegan: true,
-  glutenFree: true,
-  sourceName: "Example Blog",
-  sourceUrl,
-  extendedIngredients: names.map(name => ({ name, original: `1 cup ${name}`, amount: 1, unit: "cup" })),
-  analyzedInstructions: [{ steps: [{ number: 1, step: "Cook everything together." }] }],
-});
-
 const RECORDS = [
-  record(1, "Seared tofu", ["tofu", "broccoli"], "ftp://example.com/tofu"),
-  record(2, "Glazed tofu", ["tofu", "honey"]),
-  record(3, "Tofu in broth", ["tofu", "vegetable stock"]),
+  providerRecipe(1, "Seared tofu", ["tofu", "broccoli"], "ftp://example.com/tofu"),
+  providerRecipe(2, "Glazed tofu", ["tofu", "honey"]),
+  providerRecipe(3, "Tofu in broth", ["tofu", "vegetable stock"]),
 ];
-
-const withProvider = test.extend({
-  provider: [
-    async ({}, provide) => {
-      const state = { isDown: false };
-      const server = createServer((_request, response) => {
-        response.writeHead(state.isDown ? 500 : 200, { "content-type": "application/json", connection: "close" });
-        response.end(JSON.stringify(state.isDown ? {} : { results: RECORDS }));
-      });
-      await once(server.listen(0, "127.0.0.1"), "listening");
-      await provide({ state, url: `http://127.0.0.1:${server.address().port}` });
-      server.close();
-    },
-    { scope: "worker" },
-  ],
-  backendEnv: [
-    ({ provider }, provide) =>
-      provide({ SCAN_STAND_IN: "fixed", SPOONACULAR_URL: provider.url, SPOONACULAR_API_KEY: "test-key" }),
-    { scope: "worker" },
-  ],
-});
 
 withProvider(
   "when the provider fails, saved recipes stay and keep to a diet chosen since",
   async ({ page, provider, context }) => {
-    provider.state.isDown = false;
+    provider.answer = answering(RECORDS);
     await openWith(page, { ...member(), ...scan(["tofu", "broccoli", "honey"]) }, "/tonight");
     await expect(button(page, /^Glazed tofu/)).toBeVisible();
 
-    provider.state.isDown = true;
+    provider.answer = refusing(500);
     await button(page, "Back").click();
     await openTab(page, "Settings");
     await button(page, /^Diets/).click();
@@ -194,7 +159,7 @@ withProvider(
     await context.setOffline(false);
 
     await expect(button(page, "Retry")).toBeVisible();
-    provider.state.isDown = false;
+    provider.answer = answering(RECORDS);
     await button(page, "Retry").click();
     await expect(text(page, "Couldn't load new meals")).toHaveCount(0);
     await expect(button(page, /^Seared tofu/)).toBeVisible();
@@ -204,7 +169,7 @@ withProvider(
 withProvider(
   "a recipe says what it fits and on what condition, and only a web link opens",
   async ({ page, provider }) => {
-    provider.state.isDown = false;
+    provider.answer = answering(RECORDS);
     await openWith(page, { ...member({ diets: ["gluten-free"] }), ...scan(["tofu", "broccoli"]) }, "/tonight");
     await button(page, /^Tofu in broth/).click();
     await expect(text(page, "Gluten-free: fits if you…")).toBeVisible();

@@ -1,5 +1,6 @@
 import { toScanItem } from "@fridge/core";
 import { button } from "./screen";
+import { storedRecords } from "./stored";
 
 export const FRIDGE_PHOTO = "api/test/photos/fridge.jpg";
 
@@ -46,13 +47,7 @@ export const answerScansWith = (page, fields) =>
   page.route("**/scan", route => route.fulfill({ json: replyOf(fields) }));
 
 /** Oldest first. */
-export const storedScans = page =>
-  page.evaluate(() =>
-    Object.keys(localStorage)
-      .filter(key => key.startsWith("scans\\"))
-      .sort()
-      .map(key => JSON.parse(localStorage[key]).data),
-  );
+export const storedScans = page => storedRecords(page, "scans");
 
 /** The configured browser, with further switches. */
 export const browserWith = (...args) => ({

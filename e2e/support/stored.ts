@@ -1,5 +1,7 @@
 import { DEFAULT_CUPBOARD, overallScore, rateFridge, toScanItem, writeCommentary } from "@fridge/core";
 import type { Page } from "@playwright/test";
+import { decode } from "base32768";
+import { inflateRawSync } from "node:zlib";
 
 export const DAY = 24 * 60 * 60 * 1000;
 
@@ -50,3 +52,38 @@ export async function openWith(page: Page, records: Record<string, string>, path
 
 export const storedKeys = (page: Page, store: string) =>
   page.evaluate(prefix => Object.keys(localStorage).filter(key => key.startsWith(prefix)), `${store}\\`);
+
+/** A store's records in the order of their keys. */
+export async function storedRecords(page: Page, store: string) {
+  const keys = (await storedKeys(page, store)).sort();
+  const texts = await page.evaluate(all => all.map(key => localStorage[key]), keys);
+  return texts
+    .map(text => JSON.parse(text))
+    .map(({ data, zip }) => (zip ? JSON.parse(inflateRawSync(decode(zip)).toString()) : data));
+}
+
+/** Uses up the browser's real quota before each write, so that nothing can grow. Returns what frees it; so does a reload. */
+export async function fillStorage(page: Page) {
+  const free = await page.evaluateHandle(() => {
+    const { setItem } = Storage.prototype;
+    let count = 0;
+    Storage.prototype.setItem = function (key, value) {
+      for (let size = 2 ** 22; size >= 1; size /= 2) {
+        try {
+          setItem.call(this, `filler${count}`, "x".repeat(size));
+          count += 1;
+        } catch {
+          // A smaller piece may still fit.
+        }
+      }
+      setItem.call(this, key, value);
+    };
+    function empty() {
+      Storage.prototype.setItem = setItem;
+      while (count > 0) localStorage.removeItem(`filler${--count}`);
+    }
+    window.addEventListener("pagehide", empty);
+    return empty;
+  });
+  return () => free.evaluate(empty => empty());
+}

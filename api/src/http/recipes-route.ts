@@ -1,11 +1,10 @@
 import type { FastifyInstance } from "fastify";
 import type { ZodTypeProvider } from "fastify-type-provider-zod";
-import { Fault } from "../fault";
-import { recipeQuerySchema, type RecipeSearch } from "../recipes";
+import { providerFault, recipeQuerySchema, type RecipeSearch } from "../recipes";
 import { whileWanted } from "./while-wanted";
 
 export function addRecipesRoute(app: FastifyInstance, search: RecipeSearch, timeoutMs: number) {
-  const fault = new Fault(502, "provider_timeout", "The recipe provider took too long to answer.");
+  const fault = providerFault("provider_timeout", "Spoonacular took too long to answer.");
   app.withTypeProvider<ZodTypeProvider>().get(
     "/recipes",
     // A HEAD would spend the provider's quota and deliver nothing.

@@ -1,15 +1,20 @@
 import { toRecipe, type ProviderRecipe } from "@fridge/core";
+import type { z } from "zod";
 import type { PayForCall } from "../paid-calls";
 import type { Settings } from "../settings";
 import { searchCookbook } from "./house";
-import { suits, type RecipeQuery } from "./query";
+import { suits, type recipeQuerySchema } from "./query";
 import { searchSpoonacular } from "./spoonacular";
 
 export { recipeQuerySchema } from "./query";
+export { providerFault } from "./spoonacular";
 
-export type RecipeSearch = (query: RecipeQuery, signal: AbortSignal) => Promise<ProviderRecipe[]>;
+export type RecipeSearch = (query: z.infer<typeof recipeQuerySchema>, signal: AbortSignal) => Promise<ProviderRecipe[]>;
 
-/** The provider's recipes that pass our own check, topped up from the cookbook. A provider's failure is thrown. */
+/**
+ * The provider's recipes that pass our own check, topped up from the cookbook, or those of one source alone.
+ * A provider's failure is thrown.
+ */
 export function createRecipeSearch({ spoonacular }: Settings, payForCall: PayForCall): RecipeSearch {
   // The daily cap is the operator's own choice and no failure, so past it the cookbook answers alone.
   const mayCall = () =>
@@ -18,9 +23,10 @@ export function createRecipeSearch({ spoonacular }: Settings, payForCall: PayFor
       () => false,
     );
 
-  return async (query, signal) => {
+  return async ({ source, ...query }, signal) => {
+    if (source === "house") return searchCookbook(query).slice(0, query.count);
     const offered = spoonacular && (await mayCall()) ? await searchSpoonacular(spoonacular, query, signal) : [];
-    const suitable = offered.filter(source => suits(toRecipe(source), query));
-    return [...suitable, ...searchCookbook(query)].slice(0, query.count);
+    const suitable = offered.filter(recipe => suits(toRecipe(recipe), query));
+    return source === "provider" ? suitable : [...suitable, ...searchCookbook(query)].slice(0, query.count);
   };
 }

@@ -24,15 +24,20 @@ export const recipeQuerySchema = z
         .max(200, '"includeIngredients" may list at most 200 foods.'),
     ),
     number: z.coerce.number(BAD_NUMBER).int(BAD_NUMBER).min(1, BAD_NUMBER).max(100, BAD_NUMBER).default(20),
+    source: z
+      .string()
+      .pipe(looseChoice("source", ["house", "provider"]))
+      .optional(),
   })
-  .transform(({ diet, cuisine, includeIngredients, number }) => ({
+  .transform(({ diet, cuisine, includeIngredients, number, source }) => ({
     diets: [...new Set(diet)],
     cuisines: cuisine.includes(MIX_IT_UP) ? [] : ([...new Set(cuisine)] as Cuisine[]),
     foods: includeIngredients,
     count: number,
+    source,
   }));
 
-export type RecipeQuery = z.infer<typeof recipeQuerySchema>;
+export type RecipeQuery = Omit<z.infer<typeof recipeQuerySchema>, "source">;
 
 /** The check that every result passes, wherever it came from. */
 export const suits = (recipe: Recipe, { diets, cuisines }: RecipeQuery): boolean =>

@@ -9,6 +9,7 @@ import {
 import uniqBy from "lodash/uniqBy";
 import { z } from "zod";
 import { Fault } from "../fault";
+import { fetchOutbound } from "../outbound";
 import type { Settings } from "../settings";
 import type { RecipeQuery } from "./query";
 
@@ -64,13 +65,16 @@ function searchAddress({ url, maxResults }: Account, { diets, cuisines, foods, c
   return `${url.replace(/\/+$/, "")}/recipes/complexSearch?${new URLSearchParams(given)}`;
 }
 
+/** A cook can only try again, so the cause is in the code and the operator's log. */
+export const providerFault = (code: `provider_${string}`, detail: string) =>
+  new Fault(502, code, "Couldn't load new meals. Try again later.", { detail });
+
 function refusal(status: number): Fault {
-  if (status === 401 || status === 403) {
-    return new Fault(502, "provider_key_refused", "The recipe provider refused this server's key.");
-  }
-  if (status === 402) return new Fault(502, "provider_quota_spent", "Today's quota with the recipe provider is spent.");
-  if (status === 429) return new Fault(502, "provider_busy", "The recipe provider is busy. Try again shortly.");
-  return new Fault(502, "provider_failed", `The recipe provider failed (${status}).`);
+  const answer = `Spoonacular answered ${status}.`;
+  if (status === 401 || status === 403)
+    return providerFault("provider_key_refused", `${answer} Check SPOONACULAR_API_KEY.`);
+  if (status === 402) return providerFault("provider_quota_spent", `${answer} Today's quota is spent.`);
+  return providerFault(status === 429 ? "provider_busy" : "provider_failed", answer);
 }
 
 const isCookableDinner = ({ id, dishTypes, analyzedInstructions }: ProviderRecipe) =>
@@ -93,19 +97,19 @@ const pageSchema = z.object({ results: z.array(z.unknown()) });
 
 /** One search, never retried and never stored. Records that cannot be read or cooked from are left out. */
 export async function searchSpoonacular(account: Account, query: RecipeQuery, signal: AbortSignal) {
-  const response = await fetch(searchAddress(account, query), {
+  const response = await fetchOutbound(searchAddress(account, query), {
     headers: { "x-api-key": account.key },
     // A redirect would carry the key to another host.
     redirect: "manual",
     signal,
   }).catch(() => {
-    throw new Fault(502, "provider_unreachable", "The recipe provider can't be reached.");
+    throw providerFault("provider_unreachable", "Spoonacular can't be reached.");
   });
   const body: unknown = await response.json().catch(() => undefined);
   if (!response.ok) throw refusal(response.status);
 
   const page = pageSchema.safeParse(body).data;
   const records = page?.results.flatMap(record => providerRecipeSchema.safeParse(record).data ?? []);
-  if (!records) throw new Fault(502, "provider_garbled", "The recipe provider's answer couldn't be read.");
+  if (!records) throw providerFault("provider_garbled", "Spoonacular's answer couldn't be read.");
   return uniqBy(records.filter(isCookableDinner), "id").map(tidy);
 }

@@ -74,6 +74,19 @@ describe("the search", () => {
     expect(provider.calls).toHaveLength(2);
   });
 
+  test("can be of one source alone, and the cookbook's costs no call", async () => {
+    const { provider, api } = await setUp([providerRecord(1, ["leek"])]);
+    const idsFrom = async source => (await api.recipes({ source })).body.results.map(({ id }) => id);
+
+    expect((await idsFrom("House")).map(Math.sign)).toEqual(Array(20).fill(-1));
+    expect(provider.calls).toHaveLength(0);
+    expect(await idsFrom("provider")).toEqual([1]);
+    expect(await api.recipes({ source: "web" })).toMatchObject({
+      status: 400,
+      body: { error: { message: expect.stringContaining("source") } },
+    });
+  });
+
   test("stops at the daily cap, where the cookbook answers alone", async () => {
     const { provider, api, idsFor } = await setUp([providerRecord(1, ["leek"])], { PAID_CALLS_PER_DAY: "1" });
     expect([await idsFor(), await idsFor()]).toEqual([[1], []]);
@@ -179,6 +192,7 @@ describe("a provider's failure is a 502, never hidden by the cookbook", () => {
 
     expect(reply).toMatchObject({ status: 502, body: { error: { code } } });
     expect(JSON.stringify([reply.body, api.logs])).not.toContain(PROVIDER_KEY);
+    expect((await api.recipes({ source: "house" })).body.results).toHaveLength(20);
     expect(provider.calls).toHaveLength(1);
   });
 });

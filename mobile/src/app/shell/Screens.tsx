@@ -1,6 +1,8 @@
 import { Stack } from "expo-router";
 import { useIsOnboarded } from "@/entities/member";
+import { useNeedsUpdate } from "@/shared/lib/storage";
 import { MOTION, usePalette } from "@/shared/ui";
+import { UpdateScreen } from "./UpdateScreen";
 
 const MEMBER_ROUTES = [
   "(tabs)",
@@ -18,6 +20,8 @@ const MEMBER_ROUTES = [
 export function Screens() {
   const isOnboarded = useIsOnboarded();
   const backgroundColor = usePalette().page;
+  // Asked after the profile is read: one from a later release must not lead to onboarding.
+  if (useNeedsUpdate()) return <UpdateScreen />;
   return (
     <Stack
       screenOptions={{

@@ -1,4 +1,5 @@
 import { suggestFoods } from "@fridge/core";
+import { focusManager } from "@tanstack/react-query";
 import { AppState } from "react-native";
 import { tidyKitchen } from "@/entities/kitchen";
 import { recoverTrialStart, refreshEntitlement } from "@/entities/member";
@@ -8,6 +9,7 @@ import { watchConnection } from "@/shared/lib/connectivity";
 import { i18n } from "@/shared/lib/i18n";
 import { onStorageFault } from "@/shared/lib/storage";
 import { showToast } from "@/shared/ui";
+import { startHousekeeping } from "./housekeeping";
 
 const WARM_UP_DELAY_MS = 1000;
 
@@ -21,6 +23,7 @@ export function startUp(): () => void {
   discardShareCards();
   void refreshEntitlement();
   const waking = AppState.addEventListener("change", state => {
+    focusManager.setFocused(state === "active");
     if (state !== "active") return;
     void refreshEntitlement();
     tidyKitchen();
@@ -30,7 +33,9 @@ export function startUp(): () => void {
     suggestFoods("a", 1);
     tidyKitchen();
   }, WARM_UP_DELAY_MS);
+  const stopTidying = startHousekeeping();
   return () => {
+    stopTidying();
     clearTimeout(warmUp);
     stopReporting();
     stopWatching();

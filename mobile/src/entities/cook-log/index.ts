@@ -1,1 +1,10 @@
-export { logCook, removeCook, setUsedUp, useCook, useCookIds, useHasCooked, useRecentCooks } from "./model/cook-log";
+export {
+  cookedRecipeIds,
+  logCook,
+  removeCook,
+  setUsedUp,
+  useCook,
+  useCookIds,
+  useHasCooked,
+  useRecentCooks,
+} from "./model/cook-log";

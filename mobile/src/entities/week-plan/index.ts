@@ -1,1 +1,1 @@
-export { savePlan, useDinners, useWeekStart } from "./model/plans";
+export { plannedRecipeIds, savePlan, useDinners, useWeekStart } from "./model/plans";

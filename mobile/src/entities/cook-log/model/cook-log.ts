@@ -2,7 +2,7 @@ import type { Recipe } from "@fridge/core";
 import { useMemo } from "react";
 import { z } from "zod";
 import { timedId } from "@/shared/lib/ids";
-import { defineCollection } from "@/shared/lib/storage";
+import { defineCollection, onlyAddsFields } from "@/shared/lib/storage";
 
 const cookEventSchema = z.object({
   id: z.string(),
@@ -16,7 +16,7 @@ const cookEventSchema = z.object({
 });
 type CookEvent = z.infer<typeof cookEventSchema>;
 
-const cooks = defineCollection("cooked", cookEventSchema);
+const cooks = defineCollection("cooked", cookEventSchema, [onlyAddsFields]);
 
 /** Far more than a fortnight's dinners, and enough to show today's taste. */
 const RECENT_COOKS = 120;
@@ -50,3 +50,5 @@ export function useRecentCooks(): readonly CookEvent[] {
   const ids = useCookIds();
   return useMemo(() => ids.slice(-RECENT_COOKS).flatMap(id => cooks.get(id) ?? []), [ids]);
 }
+
+export const cookedRecipeIds = (): number[] => cooks.ids().map(id => Number(id.split("_").at(-1)));

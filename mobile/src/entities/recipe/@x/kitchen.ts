@@ -1,1 +1,1 @@
-export { findRecipe } from "../model/recipe-stores";
+export { findRecipe } from "../model/kept-recipes";

@@ -8,17 +8,28 @@ const RESULTS = 100;
 
 const replySchema = z.object({ results: z.array(providerRecipeSchema.nullable().catch(null)) });
 
+/** Asked apart, because the cookbook is free and at hand while the provider is metered and may fail. */
+export const SOURCES = ["provider", "house"] as const;
+export type Source = (typeof SOURCES)[number];
+
 export interface SearchTerms {
-  diet: string;
-  cuisine: string;
-  includeIngredients: string;
+  diets: string[];
+  cuisines: string[];
+  foods: string[];
 }
 
-export async function searchRecipes(terms: SearchTerms, signal: AbortSignal): Promise<Recipe[]> {
+const commaList = (values: readonly string[]) => values.map(value => value.replaceAll(",", " ")).join(",");
+
+export async function searchRecipes(source: Source, { diets, cuisines, foods }: SearchTerms): Promise<Recipe[]> {
   const { data } = await backend.get<unknown>("/recipes", {
-    params: { ...terms, number: RESULTS },
+    params: {
+      source,
+      diet: commaList(diets),
+      cuisine: commaList(cuisines),
+      includeIngredients: commaList(foods),
+      number: RESULTS,
+    },
     timeout: TIMEOUT_MS,
-    signal,
   });
   return replySchema.parse(data).results.flatMap(result => (result ? toRecipe(result) : []));
 }

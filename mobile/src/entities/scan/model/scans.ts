@@ -1,16 +1,20 @@
 import { startOfDay } from "@fridge/core";
+import sortBy from "lodash/sortBy";
 import sortedIndexOf from "lodash/sortedIndexOf";
+import { z } from "zod";
 import { useClock } from "@/shared/lib/clock";
-import { timeOfId } from "@/shared/lib/ids";
-import { defineCollection } from "@/shared/lib/storage";
+import { defineCollection, deriveFromStores, onlyAddsFields } from "@/shared/lib/storage";
 import { scanSchema, type Scan } from "./scan";
 
-const scans = defineCollection("scans", scanSchema);
-/** Each scan's overall score again, so that a chart of years reads numbers and not whole scans. */
-const scores = defineCollection("trend", scanSchema.shape.overall);
+const scans = defineCollection("scans", scanSchema, [onlyAddsFields]);
 
-/** Oldest first. */
-export const useScanIds = scans.useIds;
+/**
+ * Each scan's time and score again, so that a chart of years reads numbers and not whole scans.
+ * Where an entry is missing or null, the scan is read. Version 1 had no time, and an id's may be later than the scan's.
+ */
+const trend = defineCollection("trend", z.tuple([z.number(), z.number()]).nullable(), [() => null]);
+const trendEntry = ({ createdAt, overall }: Scan): [number, number] => [Date.parse(createdAt), overall];
+
 export const useScan = scans.useRecord;
 export const useLatestScan = (): Scan | undefined => scans.useSelected(() => scans.newest(1)[0]);
 
@@ -27,17 +31,37 @@ export function useIsCorrectable(scan: Scan | undefined): boolean {
   return useClock(now => scan !== undefined && isLatest && startOfDay(scan.createdAt) === startOfDay(now));
 }
 
+/** False when it was not saved. The trend's entry is away meanwhile, so that no crash can leave the two at odds. */
 export function saveScan(scan: Scan): boolean {
-  return scores.put(scan.id, scan.overall) && scans.put(scan.id, scan);
+  const isSaved = trend.remove(scan.id) && scans.put(scan.id, scan);
+  addToTrend(scan.id);
+  return isSaved;
 }
 
-export function removeScan(id: string): boolean {
-  return scores.remove(id) && scans.remove(id);
+export const removeScan = (id: string): boolean => trend.remove(id) && scans.remove(id);
+
+function addToTrend(id: string): void {
+  const scan = trend.get(id) ? undefined : scans.get(id);
+  if (scan) trend.applyQuietly({ put: [[id, trendEntry(scan)]] });
 }
 
-export function scoreTrend(ids: readonly string[]): { time: number; score: number }[] {
-  return ids.flatMap(id => {
-    const score = scores.get(id) ?? scans.get(id)?.overall;
-    return score === undefined ? [] : { time: timeOfId(id), score };
-  });
+/** Fills the trend's gaps. It yields after each scan, so that the caller can pause. */
+export function* completeTrend(): Generator<void> {
+  for (const id of scans.ids()) yield addToTrend(id);
 }
+
+export interface ScanPoint {
+  id: string;
+  time: number;
+  score: number;
+}
+
+function pointOf(id: string): ScanPoint | [] {
+  const indexed = trend.get(id);
+  const scan = indexed ? undefined : scans.get(id);
+  const entry = indexed ?? (scan && trendEntry(scan));
+  return entry ? { id, time: entry[0], score: entry[1] } : [];
+}
+
+/** Every scan in date order, which after a change of the clock is not the order in which they were taken. */
+export const useScanPoints = deriveFromStores(() => sortBy(scans.ids().flatMap(pointOf), "time")).useValue;

@@ -3,7 +3,7 @@ import { useMemo } from "react";
 import { z } from "zod";
 import { useClock } from "@/shared/lib/clock";
 import { timedId } from "@/shared/lib/ids";
-import { defineCollection } from "@/shared/lib/storage";
+import { defineCollection, onlyAddsFields } from "@/shared/lib/storage";
 
 const weekPlanSchema = z.object({
   id: z.string(),
@@ -21,7 +21,7 @@ const weekPlanSchema = z.object({
 type WeekPlan = z.infer<typeof weekPlanSchema>;
 
 /** Each under its week's Monday. */
-const plans = defineCollection("plans", weekPlanSchema);
+const plans = defineCollection("plans", weekPlanSchema, [onlyAddsFields]);
 
 /** Recipes are another entity's, so the caller says how to find them. */
 type FindRecipe = (id: number) => Recipe | undefined;
@@ -60,3 +60,7 @@ export function savePlan(weekStart: string, dinners: readonly Dinner[]): (() => 
   const undo = () => void (before ? plans.put(weekStart, before) : plans.remove(weekStart));
   return plans.put(weekStart, { id, weekStart, slots, createdAt }) ? undo : undefined;
 }
+
+/** The recipes of the latest plans, however long ago they were made. */
+export const plannedRecipeIds = (planCount: number): number[] =>
+  plans.newest(planCount).flatMap(({ slots }) => slots.map(({ recipeId }) => recipeId));

@@ -13,8 +13,9 @@ export function useTonight() {
   const cooked = useRecentCooks();
   const now = useClock(time => time - (time % HOUR_MS));
   const hasFood = kitchen.lots.some(({ place }) => place !== "cupboard");
-  const { recipes, status, retry } = useMealSearch(foodsIn(kitchen), kitchen.household, hasFood);
+  const search = useMealSearch(foodsIn(kitchen), kitchen.household, hasFood);
+  const { recipes, status } = search;
   const meals = useMemo(() => pickTonight({ recipes, kitchen, cooked, now }), [recipes, kitchen, cooked, now]);
   // An empty fridge matches nothing, so there is no search to wait for.
-  return { meals, recipes, kitchen, hasFood, status: hasFood ? status : "ready", retry };
+  return { meals, recipes, kitchen, hasFood, status: hasFood ? status : "ready", search };
 }

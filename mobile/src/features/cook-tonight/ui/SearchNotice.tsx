@@ -1,22 +1,19 @@
 import { useTranslation } from "react-i18next";
 import { ActivityIndicator, StyleSheet, View } from "react-native";
-import { SearchFault } from "@/entities/recipe";
+import { SearchFault, type MealSearch } from "@/entities/recipe";
 import { Notice, SPACE, usePalette, Text } from "@/shared/ui";
-import type { useTonight } from "../model/use-tonight";
 
 /** Fewer meals than this is hardly a choice. */
 const ENOUGH_MEALS = 3;
 
-type SearchNoticeProps = Pick<ReturnType<typeof useTonight>, "status" | "retry"> & { mealCount: number };
-
 /** Says why the list is not all that it could be. */
-export function SearchNotice({ status, retry, mealCount }: SearchNoticeProps) {
+export function SearchNotice({ search, mealCount }: { search: MealSearch; mealCount: number }) {
   const { t } = useTranslation("tonight");
   const palette = usePalette();
-  const shown = mealCount > 0 ? "saved" : "nothingSaved";
+  const { status } = search;
 
   if (status === "offline" || status === "failed") {
-    return <SearchFault status={status} detail={t(`${status}.${shown}`)} retry={retry} />;
+    return <SearchFault search={search} isEmpty={mealCount === 0} />;
   }
   if (status === "loading") {
     return mealCount > 0 ? null : (

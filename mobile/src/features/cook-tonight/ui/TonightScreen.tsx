@@ -13,13 +13,13 @@ import { SearchNotice } from "./SearchNotice";
 export function TonightScreen() {
   const { t } = useTranslation(["tonight", "common"]);
   const hasScan = useLatestScan() !== undefined;
-  const { meals, recipes, kitchen, hasFood, status, retry } = useTonight();
+  const { meals, recipes, kitchen, hasFood, status, search } = useTonight();
   const [isCupboardOpen, setCupboardOpen] = useState(false);
   const reason = hasScan || hasFood ? "empty" : "noScan";
 
   return (
     <Screen title={t("title")}>
-      <SearchNotice status={status} retry={retry} mealCount={meals.length} />
+      <SearchNotice search={{ ...search, status }} mealCount={meals.length} />
       {status === "ready" && meals.length === 0 && (
         <EmptyState icon="restaurant-outline" title={t(`${reason}.title`)} detail={t(`${reason}.detail`)}>
           <Button icon="camera" label={t("common:scanFridge")} onPress={() => router.push("/camera")} />

@@ -1,16 +1,16 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { CuisinePicker, updateProfile, useProfile } from "@/entities/member";
-import { SearchFault, type useMealSearch } from "@/entities/recipe";
+import { SearchFault, type MealSearch } from "@/entities/recipe";
 import { Notice, SPACE } from "@/shared/ui";
 
 /** Why there are no new dinners to choose from, and what to do about it. */
-export function SearchNotice({ search, isTooFew }: { search: ReturnType<typeof useMealSearch>; isTooFew: boolean }) {
+export function SearchNotice({ search, isTooFew }: { search: MealSearch; isTooFew: boolean }) {
   const { t } = useTranslation("plan");
   const { cuisines } = useProfile();
-  const { status, retry } = search;
+  const { status } = search;
   if (status === "offline" || status === "failed") {
-    return <SearchFault status={status} retry={retry} detail={t(status === "offline" ? "offline" : "failedDetail")} />;
+    return <SearchFault search={search} offlineDetail={t("offline")} />;
   }
   if (!isTooFew) return null;
   return (

@@ -1,7 +1,7 @@
 import chunk from "lodash/chunk";
 import meanBy from "lodash/meanBy";
 
-export interface TrendPoint {
+interface TrendPoint {
   time: number;
   score: number;
 }
@@ -10,7 +10,7 @@ export interface TrendPoint {
 const MOST_POINTS = 40;
 
 /** A long history is drawn as the averages of runs of scans. */
-export function condense(points: TrendPoint[]): { drawn: TrendPoint[]; scansPerPoint: number } {
+export function condense(points: readonly TrendPoint[]): { drawn: TrendPoint[]; scansPerPoint: number } {
   const scansPerPoint = Math.ceil(points.length / MOST_POINTS);
   const drawn = chunk(points, scansPerPoint).map(run => ({ time: meanBy(run, "time"), score: meanBy(run, "score") }));
   return { drawn, scansPerPoint };

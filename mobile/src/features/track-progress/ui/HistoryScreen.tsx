@@ -1,9 +1,9 @@
-import { router } from "expo-router";
+import { router, useIsFocused } from "expo-router";
 import { useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { FlatList, View } from "react-native";
 import { useCookIds } from "@/entities/cook-log";
-import { useScanIds } from "@/entities/scan";
+import { useScanPoints } from "@/entities/scan";
 import { Button, EmptyState, Screen, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 import { CookRow, ScanRow } from "./EntryRows";
 import { TrendChart } from "./TrendChart";
@@ -17,8 +17,12 @@ export function HistoryScreen() {
   const { t } = useTranslation(["history", "common"]);
   const styles = useStyleSheet();
   const [kind, setKind] = useState<keyof typeof KINDS>("scans");
-  const ids = { scans: useScanIds(), cooking: useCookIds() }[kind];
-  const newestFirst = useMemo(() => [...ids].reverse(), [ids]);
+  const points = useScanPoints(useIsFocused());
+  const cookIds = useCookIds();
+  const newestFirst = useMemo(
+    () => (kind === "scans" ? points.map(({ id }) => id) : [...cookIds]).reverse(),
+    [kind, points, cookIds],
+  );
   const { EntryRow, icon, leadsTo } = KINDS[kind];
 
   return (
@@ -45,7 +49,7 @@ export function HistoryScreen() {
         renderItem={({ item }) => <EntryRow id={item} />}
         windowSize={5}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={kind === "scans" && ids.length > 0 ? <TrendChart scanIds={ids} /> : null}
+        ListHeaderComponent={kind === "scans" && points.length > 0 ? <TrendChart points={points} /> : null}
         ListHeaderComponentStyle={styles.chart}
         ListEmptyComponent={
           <EmptyState icon={icon} title={t(`${kind}.empty`)} detail={t(`${kind}.emptyDetail`)}>

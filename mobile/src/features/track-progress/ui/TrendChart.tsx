@@ -1,9 +1,9 @@
 import meanBy from "lodash/meanBy";
-import { useMemo, useState } from "react";
+import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import Svg, { Circle, G, Line, Polyline } from "react-native-svg";
-import { scoreTrend } from "@/entities/scan";
+import type { ScanPoint } from "@/entities/scan";
 import { formatDay } from "@/shared/lib/dates";
 import { Notice, RADIUS, SPACE, themed, usePalette, Text } from "@/shared/ui";
 import { condense } from "../model/trend-points";
@@ -15,12 +15,11 @@ const GUIDES = [10, 7, 4, 1];
 
 const yOf = (score: number) => INSET + ((10 - score) / 9) * (HEIGHT - 2 * INSET);
 
-export function TrendChart({ scanIds }: { scanIds: readonly string[] }) {
+export function TrendChart({ points }: { points: readonly ScanPoint[] }) {
   const { t } = useTranslation("history");
   const styles = useStyleSheet();
   const palette = usePalette();
   const [width, setWidth] = useState(0);
-  const points = useMemo(() => scoreTrend(scanIds), [scanIds]);
   const [first] = points;
   const last = points.at(-1);
   if (!first || !last || first === last) return <Notice icon="trending-up-outline" title={t("trend.tooFew")} />;

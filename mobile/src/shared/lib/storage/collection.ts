@@ -1,3 +1,4 @@
+import attempt from "lodash/attempt";
 import sortedIndex from "lodash/sortedIndex";
 import type { z } from "zod";
 import { create } from "zustand";
@@ -5,11 +6,18 @@ import { changes } from "./derived";
 import { needsUpdate, report, setNeedsUpdate } from "./faults";
 import { defineFormat, type Migration, type Reading } from "./format";
 import { generation, listKeys, readText, writeTexts, type Write } from "./store";
-import type { StoreName } from "./store-names";
+import { BULKY_STORES, type StoreName } from "./store-names";
 
 interface Changes<T> {
   put?: readonly (readonly [id: string, record: T])[];
   remove?: readonly string[];
+}
+
+const upgrades: (() => Generator<void>)[] = [];
+
+/** Rewrites every record that is in an older form. It yields after each, so that the caller can pause. */
+export function* upgradeRecords(): Generator<void> {
+  for (const upgrade of upgrades) yield* upgrade();
 }
 
 /**
@@ -17,7 +25,7 @@ interface Changes<T> {
  * so neither saving nor starting slows down as history grows.
  */
 export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migrations: readonly Migration[] = []) {
-  const format = defineFormat(schema, migrations);
+  const format = defineFormat(schema, migrations, BULKY_STORES.has(store));
   const readings = new Map<string, Reading<T> & { text: string }>();
   let sortedIds: readonly string[] | undefined;
   const useRevision = create(() => 0);
@@ -55,9 +63,10 @@ export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migr
     const reading = read(id);
     if (reading?.state !== "damaged") return true;
     if (needsUpdate()) return false;
-    report("unreadable");
     const copy = JSON.stringify({ v: 1, data: reading.text });
-    return writeTexts("set-aside", [[`${store}/${id}/${Date.now()}`, copy]]) && write([[id, undefined]]);
+    const isMoved = writeTexts("set-aside", [[`${store}/${id}/${Date.now()}`, copy]]) && write([[id, undefined]]);
+    if (isMoved) report("unreadable");
+    return isMoved;
   }
 
   function write(writes: readonly Write[]): boolean {
@@ -77,11 +86,13 @@ export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migr
 
   /** As `apply`, for what the user did not ask to save: they are not told of a failure. */
   function applyQuietly({ put = [], remove = [] }: Changes<T>): boolean {
-    const written = put.map(([id, record]) => ({ id, record, text: format.write(record) }));
+    const written = attempt(() => put.map(([id, record]) => ({ id, record, text: format.write(record) })));
+    // What breaks its schema would be gone after a restart.
+    if (written instanceof Error) return false;
     // Removals come last, so that being killed in between loses nothing.
     const writes = [...written.map(({ id, text }): Write => [id, text]), ...remove.map((id): Write => [id, undefined])];
     if (!writes.every(([id]) => setAside(id)) || !write(writes)) return false;
-    for (const { id, record, text } of written) readings.set(id, { state: "current", record, text });
+    for (const { id, record, text } of written) readings.set(id, { state: "read", record, text });
     for (const id of remove) readings.delete(id);
     announce();
     return true;
@@ -90,9 +101,19 @@ export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migr
   /** All or nothing. False when it was not saved: nothing has changed, and the user has been told. */
   function apply(asked: Changes<T>): boolean {
     const isSaved = applyQuietly(asked);
-    if (!isSaved) report("unsaved");
+    if (!isSaved && !needsUpdate()) report("unsaved");
     return isSaved;
   }
+
+  /** Each record is one write, and either form of it can be read, so this may be killed at any point. */
+  upgrades.push(function* () {
+    for (const id of ids()) {
+      const text = readText(store, id);
+      const record = text === undefined || format.isLatest(text) ? undefined : get(id);
+      if (record !== undefined && write([[id, format.write(record)]])) readings.delete(id);
+      yield;
+    }
+  });
 
   /** The readable records with the highest ids, highest first. */
   function newest(count: number): T[] {
@@ -125,8 +146,6 @@ export function defineCollection<T>(store: StoreName, schema: z.ZodType<T>, migr
     put: (id: string, record: T) => apply({ put: [[id, record]] }),
     remove: (id: string) => apply({ remove: [id] }),
     useSelected,
-    /** Rises with every change, also one that adds and removes no id. */
-    useRevision: () => useRevision(),
     useIds: () => useSelected(ids),
     useRecord: (id: string) => useSelected(() => get(id)),
   };

@@ -6,17 +6,22 @@ export const USER_STORES = [
   "trend",
   "cooked",
   "kept-recipes",
-  "recipe-cache",
-  "meal-search",
+  "searches",
   "plans",
   "lists",
   "list-preferences",
   "kitchen-entries",
   "kitchen-balance",
   "set-aside",
+  // Format 1's. Each is emptied into its successor.
+  "recipe-cache",
+  "meal-search",
 ] as const;
 
 /** These outlast "Delete all my data". Android's backup rule names the `trial` file. */
 type LastingStore = "trial" | "entitlement" | "store-account";
 
 export type StoreName = (typeof USER_STORES)[number] | LastingStore;
+
+/** Years of these would fill a browser's storage, so there they are compressed. */
+export const BULKY_STORES: ReadonlySet<StoreName> = new Set(["scans", "kept-recipes", "searches"]);

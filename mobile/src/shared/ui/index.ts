@@ -1,3 +1,5 @@
+export { FoodArt } from "./food-art/FoodArt";
+export { FoodTitle } from "./food-art/FoodTitle";
 export { Button } from "./kit/Button";
 export { Chip, ChipWrap } from "./kit/Chip";
 export { EmptyState } from "./kit/EmptyState";

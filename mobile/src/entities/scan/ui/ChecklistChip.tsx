@@ -22,11 +22,13 @@ export const ChecklistChip = memo(function ChecklistChip({
   isSuggestion,
   onToggle,
 }: ChecklistChipProps) {
-  const name = useFoodLabel(readFood(food.name, "fridge"), food.name);
+  const ref = readFood(food.name, "fridge");
+  const name = useFoodLabel(ref, food.name);
   const { t } = useTranslation();
   return (
     <Chip
       {...LOOKS[isSuggestion ? "suggested" : "seen"][isCounted ? "counted" : "uncounted"]}
+      food={ref}
       label={name}
       spokenLabel={t(isCounted ? "removeFood" : "addFood", { name })}
       onPress={() => onToggle(food)}

@@ -11,6 +11,8 @@ const RECIPE_SOURCES = [
   { key: "foodKeeper", url: "https://www.foodsafety.gov/keep-food-safe/foodkeeper-app" },
 ] as const;
 
+const FLUENT_EMOJI = "https://github.com/microsoft/fluentui-emoji";
+
 export function SourcesScreen() {
   const { t } = useTranslation(["sources", "common", "taste"]);
   return (
@@ -44,6 +46,11 @@ export function SourcesScreen() {
           ))}
         </RowGroup>
         <Notice tone="warning" title={t("diets.allergies")} detail={t("diets.allergiesDetail")} />
+      </Section>
+      <Section title={t("art.title")}>
+        <RowGroup>
+          <Row title={t("art.name")} caption={t("art.detail")} onPress={() => openWebLink(FLUENT_EMOJI)} />
+        </RowGroup>
       </Section>
       <Section title={t("privacy.title")}>
         <Text>{t("privacy.photo")}</Text>

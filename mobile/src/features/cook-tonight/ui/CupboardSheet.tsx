@@ -25,6 +25,7 @@ export function CupboardSheet({ recipes, kitchen, onClose }: CupboardSheetProps)
             {staples.map(ref => (
               <Chip
                 key={ref.key}
+                food={ref}
                 label={displayName(ref)}
                 chosen={cupboard.includes(ref.name)}
                 onPress={() => updateProfile({ cupboard: xor(cupboard, [ref.name]) })}

@@ -18,6 +18,7 @@ function FoodRow({ food: { ref, origin, at, doubt, neededOn, shouldFreeze } }: {
   ];
   return (
     <Row
+      food={ref}
       title={upperFirst(name)}
       caption={facts.filter(Boolean).join(" · ")}
       trailing={

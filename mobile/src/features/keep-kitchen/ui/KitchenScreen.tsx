@@ -47,6 +47,7 @@ export function KitchenScreen() {
             {brands.map(food => (
               <Chip
                 key={food.ref.key}
+                food={food.ref}
                 label={displayName(food.ref)}
                 spokenLabel={t("fitsNamed", { name: displayName(food.ref) })}
                 chosen={food.isVouchedFor === true}

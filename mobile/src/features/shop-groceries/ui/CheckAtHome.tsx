@@ -36,6 +36,7 @@ export function CheckAtHome({ lines, readOnly }: { lines: readonly ListLine[]; r
         return (
           <Row
             key={key}
+            food={ref}
             title={upperFirst(text)}
             caption={reasonFor(doubt, atHome[0]?.ref ?? ref)}
             trailing={!readOnly && answers}

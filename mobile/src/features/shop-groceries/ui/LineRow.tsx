@@ -5,7 +5,7 @@ import upperFirst from "lodash/upperFirst";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
-import { Icon, IconButton, RADIUS, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
+import { FoodTitle, Icon, IconButton, RADIUS, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 import { markHad, putOnList, toggleBought } from "../model/list-actions";
 import { captionOf } from "./line-remarks";
 import { TickBox } from "./TickBox";
@@ -44,9 +44,9 @@ function LineRowView({
       >
         {have ? <Icon name="add-circle-outline" size={24} color="accentText" /> : <TickBox ticked={line.ticked} />}
         <View style={styles.words}>
-          <Text color={isStruck ? "muted" : "text"} style={isStruck && styles.struck}>
+          <FoodTitle food={line.ref} struck={isStruck}>
             {line.amount || line.boughtSoFar ? line.text : upperFirst(line.text)}
-          </Text>
+          </FoodTitle>
           {warning ? (
             <Text variant="small" color={isStruck ? "muted" : "warning"}>
               {warning}
@@ -101,7 +101,6 @@ const useStyleSheet = themed(palette => ({
   },
   pressed: { backgroundColor: palette.inset },
   words: { flex: 1 },
-  struck: { textDecorationLine: "line-through" },
   unseen: { opacity: 0 },
   haveIt: { minHeight: SIZE.touch, paddingLeft: SPACE.xs, justifyContent: "center" },
   haveItLabel: {

@@ -1,4 +1,4 @@
-import type { Kitchen } from "@fridge/core";
+import { readFood, type Kitchen } from "@fridge/core";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet } from "react-native";
@@ -31,6 +31,7 @@ export function QuickAdd({ kitchen }: { kitchen: Kitchen }) {
             <Chip
               key={name}
               icon="add"
+              food={readFood(name, "list")}
               label={name}
               spokenLabel={t("common:addFood", { name })}
               onPress={() => add(text)}

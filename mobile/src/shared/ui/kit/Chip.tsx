@@ -1,6 +1,8 @@
+import type { FoodRef } from "@fridge/core";
 import type { ReactNode } from "react";
 import { View } from "react-native";
 import { haptics } from "../../lib/haptics";
+import { FoodArt } from "../food-art/FoodArt";
 import { themed } from "../theme";
 import { RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
@@ -25,17 +27,30 @@ interface ChipProps {
   chosen?: boolean;
   tone?: keyof typeof INKS;
   icon?: IconName;
+  /** Drawn before the label. */
+  food?: FoodRef;
   spokenLabel?: string;
 }
 
-export function Chip({ label, onPress, chosen, tone = chosen ? "chosen" : "plain", icon, spokenLabel }: ChipProps) {
+export function Chip({
+  label,
+  onPress,
+  chosen,
+  tone = chosen ? "chosen" : "plain",
+  icon,
+  food,
+  spokenLabel,
+}: ChipProps) {
   const styles = useStyleSheet();
   const words = (
-    <Text variant="small" color={INKS[tone].words} style={[styles.label, tone === "struck" && styles.struck]}>
-      {label}
-    </Text>
+    <>
+      {food && <FoodArt food={food} faded={tone === "struck"} />}
+      <Text variant="small" color={INKS[tone].words} style={[styles.label, tone === "struck" && styles.struck]}>
+        {label}
+      </Text>
+    </>
   );
-  if (!onPress) return <View style={styles.pill}>{words}</View>;
+  if (!onPress) return <View style={[styles.pill, food && styles.withFood]}>{words}</View>;
   return (
     <Touchable
       role={chosen === undefined ? "button" : "checkbox"}
@@ -48,6 +63,7 @@ export function Chip({ label, onPress, chosen, tone = chosen ? "chosen" : "plain
       style={[
         styles.chip,
         icon && styles.withIcon,
+        food && styles.withFood,
         (tone === "chosen" || tone === "filled" || tone === "taken") && styles[tone],
       ]}
     >
@@ -75,6 +91,7 @@ const useStyleSheet = themed(palette => ({
     alignItems: "center",
     gap: SPACE.xs,
   },
+  withFood: { paddingLeft: SPACE.sm },
   withIcon: { paddingRight: SPACE.md },
   chosen: { backgroundColor: palette.accent, borderColor: palette.accent },
   filled: { backgroundColor: palette.inset, borderColor: palette.inset },
@@ -84,6 +101,9 @@ const useStyleSheet = themed(palette => ({
     maxWidth: "100%",
     paddingHorizontal: SPACE.md,
     paddingVertical: 6,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: SPACE.xs,
     borderRadius: RADIUS.round,
     backgroundColor: palette.inset,
   },

@@ -11,5 +11,5 @@ export function useFoodLabel({ food }: FoodRef, name: string): string {
 export function FoodChip({ food, onRemove }: { food: FoodRef; onRemove: () => void }) {
   const { t } = useTranslation();
   const name = useFoodLabel(food, displayName(food));
-  return <Chip icon="close" label={name} spokenLabel={t("removeFood", { name })} onPress={onRemove} />;
+  return <Chip icon="close" food={food} label={name} spokenLabel={t("removeFood", { name })} onPress={onRemove} />;
 }

@@ -36,6 +36,7 @@ export function FoodField({ label, source, onAdd, ref }: FoodFieldProps) {
     <Chip
       key={food.key}
       icon="add"
+      food={food}
       label={food.name}
       spokenLabel={t("addFood", { name: food.name })}
       onPress={() => onPick(food)}

@@ -1,5 +1,7 @@
+import type { FoodRef } from "@fridge/core";
 import type { ReactNode } from "react";
 import { View } from "react-native";
+import { FoodTitle } from "../food-art/FoodTitle";
 import { themed } from "../theme";
 import { RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { Icon, type IconName } from "./Icon";
@@ -10,6 +12,8 @@ interface RowProps {
   title: string;
   caption?: string | undefined;
   icon?: IconName;
+  /** Drawn before the title. */
+  food?: FoodRef;
   /** Drawn in place of the icon tile. */
   leading?: ReactNode;
   /** A control of its own, beside the row's tap area. It replaces the chevron. */
@@ -18,7 +22,7 @@ interface RowProps {
   destructive?: boolean;
 }
 
-export function Row({ title, caption, icon, leading, trailing, onPress, destructive }: RowProps) {
+export function Row({ title, caption, icon, food, leading, trailing, onPress, destructive }: RowProps) {
   const styles = useStyleSheet();
   const content = (
     <>
@@ -29,7 +33,11 @@ export function Row({ title, caption, icon, leading, trailing, onPress, destruct
         </View>
       )}
       <View style={styles.words}>
-        <Text color={destructive ? "danger" : "text"}>{title}</Text>
+        {food ? (
+          <FoodTitle food={food}>{title}</FoodTitle>
+        ) : (
+          <Text color={destructive ? "danger" : "text"}>{title}</Text>
+        )}
         {caption ? (
           <Text variant="small" color="muted">
             {caption}

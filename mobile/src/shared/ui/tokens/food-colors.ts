@@ -13,3 +13,31 @@ export const FOOD_COLORS = {
   cream: "#FFF8E3",
   sauces: { plain: "#F0DAAA", tomato: "#E8794F", curry: "#EBB13C" },
 } as const;
+
+/** For the drawings that stand beside Fluent Emoji's, and mostly in its shades. */
+export const ART_COLORS = {
+  white: "#FFFFFF",
+  outline: "#A9B8C6",
+  steel: "#D3D9E0",
+  glass: "#AEDDFF",
+  blue: "#2F8FE0",
+  teal: "#19B3A6",
+  darkGreen: "#008463",
+  green: "#44A32B",
+  lime: "#86D72F",
+  paleGreen: "#D3F08C",
+  cream: "#FFF3D1",
+  yellow: "#FCD53F",
+  amber: "#FFB02E",
+  orange: "#FF822D",
+  coral: "#FF7A66",
+  red: "#F8312F",
+  crimson: "#CA0B4A",
+  pink: "#FBA9A8",
+  lilac: "#C08BDB",
+  purple: "#7D3C98",
+  sand: "#F3CE9A",
+  tan: "#D99A55",
+  brown: "#A5683A",
+  darkBrown: "#6D4534",
+} as const;

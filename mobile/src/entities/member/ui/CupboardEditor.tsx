@@ -13,6 +13,7 @@ export function CupboardEditor() {
   const add = (names: string[]) => updateProfile({ cupboard: uniqBy([...cupboard, ...names], name => read(name).key) });
   return (
     <>
+      <FoodField label={t("cupboard.add")} source="cupboard" onAdd={add} />
       <ChipWrap>
         {cupboard.map(name => (
           <FoodChip
@@ -22,7 +23,6 @@ export function CupboardEditor() {
           />
         ))}
       </ChipWrap>
-      <FoodField label={t("cupboard.add")} source="cupboard" onAdd={add} />
     </>
   );
 }

@@ -1,7 +1,9 @@
 import { AndroidConfig, withAndroidManifest, XML, type ConfigPlugin } from "expo/config-plugins";
 import { join } from "node:path";
 
-const trialFiles = { include: ["mmkv/trial", "mmkv/trial.crc"].map(path => ({ $: { domain: "file", path } })) };
+/** MMKV's files for the trial's start and the purchase, under the app's own folder. */
+export const BACKED_UP = ["trial", "store-account"].flatMap(store => [`mmkv/${store}`, `mmkv/${store}.crc`]);
+const trialFiles = { include: BACKED_UP.map(path => ({ $: { domain: "file", path } })) };
 
 const RULES = [
   { attribute: "fullBackupContent", file: "trial_backup", xml: { "full-backup-content": trialFiles } },
@@ -12,7 +14,7 @@ const RULES = [
   },
 ];
 
-/** Android loses the secure store on a reinstall, so its backup carries the trial's start, and nothing else. */
+/** Android loses the secure store on a reinstall, so its backup carries the trial's start and the purchase, and no more. */
 const withTrialBackup: ConfigPlugin = config =>
   withAndroidManifest(config, async manifest => {
     const application = AndroidConfig.Manifest.getMainApplicationOrThrow(manifest.modResults);

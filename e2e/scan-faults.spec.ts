@@ -80,3 +80,25 @@ test("a connection lost during the scan keeps the photo for when it is back", as
   await button(page, "Retry").click();
   await expect(commentary(page)).toBeVisible();
 });
+
+const WRONG_KEY = { error: { code: "model_misconfigured", message: "Check VISION_API_KEY on the server." } };
+const gatewayPage = status => ({ status, contentType: "text/html", body: `<html><h1>${status}</h1></html>` });
+
+test("a fault beyond the user's reach is told in a cook's words, and never blamed on the connection", async ({
+  page,
+}) => {
+  let answer = gatewayPage(500);
+  await page.route("**/scan", route => route.fulfill(answer));
+  await startScan(page);
+  for (const [next, words] of [
+    [gatewayPage(429), /^The scanner is busy/],
+    [gatewayPage(502), /^The scanner is down just now/],
+    [{ status: 502, json: WRONG_KEY }, /^The scanner isn't working, and it's nothing you did/],
+  ]) {
+    await expect(button(page, "Retry")).toBeVisible();
+    answer = next;
+    await button(page, "Retry").click();
+    await expect(text(page, words)).toBeVisible();
+    await expect(text(page, /Check your connection|VISION|html/)).toHaveCount(0);
+  }
+});

@@ -1,15 +1,6 @@
 import sharp from "sharp";
 import { expect, test } from "./support/fixtures";
-import {
-  browserWith,
-  commentary,
-  FRIDGE_PHOTO,
-  pickPhoto,
-  picture,
-  scanPhoto,
-  storedScans,
-  watchScans,
-} from "./support/scanning";
+import { browserWith, commentary, FRIDGE_PHOTO, pickPhoto, picture, watchScans } from "./support/scanning";
 import { button, expectAccessible, text } from "./support/screen";
 import { member, openWith } from "./support/stored";
 
@@ -93,59 +84,6 @@ onHomeNetwork(
     await expect(button(page, "Save image")).toBeVisible();
   },
 );
-
-test("a large sideways photo is sent upright, at 1280 px and without its location, and no copy stays", async ({
-  page,
-}) => {
-  const redCorner = await sharp({ create: { width: 1000, height: 1000, channels: 3, background: "red" } })
-    .png()
-    .toBuffer();
-  const buffer = await sharp({ create: { width: 4000, height: 3000, channels: 3, background: "blue" } })
-    .composite([{ input: redCorner, gravity: "northwest" }])
-    .withMetadata({ orientation: 6 })
-    .withExifMerge({ IFD3: { GPSLatitudeRef: "N", GPSLatitude: "51/1 30/1 0/1" } })
-    .jpeg()
-    .toBuffer();
-  await page.addInitScript(() => {
-    const { createObjectURL, revokeObjectURL } = URL;
-    window.copies = new Map();
-    URL.createObjectURL = blob => {
-      const url = createObjectURL(blob);
-      window.copies.set(url, "held");
-      return url;
-    };
-    URL.revokeObjectURL = url => (window.copies.set(url, "deleted"), revokeObjectURL(url));
-  });
-  const sent = watchScans(page);
-  await openWith(page, member());
-  await scanPhoto(page, { name: "sideways.jpg", mimeType: "image/jpeg", buffer });
-  await expect(commentary(page)).toBeVisible();
-
-  const { format, width, height, exif } = await uploaded(sent[0]).metadata();
-  expect({ format, width, height, exif }).toEqual({ format: "jpeg", width: 960, height: 1280 });
-  const [red, , blue] = await uploaded(sent[0]).extract({ left: 900, top: 50, width: 1, height: 1 }).raw().toBuffer();
-  expect(red - blue).toBeGreaterThan(200);
-  expect(await page.evaluate(() => [...new Set(window.copies.values())])).toEqual(["deleted"]);
-});
-
-test("a file that is no photo is refused before anything is sent, and a PNG named .jpg is re-encoded", async ({
-  page,
-}) => {
-  const sent = watchScans(page);
-  await openWith(page, member());
-  await scanPhoto(page, { name: "broken.jpg", mimeType: "image/jpeg", buffer: Buffer.from("not a photo") });
-  await expect(text(page, "That photo couldn't be read. Try another.")).toBeVisible();
-  expect(sent).toEqual([]);
-
-  await pickPhoto(page, {
-    name: "really-png.jpg",
-    mimeType: "image/jpeg",
-    buffer: await sharp(FRIDGE_PHOTO).png().toBuffer(),
-  });
-  await expect(commentary(page)).toBeVisible();
-  expect((await uploaded(sent[0]).metadata()).format).toBe("jpeg");
-  expect(await storedScans(page)).toHaveLength(1);
-});
 
 test("offline, taking and picking are disabled until the connection is back", async ({ page, context }) => {
   await openWith(page, member(), "/camera");

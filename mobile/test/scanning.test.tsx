@@ -2,7 +2,7 @@ import { householdOf, toScanItem } from "@fridge/core";
 import { useCameraPermissions } from "expo-camera";
 import { Directory, File, Paths } from "expo-file-system";
 import { notificationAsync } from "expo-haptics";
-import { launchImageLibraryAsync } from "expo-image-picker";
+import { getPendingResultAsync, launchImageLibraryAsync } from "expo-image-picker";
 import { openSettings } from "expo-linking";
 import { getNetworkStateAsync } from "expo-network";
 import { act, fireEvent, renderRouter, screen, waitFor } from "expo-router/testing-library";
@@ -19,7 +19,7 @@ jest.mock("expo-haptics");
 jest.mock("expo-sharing", () => ({ shareAsync: jest.fn() }));
 jest.mock("react-native-view-shot", () => ({ captureRef: jest.fn() }));
 jest.mock("expo-linking", () => ({ ...jest.requireActual("expo-linking"), openSettings: jest.fn() }));
-jest.mock("expo-image-picker", () => ({ launchImageLibraryAsync: jest.fn() }));
+jest.mock("expo-image-picker", () => ({ launchImageLibraryAsync: jest.fn(), getPendingResultAsync: jest.fn() }));
 
 jest.mock("expo-camera", () => {
   const { useEffect, useImperativeHandle } = require("react");
@@ -161,6 +161,40 @@ describe("the photo", () => {
     await press("Pick from photos");
     await screen.findByText("That photo couldn't be read. Try another.");
     expect(cachedFiles()).toEqual([]);
+  });
+
+  test("one picked while Android had destroyed the app is scanned at the next launch", async () => {
+    // The module copies the photo only when it is asked for.
+    getPendingResultAsync.mockImplementationOnce(async () => {
+      await null;
+      return { assets: [mockPhoto("ImagePicker/IMG_3.jpg", "jpeg")] };
+    });
+    renderRouter("./app");
+    await screen.findByTestId("commentary");
+    expect(post.mock.calls.map(([, { image }]) => image)).toEqual(["jpeg 960 1280"]);
+    expect(cachedFiles()).toEqual([]);
+    await press("Done");
+    await screen.findByRole("button", { name: "Scan fridge" });
+  });
+
+  test("a build without the server's address says so", async () => {
+    post.mockRejectedValue(new Error("Network Error"));
+    renderRouter("./app", { initialUrl: "/camera" });
+    await press("Take photo");
+    expect(await screen.findByText(/built without its server's address/)).toBeOnTheScreen();
+  });
+
+  test("a scan that cannot be saved is held, and Retry saves it without sending the photo again", async () => {
+    const saving = jest.spyOn(fileNamed("scans"), "set").mockImplementation(() => {
+      throw new Error("No space left");
+    });
+    renderRouter("./app", { initialUrl: "/camera" });
+    await press("Take photo");
+    await screen.findByText("Couldn't save this scan");
+    saving.mockRestore();
+    await press("Retry");
+    await screen.findByTestId("commentary");
+    expect(post).toHaveBeenCalledTimes(1);
   });
 
   test("what a crash left behind is deleted at the next launch", async () => {

@@ -1,1 +1,7 @@
-export { MainTabs as default } from "@/app";
+import { MainTabs } from "@/app";
+import { useInterruptedScan } from "@/features/snap-fridge";
+
+export default function TabsRoute() {
+  useInterruptedScan();
+  return <MainTabs />;
+}

@@ -1,5 +1,6 @@
 import { DIETS } from "@fridge/core";
 import { useTranslation } from "react-i18next";
+import { Platform } from "react-native";
 import { openWebLink } from "@/shared/lib/navigation";
 import { Notice, Row, RowGroup, Screen, Section, Text } from "@/shared/ui";
 import { ScoringMethod } from "./ScoringMethod";
@@ -12,6 +13,7 @@ const RECIPE_SOURCES = [
 ] as const;
 
 const FLUENT_EMOJI = "https://github.com/microsoft/fluentui-emoji";
+const HEIC_DECODER = "https://github.com/catdad-experiments/libheif-js";
 
 export function SourcesScreen() {
   const { t } = useTranslation(["sources", "common", "taste"]);
@@ -56,6 +58,11 @@ export function SourcesScreen() {
         <Text>{t("privacy.photo")}</Text>
         <Text>{t("privacy.data")}</Text>
       </Section>
+      {Platform.OS === "web" && (
+        <RowGroup>
+          <Row title={t("heic.name")} caption={t("heic.detail")} onPress={() => openWebLink(HEIC_DECODER)} />
+        </RowGroup>
+      )}
     </Screen>
   );
 }

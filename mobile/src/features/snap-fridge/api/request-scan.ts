@@ -1,19 +1,32 @@
 import { faultSchema, MALFORMED_REPLY, SCAN_LIMITS, scanReplySchema, type Diet, type ScanReply } from "@fridge/core";
 import { backend } from "@/shared/api";
+import { HAS_BACKEND } from "@/shared/config";
 
-export type ScanFailure = { cause: "timeout" | "unreachable" | "malformed" } | { cause: "server"; message: string };
+type Cause = "timeout" | "unreachable" | "noAddress" | "malformed" | "down" | "busy" | "setUp";
+export type ScanFailure = { cause: Cause } | { cause: "server"; message: string };
 type Answer = { reply: ScanReply } | { failure: ScanFailure };
+
+/** What only the server's operator can put right. A cook is spared the details. */
+const OPERATOR_FAULTS = ["model_misconfigured", "model_unavailable", "not_found"];
+
+/** Something answered, so the user's connection is not to blame. Without a fault's body, it was a gateway. */
+function failureOf(status: number, body: unknown): ScanFailure {
+  const fault = faultSchema.safeParse(body).data?.error;
+  if (status === 200 || fault?.code === MALFORMED_REPLY) return { cause: "malformed" };
+  if (fault)
+    return OPERATOR_FAULTS.includes(fault.code) ? { cause: "setUp" } : { cause: "server", message: fault.message };
+  if (status === 429) return { cause: "busy" };
+  return { cause: status >= 500 || status === 408 ? "down" : "setUp" };
+}
 
 async function ask(image: string, diets: readonly Diet[], signal: AbortSignal): Promise<Answer> {
   try {
     const { status, data } = await backend.post("/scan", { image, diets }, { signal, validateStatus: null });
     const reply = scanReplySchema.safeParse(data).data;
-    const fault = faultSchema.safeParse(data).data?.error;
-    if (status === 200 && reply) return { reply };
-    if (status === 200 || fault?.code === MALFORMED_REPLY) return { failure: { cause: "malformed" } };
-    return { failure: fault ? { cause: "server", message: fault.message } : { cause: "unreachable" } };
+    return status === 200 && reply ? { reply } : { failure: failureOf(status, data) };
   } catch {
-    return { failure: { cause: signal.aborted ? "timeout" : "unreachable" } };
+    if (signal.aborted) return { failure: { cause: "timeout" } };
+    return { failure: { cause: HAS_BACKEND ? "unreachable" : "noAddress" } };
   }
 }
 

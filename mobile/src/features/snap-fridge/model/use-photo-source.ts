@@ -1,26 +1,27 @@
 import { useMutation } from "@tanstack/react-query";
-import { CameraType, launchCameraAsync, launchImageLibraryAsync, type ImagePickerResult } from "expo-image-picker";
 import { router } from "expo-router";
-import { useTranslation } from "react-i18next";
+import { useEffect } from "react";
 import { haptics } from "@/shared/lib/haptics";
+import { i18n } from "@/shared/lib/i18n";
 import { showToast } from "@/shared/ui";
+import { choosePhoto, interruptedChoice } from "./choose-photo";
 import { holdPhoto } from "./held-photo";
-import { resavePhoto, type Shot } from "./resave-photo";
+import { resavePhoto } from "./resave-photo";
+import type { Shot } from "./shot";
 
 export type PhotoSource = ReturnType<typeof usePhotoSource>;
 
+function complain() {
+  haptics.fail();
+  showToast({ tone: "danger", message: i18n.t("camera:unreadable") });
+}
+
 /** The ways to get a photo. Each ends on the Scanning screen. */
 export function usePhotoSource() {
-  const { t } = useTranslation("camera");
   const resaving = useMutation({
     mutationFn: async (shot: Shot | Promise<Shot>) => resavePhoto(await shot),
     gcTime: 0,
   });
-
-  function complain() {
-    haptics.fail();
-    showToast({ tone: "danger", message: t("unreadable") });
-  }
 
   // Callbacks given to `mutate` are dropped once the user has left the screen.
   const scan = (shot: Shot | Promise<Shot>) =>
@@ -33,13 +34,24 @@ export function usePhotoSource() {
     });
 
   // Not busy while a chooser is open: some browsers never say that it was closed.
-  const choose = (choice: Promise<ImagePickerResult>) =>
-    void choice.then(({ assets }) => assets?.[0] && scan(assets[0]), complain);
+  const choose = (choice: Promise<Shot | undefined>) => void choice.then(shot => shot && scan(shot), complain);
 
   return {
     isBusy: resaving.isPending,
     scan,
-    pick: () => choose(launchImageLibraryAsync({ mediaTypes: "images" })),
-    openCameraApp: () => choose(launchCameraAsync({ mediaTypes: "images", cameraType: CameraType.back })),
+    pick: () => choose(choosePhoto("library")),
+    openCameraApp: () => choose(choosePhoto("camera")),
   };
+}
+
+async function resumeScan() {
+  const shot = await interruptedChoice();
+  if (!shot) return;
+  holdPhoto(await resavePhoto(shot));
+  router.push("/scanning");
+}
+
+/** For the screen on which the app starts: goes on with a photo that was picked just before a restart. */
+export function useInterruptedScan(): void {
+  useEffect(() => void resumeScan().catch(complain), []);
 }

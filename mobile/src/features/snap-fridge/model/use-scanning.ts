@@ -13,11 +13,13 @@ type Progress =
   | { stage: "no-photo" | "not-a-fridge" }
   | { stage: "looking"; photo: string }
   | { stage: "failed"; photo: string; failure: ScanFailure }
-  | { stage: "nothing-seen"; scan: Scan };
+  | { stage: "nothing-seen" | "unsaved"; scan: Scan };
 
-export function saveAndReveal(scan: Scan): void {
-  saveScan(scan);
+/** False when it could not be saved, and so has no screen to be shown on. */
+export function saveAndReveal(scan: Scan): boolean {
+  if (!saveScan(scan)) return false;
   router.replace({ pathname: "/score/[id]", params: { id: scan.id, fresh: "1" } });
+  return true;
 }
 
 export function useScanning() {
@@ -44,8 +46,8 @@ export function useScanning() {
       const seen = answer.reply.items.map(({ name }) => name);
       const carriedOver = unseenFoods(getKitchen(), seen, Date.now()).map(({ name }) => toScanItem(name));
       const scan = scanFromReply(answer.reply, { household: getHousehold(), now: Date.now(), carriedOver });
-      if (scan.items.length > 0) saveAndReveal(scan);
-      else setProgress({ stage: "nothing-seen", scan });
+      if (scan.items.length === 0) setProgress({ stage: "nothing-seen", scan });
+      else if (!saveAndReveal(scan)) setProgress({ stage: "unsaved", scan });
     });
 
     return () => {

@@ -5,7 +5,7 @@ import { useIsOffline } from "@/shared/lib/connectivity";
 import { leaveScreen } from "@/shared/lib/navigation";
 import { Button, EmptyState, Screen } from "@/shared/ui";
 import type { ScanFailure } from "../api/request-scan";
-import { useScanning } from "../model/use-scanning";
+import { saveAndReveal, useScanning } from "../model/use-scanning";
 import { Looking } from "./Looking";
 import { NothingSeen } from "./NothingSeen";
 import { RetakeButton } from "./RetakeButton";
@@ -48,6 +48,10 @@ export function ScanningScreen() {
       <View role="alert" style={{ flexGrow: 1 }}>
         {progress.stage === "failed" ? (
           <Failed failure={progress.failure} onRetry={() => retry(progress.photo)} />
+        ) : progress.stage === "unsaved" ? (
+          <EmptyState icon="alert-circle-outline" title={t("unsaved.title")} detail={t("unsaved.detail")}>
+            <Button icon="refresh" label={t("common:retry")} onPress={() => saveAndReveal(progress.scan)} />
+          </EmptyState>
         ) : (
           <EmptyState icon="help-circle-outline" title={t("notAFridge.title")} detail={t("notAFridge.detail")}>
             <RetakeButton variant="primary" />

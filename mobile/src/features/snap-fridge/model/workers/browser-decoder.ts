@@ -1,0 +1,3 @@
+import { scalePhotos } from "./scale-photos";
+
+scalePhotos(file => createImageBitmap(file));

@@ -39,7 +39,8 @@ export function Button({
       aria-label={spokenLabel ?? label}
       aria-busy={busy}
       disabled={disabled || busy}
-      onPress={() => onPress()}
+      action={label}
+      onPress={onPress}
       style={[
         styles.base,
         compact && styles.compact,

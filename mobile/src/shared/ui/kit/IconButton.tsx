@@ -14,7 +14,7 @@ interface IconButtonProps {
 
 export function IconButton({ icon, label, onPress, color = "text", style }: IconButtonProps) {
   return (
-    <Touchable aria-label={label} onPress={() => onPress()} style={[styles.target, style]}>
+    <Touchable aria-label={label} onPress={onPress} style={[styles.target, style]}>
       <Icon name={icon} size={24} color={color} />
     </Touchable>
   );

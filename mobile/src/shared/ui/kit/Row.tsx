@@ -50,7 +50,7 @@ export function Row({ title, caption, icon, food, leading, trailing, onPress, de
   return (
     <View style={styles.row}>
       {onPress ? (
-        <Touchable onPress={() => onPress()} style={styles.main} pressedStyle={styles.pressed}>
+        <Touchable onPress={onPress} style={styles.main} pressedStyle={styles.pressed}>
           {content}
         </Touchable>
       ) : (

@@ -5,6 +5,7 @@ import { Text } from "../kit/Text";
 import { themed } from "../theme";
 import { RADIUS, SPACE } from "../tokens/scales";
 import { useOverlays } from "./overlay-store";
+import { TapShield } from "./TapShield";
 import { ToastBar } from "./ToastBar";
 
 export function OverlayHost() {
@@ -15,6 +16,7 @@ export function OverlayHost() {
   return (
     <>
       {!isSheetOpen && <ToastBar />}
+      <TapShield />
       {question && (
         <Modal
           transparent
@@ -49,6 +51,7 @@ export function OverlayHost() {
               </View>
             </View>
           </View>
+          <TapShield />
         </Modal>
       )}
     </>

@@ -1,14 +1,16 @@
 import { useEffect, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from "react-native";
+import { KeyboardAvoidingView, Modal, StyleSheet, View } from "react-native";
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { IconButton } from "../kit/IconButton";
 import { Scroller } from "../kit/Scroller";
 import { Text } from "../kit/Text";
+import { Touchable } from "../kit/Touchable";
 import { themed } from "../theme";
 import { MOTION, RADIUS, SIZE, SPACE } from "../tokens/scales";
 import { useOverlays } from "./overlay-store";
+import { TapShield } from "./TapShield";
 import { ToastBar } from "./ToastBar";
 
 interface SheetProps {
@@ -43,7 +45,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps) {
         keyboardVerticalOffset={-bottom}
         style={[styles.scrim, { paddingTop: top + SIZE.button }]}
       >
-        <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
+        <Touchable aria-hidden role="none" tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
         <Animated.View style={[styles.sheet, { paddingBottom: bottom }, rising]}>
           <View style={styles.heading}>
             <Text role="heading" variant="heading" style={styles.title}>
@@ -58,6 +60,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps) {
         </Animated.View>
         <ToastBar />
       </KeyboardAvoidingView>
+      <TapShield />
     </Modal>
   );
 }

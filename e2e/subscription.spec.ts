@@ -69,3 +69,26 @@ test("a refused purchase and an empty restore both say so", async ({ page }) => 
   await expect(text(page, "No active subscription was found")).toBeVisible();
   await expect(paywall(page)).toBeVisible();
 });
+
+const expired = () => ({ ...lapsed(), ...record("store-account", "current", "expired") });
+
+for (const [who, records, terms, badge] of [
+  ["on day 4", () => member({ since: Date.now() - 4 * DAY }), "Your free trial has 10 days left", "10 trial days left"],
+  ["on day 15", lapsed, "Your free trial has ended", "Trial ended"],
+  ["by a former subscriber", expired, "Your subscription has ended", "Subscription ended"],
+]) {
+  test(`after data is deleted ${who}, onboarding and Home tell the same true state`, async ({ page }) => {
+    await openWith(page, records(), "/settings");
+    await button(page, "Delete all my data").click();
+    await button(page, "Delete").click();
+    await expect(text(page, terms)).toBeVisible();
+    await button(page, "Accept and start").click();
+    await expect(text(page, badge)).toBeVisible();
+  });
+}
+
+test("a former subscriber's paywall speaks of the subscription", async ({ page }) => {
+  await openWith(page, expired(), "/plan");
+  await expect(text(page, "Your subscription has ended")).toBeVisible();
+  await expect(text(page, /trial/i)).toHaveCount(0);
+});

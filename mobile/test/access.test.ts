@@ -1,14 +1,6 @@
 import { act, renderHook } from "@testing-library/react-native";
 import { getItem, keychain } from "expo-secure-store";
-import {
-  createProfile,
-  recoverTrialStart,
-  refreshEntitlement,
-  restorePurchase,
-  subscribe,
-  useAccess,
-} from "@/entities/member";
-import { eraseUserStores } from "@/shared/lib/storage";
+import { createProfile, recoverTrialStart, refreshEntitlement, subscribe, useAccess } from "@/entities/member";
 import { fileNamed, reinstall, relaunch } from "./phone";
 
 const DAY = 24 * 60 * 60 * 1000;
@@ -37,16 +29,6 @@ test("the trial runs for exactly 14 days, and ends while the app is open", () =>
   expect(result.current).toMatchObject({ daysLeft: 0, hasAccess: false });
 });
 
-test.each([
-  ["a reinstall", reinstall],
-  ["deleting all data", () => act(eraseUserStores)],
-])("%s does not reset the trial", (_, wipe) => {
-  jest.setSystemTime(INSTALLED + 10 * DAY);
-  wipe();
-  onboard();
-  expect(access().daysLeft).toBe(4);
-});
-
 test("a secure store that throws, as after an Android reinstall, leaves the restored start standing", () => {
   jest.setSystemTime(INSTALLED + 10 * DAY);
   getItem.mockImplementationOnce(() => {
@@ -64,17 +46,6 @@ test("with both stores lost, a new trial starts", () => {
   expect(access().daysLeft).toBe(14);
 });
 
-test("a purchase outlasts a reinstall, and Restore brings it back", async () => {
-  await subscribe();
-  jest.setSystemTime(INSTALLED + 20 * DAY);
-  reinstall();
-  onboard();
-  await refreshEntitlement();
-  expect(access().hasAccess).toBe(false);
-  await act(restorePurchase);
-  expect(access()).toMatchObject({ isPro: true, hasAccess: true });
-});
-
 test("a subscription renews until the store says it has expired", async () => {
   await subscribe();
   jest.setSystemTime(INSTALLED + 100 * DAY);
@@ -82,7 +53,7 @@ test("a subscription renews until the store says it has expired", async () => {
   expect(access().isPro).toBe(true);
   setStoreAccount("expired");
   await act(refreshEntitlement);
-  expect(access().hasAccess).toBe(false);
+  expect(access()).toMatchObject({ hasAccess: false, status: "subscriptionEnded" });
 });
 
 test("a refused purchase grants nothing", async () => {

@@ -39,9 +39,9 @@ export function updateProfile(
 }
 
 /** Accepts the disclaimer and starts the trial, unless this phone has had one. */
-export function createProfile(taste: Pick<Profile, "diets" | "cuisines">): void {
+export function createProfile(taste: Pick<Profile, "diets" | "cuisines">): boolean {
   const now = Date.now();
   const createdAt = new Date(now).toISOString();
-  startTrial(now);
-  profile.set({ ...NEWCOMER, ...taste, id: timedId(now), createdAt, disclaimerAcceptedAt: createdAt });
+  if (!startTrial(now)) return false;
+  return profile.set({ ...NEWCOMER, ...taste, id: timedId(now), createdAt, disclaimerAcceptedAt: createdAt });
 }

@@ -8,12 +8,13 @@ export const useEntitlement = entitlement.useValue;
 
 const billing: BillingService = createLocalBilling(() => entitlement.get()?.isPro === true);
 
-function keep(answer: Entitlement): boolean {
-  entitlement.set(answer);
-  return answer.isPro;
+/** With "unsaved" nothing has changed here, and the user has been told. */
+function keep(answer: Entitlement | null): "pro" | "none" | "unsaved" {
+  if (!answer || !entitlement.set(answer)) return "unsaved";
+  return answer.isPro ? "pro" : "none";
 }
 
 export const getOffer = () => billing.getOffer();
 export const subscribe = () => billing.purchase().then(keep);
 export const restorePurchase = () => billing.restore().then(keep);
-export const refreshEntitlement = () => billing.getEntitlement().then(keep);
+export const refreshEntitlement = () => billing.getEntitlement().then(entitlement.setQuietly);

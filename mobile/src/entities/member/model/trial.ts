@@ -15,13 +15,17 @@ export function recoverTrialStart(): void {
   const secure = z.iso.datetime().safeParse(readSecret(KEYCHAIN_KEY)).data;
   const [earliest] = [local, secure].filter(start => typeof start === "string").sort();
   if (earliest === undefined) return;
-  if (earliest !== local) trialStart.set(earliest);
+  if (earliest !== local) trialStart.setQuietly(earliest);
   if (earliest !== secure) writeSecret(KEYCHAIN_KEY, earliest);
 }
 
-export function startTrial(now: number): void {
-  if (trialStart.get() === null) trialStart.set(new Date(now).toISOString());
+/** Unless this device has had one. False when its start could not be saved. */
+export function startTrial(now: number): boolean {
   recoverTrialStart();
+  if (trialStart.get() !== null) return true;
+  if (!trialStart.set(new Date(now).toISOString())) return false;
+  recoverTrialStart();
+  return true;
 }
 
 /** Part of a day counts as a day, so this is 0 exactly when the trial is over. */

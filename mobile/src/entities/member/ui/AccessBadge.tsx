@@ -5,9 +5,8 @@ import { useAccess } from "../model/access";
 
 export function useAccessLabel(): string {
   const { t } = useTranslation("paywall");
-  const { isPro, daysLeft } = useAccess();
-  if (isPro) return t("status.pro");
-  return daysLeft > 0 ? t("status.trial", { count: daysLeft }) : t("status.lapsed");
+  const { status, daysLeft } = useAccess();
+  return t(`status.${status}`, { count: daysLeft });
 }
 
 export function AccessBadge() {

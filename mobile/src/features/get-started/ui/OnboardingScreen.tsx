@@ -2,7 +2,7 @@ import type { Cuisine, Diet } from "@fridge/core";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { createProfile, CuisinePicker, DietPicker, TRIAL_DAYS } from "@/entities/member";
+import { createProfile, CuisinePicker, DietPicker, TRIAL_DAYS, useAccess } from "@/entities/member";
 import { haptics } from "@/shared/lib/haptics";
 import { Button, RADIUS, Screen, Section, SPACE, themed, Text } from "@/shared/ui";
 import { OpenFridge } from "./OpenFridge";
@@ -10,12 +10,12 @@ import { OpenFridge } from "./OpenFridge";
 export function OnboardingScreen() {
   const { t } = useTranslation(["onboarding", "common"]);
   const styles = useStyleSheet();
+  const { status, daysLeft } = useAccess();
   const [diets, setDiets] = useState<Diet[]>([]);
   const [cuisines, setCuisines] = useState<Cuisine[]>([]);
 
   function accept() {
-    haptics.succeed();
-    createProfile({ diets, cuisines });
+    if (createProfile({ diets, cuisines })) haptics.succeed();
   }
 
   return (
@@ -29,7 +29,7 @@ export function OnboardingScreen() {
           </Text>
           <Button label={t("accept")} onPress={accept} />
           <Text variant="caption" color="muted" centered>
-            {t("trial", { count: TRIAL_DAYS })}
+            {t(`terms.${status}`, { count: status === "new" ? TRIAL_DAYS : daysLeft })}
           </Text>
         </>
       }

@@ -18,7 +18,7 @@ export function useSubscribe() {
   const { t } = useTranslation("paywall");
   return useMutation({
     mutationFn: subscribe,
-    onSuccess: isPro => isPro && celebrate(t("subscribed")),
+    onSuccess: outcome => outcome === "pro" && celebrate(t("subscribed")),
     onError: () => regret(t("refused")),
   });
 }
@@ -27,7 +27,10 @@ export function useRestore() {
   const { t } = useTranslation("paywall");
   return useMutation({
     mutationFn: restorePurchase,
-    onSuccess: isPro => (isPro ? celebrate(t("restored")) : regret(t("nothingToRestore"))),
+    onSuccess: outcome => {
+      if (outcome === "pro") celebrate(t("restored"));
+      if (outcome === "none") regret(t("nothingToRestore"));
+    },
     onError: () => regret(t("unreachable")),
   });
 }

@@ -15,7 +15,7 @@ const PERKS = [
 export function PaywallScreen() {
   const { t } = useTranslation(["paywall", "common"]);
   const styles = useStyleSheet();
-  const { isPro, hasAccess } = useAccess();
+  const { isPro, status } = useAccess();
   const offer = useQuery({ queryKey: ["offer"], queryFn: getOffer });
   const purchase = useSubscribe();
   const restore = useRestore();
@@ -33,7 +33,7 @@ export function PaywallScreen() {
     <Screen title={t("title")} exit="close" footer={actions}>
       <View style={styles.pitch}>
         <Text role="heading" aria-level={2} variant="title" centered>
-          {t(isPro ? "headline.pro" : hasAccess ? "headline.trial" : "headline.lapsed")}
+          {t(`headline.${status}`)}
         </Text>
         <Text color="muted" centered>
           {t("historyStays")}

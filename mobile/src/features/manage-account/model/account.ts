@@ -22,9 +22,13 @@ const localSignIn: SignInService = {
 const account = defineDocument("account", accountSchema.nullable(), null);
 export const useAccount = account.useValue;
 
-function become(next: Account | null): void {
-  account.set(next);
-  updateProfile({ accountId: next?.id ?? null });
+/** False when it could not be saved, and nothing has changed. */
+function become(next: Account | null): boolean {
+  const before = account.get();
+  if (!account.set(next)) return false;
+  if (updateProfile({ accountId: next?.id ?? null })) return true;
+  account.setQuietly(before);
+  return false;
 }
 
 export const signIn = (name: string) => localSignIn.signIn(name).then(become);

@@ -15,7 +15,7 @@ export function AccountCard() {
   async function submit() {
     setIsNameMissing(!name.trim());
     if (!name.trim()) return;
-    await signIn(name.trim());
+    if (!(await signIn(name.trim()))) return;
     setIsAsking(false);
     setName("");
   }
@@ -25,7 +25,6 @@ export function AccountCard() {
       <Row
         icon="person-outline"
         title={account?.name ?? t("account.optional")}
-
         trailing={
           <Button
             compact

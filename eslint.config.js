@@ -53,6 +53,19 @@ export default defineConfig(
     },
   },
   {
+    files: ["mobile/{app,src}/**"],
+    ignores: ["**/kit/Touchable.tsx"],
+    rules: {
+      "no-restricted-syntax": [
+        "error",
+        {
+          selector: "JSXOpeningElement[name.name='Pressable']",
+          message: "Use Touchable, which is safe to double-tap.",
+        },
+      ],
+    },
+  },
+  {
     files: ["**/test/**", "e2e/**"],
     rules: { "@typescript-eslint/no-require-imports": "off", "@typescript-eslint/no-non-null-assertion": "off" },
   },

@@ -4,7 +4,7 @@ import uniq from "lodash/uniq";
 import upperFirst from "lodash/upperFirst";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
-import { Pressable, View } from "react-native";
+import { View } from "react-native";
 import { FoodTitle, Icon, IconButton, RADIUS, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 import { markHad, putOnList, toggleBought } from "../model/list-actions";
 import { captionOf } from "./line-remarks";
@@ -34,13 +34,15 @@ function LineRowView({
   return (
     <View style={styles.row}>
       {!isFirst && <View style={styles.divider} />}
-      <Pressable
+      <Touchable
         role={have ? "button" : "checkbox"}
         aria-checked={have ? undefined : line.ticked}
         aria-label={have ? t("line.putBackNamed", { name: line.text }) : undefined}
         disabled={readOnly}
         onPress={() => (have ? putOnList(line) : toggleBought(line))}
-        style={({ pressed }) => [styles.main, pressed && styles.pressed]}
+        style={styles.main}
+        pressedStyle={styles.pressed}
+        disabledStyle={null}
       >
         {have ? <Icon name="add-circle-outline" size={24} color="accentText" /> : <TickBox ticked={line.ticked} />}
         <View style={styles.words}>
@@ -58,7 +60,7 @@ function LineRowView({
             </Text>
           ))}
         </View>
-      </Pressable>
+      </Touchable>
       {!have && !readOnly && (
         // A ticked row keeps the button's room, so that its words do not flow anew.
         <View aria-hidden={line.ticked} style={line.ticked && styles.unseen}>

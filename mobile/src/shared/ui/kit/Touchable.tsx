@@ -16,6 +16,7 @@ interface TouchableProps extends Omit<PressableProps, "style" | "onPress"> {
   action?: string;
   style?: StyleProp<ViewStyle>;
   pressedStyle?: StyleProp<ViewStyle>;
+  disabledStyle?: StyleProp<ViewStyle>;
 }
 
 /** The base of everything tappable: a button unless given another role, visibly pressed, and safe to double-tap. */
@@ -24,6 +25,7 @@ export function Touchable({
   action,
   style,
   pressedStyle = styles.pressed,
+  disabledStyle = styles.disabled,
   disabled,
   ...rest
 }: TouchableProps) {
@@ -46,7 +48,7 @@ export function Touchable({
       role="button"
       disabled={disabled}
       onPress={press}
-      style={({ pressed }) => [style, pressed && pressedStyle, disabled && styles.disabled]}
+      style={({ pressed }) => [style, pressed && pressedStyle, disabled && disabledStyle]}
       {...rest}
     />
   );

@@ -1,6 +1,7 @@
 import { isKindOf } from "../foods";
 import { readFood, type FoodRef } from "../reading";
 import type { Choice } from "../reading/contents/choices";
+import type { Compound } from "../reading/contents/compounds";
 import { isIdentified, type Contents } from "../reading/contents/contents";
 import { unlistedFoods } from "../reading/contents/unlisted";
 import { portionsOf, type Ingredient, type Recipe } from "../recipes";
@@ -31,8 +32,8 @@ const readingsOf = ({ name, original }: Ingredient): Readings => ({
 
 /** The name "chicken broth", or "broth", settles nothing when the line says "chicken or vegetable broth". */
 function toExamine({ line, name }: Readings): Contents[] {
-  const options = line.contents().choices.flatMap(choice => (choice.length > 1 ? choice : []));
-  const isOption = options.some(([part, other]) => part && !other && name.food && isKindOf(part.food, name.food.name));
+  const isNamed = ([part, other]: Compound) => part && !other && name.food && isKindOf(part.food, name.food.name);
+  const isOption = line.contents().choices.some(choice => choice.length > 1 && choice.some(isNamed));
   return isOption ? [line.contents()] : [name.contents(), line.contents()];
 }
 
@@ -74,15 +75,17 @@ export function judgeRecipe(recipe: Recipe, diets: readonly Diet[]): Suitability
     if (isSettled()) break;
     const readings = readingsOf(ingredient);
     lines.push(readings);
-    for (const finding of toExamine(readings).map(contents => examine(contents, diets))) {
+    for (const contents of toExamine(readings)) {
+      const finding = examine(contents, diets);
       findings.push(finding);
-      broken.push(...finding.broken, ...(finding.picks.length > 0 ? brokenByPortions(ingredient, diets) : []));
+      broken.push(...finding.broken);
+      if (finding.picks.length > 0) broken.push(...brokenByPortions(ingredient, diets));
     }
   }
 
-  const unknown = lines.flatMap(unidentified);
+  const unknown = isSettled() ? [] : lines.flatMap(unidentified);
   if (unknown.length > 0) broken.push(...diets.filter(diet => !recipe.claimedDiets.includes(diet)));
-  if (!isSettled()) broken.push(...unlistedIn(recipe, lines).flatMap(choice => dietsBrokenBy(choice, diets)));
+  for (const choice of isSettled() ? [] : unlistedIn(recipe, lines)) broken.push(...dietsBrokenBy(choice, diets));
   if (broken.length > 0) return ruledOut(broken, diets);
 
   const notes = new Set([

@@ -23,7 +23,10 @@ const foodKeyed = (key: string, text?: string) =>
 
 /** Spacing is ignored, so "beansprouts" and "butter milk" are found. */
 export const foodSpelled = (words: readonly Pick<Word, "text" | "stem">[]): Food | undefined =>
-  foodKeyed(words.map(word => word.stem).join(""), words.length === 1 ? words[0]?.text : undefined);
+  foodKeyed(
+    words.reduce((key, word) => key + word.stem, ""),
+    words.length === 1 ? words[0]?.text : undefined,
+  );
 
 /** The food whose name, plural or synonym is the whole text. */
 export const foodNamed = remember(text => byName().get(text) ?? foodSpelled(wordsOf(text)));

@@ -118,9 +118,7 @@ const plain = (food: Food, form?: Form): Product => ({
 export function productOf(described: Described, source: Source): Product | undefined {
   const words = wordsAbout(described, source);
   let { food } = described;
-  if (words.length === 0) return plain(food);
-
-  const treatments = treatmentsIn(words, food, source);
+  const treatments = words.some(isFormWord) ? treatmentsIn(words, food, source) : [];
   const unlisted: Treatment[] = [];
   for (const treatment of treatments) {
     const row = rowFor(food, treatment);

@@ -44,23 +44,24 @@ function namesIn(words: readonly Word[]): Mention[] {
   return found.filter(mention => !describes(mention));
 }
 
-function inSense(mention: Mention, words: readonly Word[], source: Source): Mention {
-  const senses = SENSES[source];
-  const name = senses && !words[mention.to - 1]?.text.endsWith("s") ? words.slice(mention.from, mention.to) : [];
-  const sense = senses?.get(name.map(word => word.stem).join(" "));
+function inSense(mention: Mention, words: readonly Word[], senses: Map<string, string>): Mention {
+  const name = words[mention.to - 1]?.text.endsWith("s") ? [] : words.slice(mention.from, mention.to);
+  const sense = senses.get(name.map(word => word.stem).join(" "));
   return sense ? { ...mention, food: foodNamed(sense) ?? mention.food } : mention;
 }
 
+function withoutMeasures(names: Mention[]): Mention[] {
+  if (!names.some(({ food }) => MEASURES.has(food.name))) return names;
+  const named = new Set(names.map(({ food }) => food.name));
+  return names.filter(({ food }) => !named.has(MEASURES.get(food.name) ?? ""));
+}
+
 export function phraseOf(words: readonly Word[], source: Source): Phrase {
-  const names = namesIn(words).map(mention => inSense(mention, words, source));
+  const senses = SENSES[source];
+  const names = senses ? namesIn(words).map(mention => inSense(mention, words, senses)) : namesIn(words);
   const isUsed = new Array<boolean>(words.length).fill(false);
   for (const { from, to } of names) isUsed.fill(true, from, to);
-  const named = new Set(names.map(({ food }) => food.name));
-  return {
-    words,
-    mentions: names.filter(({ food }) => !named.has(MEASURES.get(food.name) ?? "")),
-    rest: words.filter((_, at) => !isUsed[at]),
-  };
+  return { words, mentions: withoutMeasures(names), rest: words.filter((_, at) => !isUsed[at]) };
 }
 
 export const isOneName = ({ words, mentions: [first] }: Phrase): boolean =>

@@ -42,15 +42,18 @@ function withoutIdlePairs(words: readonly Word[]): Word[] {
 
 /** "Penne pasta" names one food twice. */
 function narrowest(foods: Food[]): Food | undefined {
-  const distinct = [...new Set(foods)];
+  const distinct = foods.length > 1 ? [...new Set(foods)] : foods;
   return distinct.find(food => distinct.every(other => isKindOf(food, other.name)));
 }
 
+const FRUIT_PARTS = new Set(["juice", "zest", "rind", "peel"]);
+
 /** "Juice of 2 limes" is lime juice. */
 function partOfFruit({ words }: Phrase): Described | undefined {
+  if (!words.some(word => FRUIT_PARTS.has(word.stem))) return undefined;
   const [part, fruit, ...others] = words.filter(word => !isFiller(word));
-  const isPart = part && ["juice", "zest", "rind", "peel"].includes(part.stem);
-  const food = isPart && fruit && others.length === 0 ? foodSpelled([fruit, part]) : undefined;
+  const food =
+    part && FRUIT_PARTS.has(part.stem) && fruit && others.length === 0 ? foodSpelled([fruit, part]) : undefined;
   return food && { food, description: [], remark: [] };
 }
 

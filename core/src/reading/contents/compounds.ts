@@ -50,6 +50,8 @@ function contentsAfter(first: Food, food: Food): Tagged {
   return mayLackWheat ? qualified(food, ["-gluten"], "hedged") : food;
 }
 
+export const partOf = ({ food, from, to }: Mention, contents: Tagged = food): Part => ({ food, from, to, contents });
+
 export function compoundsOf(words: readonly Word[], mentions: readonly Mention[]): Compound[] {
   const compounds: Compound[] = [];
   for (const mention of mentions) {
@@ -60,12 +62,12 @@ export function compoundsOf(words: readonly Word[], mentions: readonly Mention[]
       compound.length < MOST_PARTS &&
       words[last.from]?.clause === words[mention.from]?.clause &&
       !words.slice(last.to, mention.from).some(word => isJoiner(word) || /^\d/.test(word.text));
-    if (!continues) compounds.push([{ ...mention, contents: mention.food }]);
-    else if (last.to < mention.from) compound.push({ ...mention, contents: mention.food });
+    if (!continues) compounds.push([partOf(mention)]);
+    else if (last.to < mention.from) compound.push(partOf(mention));
     else if (isMadeOf(last.food, mention.food)) last.to = mention.to;
     else if (isSoured(last.food, mention.food))
       Object.assign(last, { food: mention.food, contents: mention.food, to: mention.to });
-    else compound.push({ ...mention, contents: contentsAfter(last.food, mention.food) });
+    else compound.push(partOf(mention, contentsAfter(last.food, mention.food)));
   }
   return compounds;
 }

@@ -4,7 +4,7 @@ import type { Word } from "../../foods/words";
 import type { Source } from "../food-ref";
 import { isOneName, phraseOf, type Phrase } from "../phrase";
 import { choicesIn, type Choice } from "./choices";
-import { compoundsOf, isJoiner, isOr, type Compound } from "./compounds";
+import { compoundsOf, isJoiner, isOr, partOf, type Compound } from "./compounds";
 import { isHarmless } from "./harmless";
 import { contentsAsDish, impliedPart, mayImplyFood } from "./implied";
 import { opensQualifier, qualified, qualifierAt, type Force, type Qualifier } from "./qualifiers";
@@ -79,25 +79,31 @@ function withoutFruitJuice(mentions: Mention[]): Mention[] {
   return hasFruit ? mentions.filter(({ food }) => food.name !== "juice") : mentions;
 }
 
-function parse({ words, mentions, rest }: Phrase): Parsed {
-  const qualifiers = qualifiersIn(words, mentions);
-  const qualifying = new Set(qualifiers.flatMap(({ from, to }) => words.slice(from, to)));
-  const meant = mentions.filter(({ from }) => !qualifying.has(words[from] as Word) && !isNegated(words, from));
-  const compounds = compoundsOf(words, withoutFruitJuice(meant));
-  const starts = new Map<number, Compound>();
-  for (const compound of compounds) {
-    for (const part of compound) starts.set(part.from, compound);
-    const last = compound.at(-1);
-    if (last) last.contents = contentsAsDish(words, last);
-  }
+function applyQualifiers(qualifiers: readonly Qualifier[], layout: Layout): void {
   for (const qualifier of qualifiers) {
-    const { at = -1, force } = targetOf({ words, starts, qualifying }, qualifier);
-    for (const part of starts.get(at) ?? []) {
+    const { at = -1, force } = targetOf(layout, qualifier);
+    for (const part of layout.starts.get(at) ?? []) {
       const isDescribed = part.food.group !== "not food" && (at < qualifier.from || part.from >= at);
       if (isDescribed) part.contents = qualified(part.contents, qualifier.tags, force);
     }
   }
-  return { words, compounds, hasUnknownWords: rest.some(word => !qualifying.has(word) && !isHarmless(word)) };
+}
+
+function parse({ words, mentions, rest }: Phrase): Parsed {
+  const qualifiers = qualifiersIn(words, mentions);
+  const qualifying =
+    qualifiers.length > 0 ? new Set(qualifiers.flatMap(({ from, to }) => words.slice(from, to))) : undefined;
+  const meant = mentions.filter(({ from }) => !qualifying?.has(words[from] as Word) && !isNegated(words, from));
+  const compounds = compoundsOf(words, withoutFruitJuice(meant));
+  for (const compound of compounds) {
+    const last = compound.at(-1);
+    if (last) last.contents = contentsAsDish(words, last);
+  }
+  if (qualifying) {
+    const starts = new Map(compounds.flatMap(compound => compound.map(({ from }) => [from, compound] as const)));
+    applyQualifiers(qualifiers, { words, starts, qualifying });
+  }
+  return { words, compounds, hasUnknownWords: rest.some(word => !qualifying?.has(word) && !isHarmless(word)) };
 }
 
 const isKnown = (word: Word) => isHarmless(word) || opensQualifier(word) || mayImplyFood(word);
@@ -120,8 +126,7 @@ function parseWithGuesses(phrase: Phrase, source: Source): Parsed {
 
 function parseName(phrase: Phrase, source: Source): Parsed {
   const { words, mentions } = phrase;
-  if (isOneName(phrase))
-    return { words, compounds: [mentions.map(name => ({ ...name, contents: name.food }))], hasUnknownWords: false };
+  if (isOneName(phrase)) return { words, compounds: [mentions.map(name => partOf(name))], hasUnknownWords: false };
   const parsed = parseWithGuesses(phrase, source);
   const implied = impliedPart(parsed.words, parsed.compounds);
   if (!implied) return parsed;

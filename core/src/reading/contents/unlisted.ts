@@ -128,8 +128,8 @@ export function unlistedFoods(prose: readonly string[], lines: readonly Contents
 
   return prose.flatMap(text => {
     const { words, choices } = contentsOfProse(wordsOf(text));
-    return choices.map(choice =>
-      choice.map(compound => compound.flatMap((part, at) => unlisted(words, part, compound[at - 1]))),
-    );
+    return choices
+      .map(choice => choice.map(compound => compound.flatMap((part, at) => unlisted(words, part, compound[at - 1]))))
+      .filter(choice => choice.every(option => option.length > 0));
   });
 }

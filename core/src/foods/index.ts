@@ -1,7 +1,6 @@
 export type { Food, FoodGroup } from "./food";
 export { findFoods, foodNamed, isKindOf, pluralName } from "./lookup";
 export { allFoods } from "./names";
-export { resolveFood } from "./resolve";
 export * from "./scannable";
 export { suggestFoods } from "./suggest";
 export { foldText } from "./words";

@@ -6,7 +6,7 @@ import uniqBy from "lodash/uniqBy";
 import { isFiller } from "../foods/filler";
 import { allFoods } from "../foods/names";
 import { SCANNABLE_FOODS } from "../foods/scannable";
-import { slipsBetween } from "../foods/spelling";
+import { slipsBetween } from "./spelling";
 import { wordsOf } from "../foods/words";
 import type { FoodRef } from "./food-ref";
 import { isFormWord } from "./forms";

@@ -1,7 +1,7 @@
 import { isFiller } from "../foods/filler";
 import type { Food } from "../foods/food";
 import { foodSpelled, isKindOf } from "../foods/lookup";
-import { rejoined, respelled } from "../foods/spelling";
+import { rejoined, respelled } from "./spelling";
 import type { Word } from "../foods/words";
 import type { Source } from "./food-ref";
 import { isFormWord, saysGlutenFree } from "./forms";

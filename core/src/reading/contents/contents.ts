@@ -1,5 +1,5 @@
 import type { Mention } from "../../foods/lookup";
-import { possibleStem, rejoined, respelled } from "../../foods/spelling";
+import { possibleStem, rejoined, respelled } from "../spelling";
 import type { Word } from "../../foods/words";
 import type { Source } from "../food-ref";
 import { isOneName, phraseOf, type Phrase } from "../phrase";

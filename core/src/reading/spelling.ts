@@ -1,8 +1,8 @@
 import { distance } from "fastest-levenshtein";
-import { foodSpelled } from "./lookup";
-import { vocabularyUnder } from "./names";
-import { remember } from "./remember";
-import { stemOf, type Word } from "./words";
+import { foodSpelled } from "../foods/lookup";
+import { vocabularyUnder } from "../foods/names";
+import { remember } from "../foods/remember";
+import { stemOf, type Word } from "../foods/words";
 
 /** Shorter words have too many neighbours: pear and peas, beer and beef. */
 const SHORTEST_TYPO = 7;

@@ -3,7 +3,7 @@ import { expect, test } from "./support/fixtures";
 import { item, MONDAY, plan } from "./support/planned";
 import { answerScansWith, foods, scanPhoto, storedScans } from "./support/scanning";
 import { button, expectAccessible, text } from "./support/screen";
-import { DAY, member, openWith, record, scan } from "./support/stored";
+import { DAY, fillStorage, member, openWith, record, scan } from "./support/stored";
 
 test.use({ reducedMotion: "reduce", locale: "en-GB" });
 
@@ -199,15 +199,7 @@ test("two tabs keep each other's ticks", async ({ page, context }) => {
 
 test("with the storage full, an item, a tick and a cooked meal say that they were not saved", async ({ page }) => {
   await start(page, { dinners: [["1||leek"]] }, "/shopping");
-  await page.evaluate(() => {
-    for (let size = 1 << 20, key = 0; size >= 1; key++) {
-      try {
-        localStorage.setItem(`filler ${key}`, "x".repeat(size));
-      } catch {
-        size = Math.floor(size / 2);
-      }
-    }
-  });
+  await fillStorage(page);
   await page.getByLabel("Add an item").fill("dish soap");
   await button(page, "Add").click();
   await expect(text(page, /Couldn't save that/)).toBeVisible();

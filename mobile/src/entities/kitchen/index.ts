@@ -1,3 +1,4 @@
 export { changeKitchen, getKitchen, tidyKitchen, useKitchen } from "./model/kitchen";
+export { readHistory } from "./model/history";
 export { KitchenRow } from "./ui/KitchenRow";
 export { useCheckReason } from "./ui/use-check-reason";

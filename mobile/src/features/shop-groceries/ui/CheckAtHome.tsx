@@ -14,6 +14,7 @@ export function CheckAtHome({ lines, readOnly }: { lines: readonly ListLine[]; r
     <RowGroup>
       {lines.map(line => {
         const { key, text, noun: name, doubt = "amount", ref, atHome } = line;
+        const had = atHome[0]?.ref ?? ref;
         const yes = doubt === "diet" ? "fits" : "haveIt";
         const answers = (
           <View style={styles.answers}>
@@ -38,7 +39,7 @@ export function CheckAtHome({ lines, readOnly }: { lines: readonly ListLine[]; r
             key={key}
             food={ref}
             title={upperFirst(text)}
-            caption={reasonFor(doubt, atHome[0]?.ref ?? ref)}
+            caption={had.key === ref.key ? t(`kitchen:check.short.${doubt}`) : reasonFor(doubt, had)}
             trailing={!readOnly && answers}
           />
         );

@@ -1,7 +1,7 @@
 import { toScanItem, unseenFoods } from "@fridge/core";
 import { router } from "expo-router";
 import { useEffect, useState } from "react";
-import { getKitchen } from "@/entities/kitchen";
+import { getKitchen, readHistory } from "@/entities/kitchen";
 import { getHousehold, useProfile } from "@/entities/member";
 import { saveScan, scanFromReply, type Scan } from "@/entities/scan";
 import { haptics } from "@/shared/lib/haptics";
@@ -45,7 +45,8 @@ export function useScanning() {
       }
       const seen = answer.reply.items.map(({ name }) => name);
       const carriedOver = unseenFoods(getKitchen(), seen, Date.now()).map(({ name }) => toScanItem(name));
-      const scan = scanFromReply(answer.reply, { household: getHousehold(), now: Date.now(), carriedOver });
+      const dinners = readHistory(Date.now()).cooks;
+      const scan = scanFromReply(answer.reply, { household: getHousehold(), now: Date.now(), carriedOver, dinners });
       if (scan.items.length === 0) setProgress({ stage: "nothing-seen", scan });
       else if (!saveAndReveal(scan)) setProgress({ stage: "unsaved", scan });
     });

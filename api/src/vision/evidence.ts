@@ -1,74 +1,44 @@
-import { foodNamed, isKindOf } from "@fridge/core";
-import once from "lodash/once";
-import { CUES, PROMPTS } from "./prompts";
-import type { Commonness } from "./prompts/cue";
+import maxBy from "lodash/maxBy";
+import sumBy from "lodash/sumBy";
+import type { Glimpse } from "./chances";
+import { CUES } from "./prompts";
+import { centreOf, edgeOf, gapBetween, type Rect } from "./tiles";
 
-/** How much a higher cosine counts. About half the model's own figure, as a window often holds several things. */
-const SHARPNESS = 50;
-/** The share of a photo's average window that is taken off each window: what is everywhere is light and shelves. */
-const BACKDROP = 0.5;
 /** Windows add up as a norm of this power, so one clear view outweighs many vague ones. */
 const POWER = 4;
-const PRIORS: Record<Commonness, number> = { staple: 1, common: 0.6, occasional: 0.36, rare: 0.22 };
+/** Windows this many edges from a food's best window, or fewer, are taken to show the same thing. */
+const SAME_THING = 0.8;
 
 export interface Evidence {
   name: string;
+  /** One window with no doubt at all gives 1. */
   strength: number;
+  /** Where the food is most likely to be. */
+  rect: Rect;
 }
 
-/** To a cook one does not stand in for the other, so the food table keeps them apart. To a camera they are one kind. */
-const SEEN_AS = new Map([
-  ["ground beef", "beef"],
-  ["smoked salmon", "salmon"],
-]);
-
-/** True of cheddar and cheese, and of cheese and cheese. */
-export function isA(name: string, general: string): boolean {
-  const food = foodNamed(SEEN_AS.get(name) ?? name);
-  return name === general || (!!food && isKindOf(food, general));
+interface Weighed {
+  rect: Rect;
+  weight: number;
 }
 
-/** For each food, the prompts that speak for it: its own, and those of its kinds. */
-const witnesses = once(() =>
-  CUES.map(([name]) => {
-    const kinds = new Set(CUES.filter(([kind]) => isA(kind, name)));
-    return {
-      name,
-      prompts: PROMPTS.flatMap((prompt, at) => (prompt.kind === "food" && kinds.has(prompt.cue) ? at : [])),
-    };
-  }),
-);
+/** The weighted average of some windows, widened by how far their centres are scattered. */
+function blend(windows: readonly Weighed[]): Rect {
+  const total = sumBy(windows, ({ weight }) => weight);
+  const mean = (of: (rect: Rect) => number) => sumBy(windows, ({ rect, weight }) => weight * of(rect)) / total;
+  const [x, y] = [mean(rect => centreOf(rect).x), mean(rect => centreOf(rect).y)];
+  const width = mean(rect => rect.width) + Math.sqrt(mean(rect => (centreOf(rect).x - x) ** 2));
+  const height = mean(rect => rect.height) + Math.sqrt(mean(rect => (centreOf(rect).y - y) ** 2));
+  return { left: x - width / 2, top: y - height / 2, width, height };
+}
 
-const priors = PROMPTS.map(prompt =>
-  prompt.kind === "food" ? PRIORS[prompt.cue[1]] : Number(prompt.kind === "clutter"),
-);
-
-/** For each window, the chance that each prompt describes it. In plain loops, as it runs on the server's thread. */
-function chancesOf(windows: readonly Float32Array[]): Float64Array[] {
-  const backdrop = new Float64Array(priors.length);
-  for (const cosines of windows) {
-    for (let at = 0; at < priors.length; at++)
-      backdrop[at] = (backdrop[at] ?? 0) + (BACKDROP * (cosines[at] ?? 0)) / windows.length;
-  }
-  return windows.map(cosines => {
-    const odds = new Float64Array(priors.length);
-    let total = 0;
-    for (let at = 0; at < odds.length; at++) {
-      total += odds[at] = (priors[at] ?? 0) * Math.exp(SHARPNESS * ((cosines[at] ?? 0) - (backdrop[at] ?? 0)));
-    }
-    for (let at = 0; at < odds.length; at++) odds[at] = (odds[at] ?? 0) / total;
-    return odds;
+/** The evidence for every food, in the order of `CUES`. */
+export function weighEvidence(glimpses: readonly Glimpse[]): Evidence[] {
+  return CUES.flatMap(([name], food) => {
+    const windows = glimpses.map(({ rect, chances }) => ({ rect, weight: (chances[food] ?? 0) ** POWER }));
+    const best = maxBy(windows, ({ weight }) => weight)?.rect;
+    if (!best) return [];
+    const near = windows.filter(({ rect }) => gapBetween(rect, best) <= SAME_THING * edgeOf(best));
+    return { name, strength: sumBy(windows, ({ weight }) => weight) ** (1 / POWER), rect: blend(near) };
   });
-}
-
-/** Every food with the strength of the evidence for it, strongest first. One window with no doubt at all gives 1. */
-export function weighEvidence(windows: readonly Float32Array[]): Evidence[] {
-  const chances = chancesOf(windows);
-  return witnesses()
-    .map(({ name, prompts }) => {
-      let total = 0;
-      for (const window of chances) total += prompts.reduce((sum, at) => sum + (window[at] ?? 0), 0) ** POWER;
-      return { name, strength: total ** (1 / POWER) };
-    })
-    .sort((a, b) => b.strength - a.strength);
 }

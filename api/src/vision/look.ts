@@ -1,26 +1,50 @@
 import type { Sighting } from "@fridge/core";
+import { cautionFor } from "./caution";
+import { backdropOf, glimpse, type Window } from "./chances";
+import { judge } from "./confidence";
+import { chooseCrops } from "./crops";
 import { weighEvidence } from "./evidence";
 import type { Matcher } from "./matcher";
 import { MODEL } from "./model";
-import { type Box, openPicture, tilesOver, windowsOf } from "./tiles";
+import { measureQuality } from "./quality";
+import { centredWindow, edgeOf, openPicture, placeWindow, type Rect, tilesOver, windowsOf } from "./tiles";
 import { nameFoods, showsFridge } from "./verdict";
 
 const TILES = 12;
-const WHOLE_TILE = windowsOf(MODEL.gridEdge, 1);
+const WHOLE_TILE = centredWindow(MODEL.gridEdge);
 /** A quarter of a tile across: about the size of a jar in a photo of a whole fridge. */
-const WINDOWS = windowsOf(4, 2);
+const TILE_WINDOWS = windowsOf(4, 2);
+/** A crop's edge over a tile's: a jar and a little around it. */
+const CROP_SCALE = 0.475;
+const CROP_WINDOWS = [WHOLE_TILE, centredWindow(12), centredWindow(4), ...windowsOf(8, 4)];
 
 export async function look(matcher: Matcher, photo: Buffer, signal?: AbortSignal): Promise<Sighting> {
   const picture = await openPicture(photo);
-  async function match(tile: Box, windows: readonly Box[]) {
-    const pixels = await picture.cut(tile);
-    signal?.throwIfAborted();
-    return matcher.match(pixels, windows);
+  async function match(tiles: readonly Rect[], windows: readonly Rect[]): Promise<Window[]> {
+    const cut = await Promise.all(tiles.map(async tile => ({ tile, pixels: await picture.cut(tile) })));
+    const matched: Window[] = [];
+    for (const { tile, pixels } of cut) {
+      signal?.throwIfAborted();
+      const rows = await matcher.match(pixels, windows);
+      matched.push(...rows.map((cosines, at) => ({ cosines, rect: placeWindow(windows[at] ?? WHOLE_TILE, tile) })));
+    }
+    return matched;
   }
 
-  const whole = await match({ left: 0, top: 0, width: picture.width, height: picture.height }, WHOLE_TILE);
-  if (!whole.some(showsFridge)) return { isFridge: false, items: [], maybe: [] };
-  const windows: Float32Array[] = [];
-  for (const tile of tilesOver(picture, TILES)) windows.push(...(await match(tile, WINDOWS)));
-  return { isFridge: true, ...nameFoods(weighEvidence(windows)) };
+  const all = { left: 0, top: 0, width: picture.width, height: picture.height };
+  const whole = await match([all], [WHOLE_TILE]);
+  if (!whole.some(({ cosines }) => showsFridge(cosines))) return { isFridge: false, items: [], maybe: [] };
+
+  const tiles = tilesOver(picture, TILES);
+  const [windows, quality] = await Promise.all([match(tiles, TILE_WINDOWS), measureQuality(photo)]);
+  const backdrop = backdropOf(windows);
+  const first = windows.map(window => glimpse(window, backdrop));
+  const evidence = weighEvidence(first);
+
+  const crops = chooseCrops(evidence, picture, CROP_SCALE * edgeOf(tiles[0] ?? all));
+  const second = (await match(crops, CROP_WINDOWS)).map(window => glimpse(window, backdrop));
+
+  const foods = nameFoods(judge(evidence, weighEvidence(second), weighEvidence([...first, ...second])), picture);
+  const caution = cautionFor(quality);
+  return { isFridge: true, ...foods, ...(caution && { caution }) };
 }

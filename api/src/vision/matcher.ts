@@ -2,12 +2,12 @@ import { once } from "node:events";
 import { BEAT, killWhenSilent } from "./heartbeat";
 import { rowsOf } from "./network/matrix";
 import { startProcess } from "./start-process";
-import type { Box } from "./tiles";
+import type { Rect } from "./tiles";
 
 export interface MatchRequest {
   id: number;
   pixels: Uint8Array;
-  windows: readonly Box[];
+  windows: readonly Rect[];
 }
 
 /** The reply with id 0 says that the model is loaded. */
@@ -18,7 +18,7 @@ export interface MatchReply {
 
 export interface Matcher {
   /** For each window of a tile, its cosine with each prompt. */
-  match(pixels: Uint8Array, windows: readonly Box[]): Promise<Float32Array[]>;
+  match(pixels: Uint8Array, windows: readonly Rect[]): Promise<Float32Array[]>;
   /** Resolves when the process has ended: it was closed, it crashed, or it hung and was killed. */
   stopped: Promise<void>;
   close(): Promise<void>;

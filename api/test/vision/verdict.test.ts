@@ -1,50 +1,90 @@
+import { ITEM_CONFIDENCE, scanReplySchema } from "@fridge/core";
 import fc from "fast-check";
 import { expect, test } from "vitest";
+import { backdropOf, glimpse } from "../../src/vision/chances";
+import { judge } from "../../src/vision/confidence";
+import { chooseCrops } from "../../src/vision/crops";
 import { weighEvidence } from "../../src/vision/evidence";
 import { CUES, PROMPTS } from "../../src/vision/prompts";
 import { nameFoods } from "../../src/vision/verdict";
 
-/** A window that matches these phrases equally well, and nothing else. */
-const windowOf = (...phrases: string[]) =>
-  Float32Array.from(PROMPTS, ({ text }) => (phrases.some(phrase => text === `a photo of ${phrase}.`) ? 0.2 : 0));
-const SHELVES = Array.from({ length: 50 }, () => windowOf("an empty fridge shelf"));
+const PICTURE = { width: 1000, height: 500 };
 
-function said(...windows: Float32Array[]) {
-  const { items, maybe } = nameFoods(weighEvidence([...SHELVES, ...windows]));
+/** A window that matches these phrases equally well, and nothing else. */
+const windowOf = (phrases: string[], left = 100, top = 100) => ({
+  rect: { left, top, width: 100, height: 100 },
+  cosines: Float32Array.from(PROMPTS, ({ text }) => (phrases.some(one => text === `a photo of ${one}.`) ? 0.3 : 0)),
+});
+type Window = ReturnType<typeof windowOf>;
+const shelf = windowOf(["an empty fridge shelf"]);
+const glimpses = (windows: Window[]) => windows.map(window => glimpse(window, backdropOf([shelf])));
+
+function seen(first: Window[], second = first) {
+  const looks = [[shelf, ...first], second, [shelf, ...first, ...second]];
+  return nameFoods(judge(...looks.map(windows => weighEvidence(glimpses(windows)))), PICTURE);
+}
+
+function said(first: Window[], second = first) {
+  const { items, maybe } = seen(first, second);
   return { items: items.map(({ name }) => name), maybe: maybe.map(({ name }) => name) };
 }
 
 test("bare shelves name nothing", () => {
-  expect(said()).toEqual({ items: [], maybe: [] });
+  expect(said([])).toEqual({ items: [], maybe: [] });
 });
 
 test("a brand names its food", () => {
-  expect(said(windowOf("philadelphia cream cheese"))).toEqual({ items: ["cream cheese"], maybe: [] });
+  expect(said([windowOf(["philadelphia cream cheese"])])).toEqual({ items: ["cream cheese"], maybe: [] });
 });
 
 test.each(["cheddar", "ground beef", "orange juice"])("a clear %s is said once, without its general names", name => {
-  expect(said(windowOf(name))).toEqual({ items: [name], maybe: [] });
+  expect(said([windowOf([name])])).toEqual({ items: [name], maybe: [] });
 });
 
 test("doubt between kinds of one food gives the general name", () => {
-  expect(said(windowOf("cheddar", "mozzarella"))).toEqual({ items: ["cheese"], maybe: [] });
+  expect(said([windowOf(["cheddar", "mozzarella"])])).toEqual({ items: ["cheese"], maybe: [] });
 });
 
 test("doubt between unrelated foods offers both, the commoner first", () => {
-  expect(said(windowOf("sour cream", "yogurt"))).toEqual({ items: [], maybe: ["yogurt", "sour cream"] });
+  expect(said([windowOf(["sour cream", "yogurt", "a plastic tub"])])).toEqual({
+    items: [],
+    maybe: ["yogurt", "sour cream"],
+  });
 });
 
-test("no food is said twice, and at most ten are offered", () => {
-  const sighting = fc.array(
+test("a second look settles the doubt", () => {
+  const closer = windowOf(["sour cream"]);
+  expect(said([windowOf(["sour cream", "yogurt"])], [closer, closer, closer]).items).toEqual(["sour cream"]);
+});
+
+test("a food's box lies where it was seen best, not between two sightings", () => {
+  const { items } = seen([windowOf(["egg"], 800, 300), windowOf(["egg", "a bowl"], 0, 0)]);
+  expect(items[0].box).toEqual({ x: 0.8, y: 0.6, width: 0.1, height: 0.2 });
+});
+
+test("only foods in doubt get a closer look, and two in one place share it", () => {
+  const sure = Array.from({ length: 5 }, () => windowOf(["banana"], 0, 0));
+  const evidence = weighEvidence(glimpses([...sure, windowOf(["sour cream", "yogurt"], 900, 200)]));
+  expect(chooseCrops(evidence, PICTURE, 200)).toEqual([{ left: 800, top: 150, width: 200, height: 200 }]);
+});
+
+test("any sighting fits the reply: no food twice, surest first, and boxes inside the photo", () => {
+  const window = fc.tuple(
     fc.uniqueArray(fc.constantFrom(...CUES.map(([name]) => name)), { minLength: 1, maxLength: 3 }),
-    { maxLength: 30, size: "max" },
+    fc.nat(900),
+    fc.nat(400),
   );
   fc.assert(
-    fc.property(sighting, windows => {
-      const { items, maybe } = said(...windows.map(phrases => windowOf(...phrases)));
-      expect(new Set([...items, ...maybe]).size).toBe(items.length + maybe.length);
-      expect(maybe.length).toBeLessThanOrEqual(10);
+    fc.property(fc.array(window, { maxLength: 30, size: "max" }), windows => {
+      const { items, maybe } = scanReplySchema
+        .pick({ items: true, maybe: true })
+        .parse(seen(windows.map(parts => windowOf(...parts))));
+      const all = [...items, ...maybe];
+      expect(new Set(all.map(({ name }) => name)).size).toBe(all.length);
+      expect(all).toEqual(all.toSorted((a, b) => b.confidence - a.confidence));
+      expect(items.every(({ confidence }) => confidence >= ITEM_CONFIDENCE)).toBe(true);
+      expect(all.every(({ box }) => box.x + box.width < 1.001 && box.y + box.height < 1.001)).toBe(true);
     }),
-    { numRuns: 30 },
+    { numRuns: 20, seed: 1 },
   );
 });

@@ -34,7 +34,7 @@ async function hubThat(...answers: Answer[]) {
       answer(response, FILE.subarray(first, last + 1));
     }),
   );
-  return { asked, download: (options = {}) => download(SOURCE, path, { hubUrl: url, backOffMs: 1, ...options }) };
+  return { url, asked, download: (options = {}) => download(SOURCE, path, { hubUrl: url, backOffMs: 1, ...options }) };
 }
 const isSaved = () => readFileSync(path).equals(WANTED);
 
@@ -59,6 +59,12 @@ test("an outage late on is waited out, and costs little of what had come", async
   await hub.download();
   expect(isSaved()).toBe(true);
   expect(Math.min(...hub.asked.slice(1))).toBeGreaterThan(0);
+});
+
+test("the range survives the hub's redirect to its file store", async () => {
+  const store = await hubThat(whole);
+  await (await hubThat(response => response.writeHead(302, { location: store.url }).end())).download();
+  expect([isSaved(), store.asked]).toEqual([true, [0]]);
 });
 
 test("a connection that keeps dropping gets there in the end", async () => {

@@ -6,11 +6,18 @@ import { type Diet, type Sighting, writeCommentary } from "@fridge/core";
 export type Sample = Sighting & { present?: string[] };
 
 export function readFridges(path: string): Sample[] {
-  const file = statSync(path).isDirectory() ? join(path, "labels.json") : path;
-  const samples: (Omit<Sample, "maybe"> & Partial<Sample>)[] = JSON.parse(readFileSync(file, "utf8"));
+  const isLabels = statSync(path).isDirectory();
+  const samples: Sample[] = JSON.parse(readFileSync(isLabels ? join(path, "labels.json") : path, "utf8"));
+  // A label's `maybe` holds what the labeller was unsure of, as bare names.
   return samples
     .filter(({ isFridge }) => isFridge)
-    .map(({ isFridge, items, maybe = [], caution, present }) => ({ isFridge, items, maybe, caution, present }));
+    .map(({ isFridge, items, maybe, caution, present }) => ({
+      isFridge,
+      items,
+      maybe: isLabels ? [] : maybe,
+      caution,
+      present,
+    }));
 }
 
 // prettier-ignore

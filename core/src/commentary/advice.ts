@@ -18,7 +18,7 @@ export interface BestSwap {
   add: string;
   /** A seen food that it replaces. */
   out?: string | undefined;
-  /** The bar that gains most. Without one, the swap is for variety. */
+  /** The food's own bar if it gains, else the one that gains most. Without one, the swap is for variety. */
   effect?: { rating: keyof Ratings; from: number; to: number } | undefined;
 }
 
@@ -31,6 +31,7 @@ export interface Advice {
 
 const MAIN_CATEGORIES: readonly Category[] = ["vegetable", "protein", "fruit"];
 const RATINGS: readonly (keyof Ratings)[] = ["vegetables", "protein", "balance", "processed"];
+const OWN_BARS: Partial<Record<Category, keyof Ratings>> = { protein: "protein", vegetable: "vegetables" };
 const TREATS: readonly (FoodGroup | undefined)[] = ["dessert", "snack", "soft drink", "ready meal"];
 const HIGH_PROCESSED = 5;
 
@@ -71,11 +72,15 @@ function outcome({ stock, ratings }: Fridge, add: FoodRef, out?: Stocked) {
   return { shown, merit };
 }
 
+/** The bar that a food is bought for. */
+export const ownBar = ({ food }: FoodRef) => food && OWN_BARS[food.category];
+
 /** What adding one food, in place of another or not, would do to the bars. */
 export function swapFor(fridge: Fridge, add: FoodRef, out?: Stocked): BestSwap {
   const [from, { shown }] = [fridge.ratings, outcome(fridge, add, out)];
   const gains = RATINGS.filter(rating => gainIn(rating, from, shown) > 0);
-  const rating = maxBy(gains, gaining => gainIn(gaining, from, shown));
+  const rating =
+    gains.find(gaining => gaining === ownBar(add)) ?? maxBy(gains, gaining => gainIn(gaining, from, shown));
   return {
     add: displayName(add),
     ...(out && { out: nounFor(out.ref).said }),

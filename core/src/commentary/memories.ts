@@ -1,11 +1,12 @@
 import mapValues from "lodash/mapValues";
 import once from "lodash/once";
 import { suitability } from "../household";
+import { mainsOf } from "../matching";
 import { readFood } from "../reading";
-import { portionsOf, type Recipe } from "../recipes";
+import type { Recipe } from "../recipes";
 import { overallScore } from "../scoring/rubric";
 import { kindKey, takeStock } from "../scoring/stock";
-import type { Category, SeenItem } from "../wire";
+import type { SeenItem } from "../wire";
 import { type Fridge, holds } from "./fridge";
 import type { Noun } from "./grammar";
 import { castFor, parseJoke } from "./joke";
@@ -50,7 +51,6 @@ const MONTH_MS = 30 * DAY_MS;
 const THIS_WEEK_MS = 6 * DAY_MS;
 const WEEKDAYS = ["Sunday", "Monday", "Tuesday", "Wednesday", "Thursday", "Friday", "Saturday"];
 const NUMBERS = ["zero", "one", "two", "three", "four", "five", "six", "seven", "eight", "nine", "ten"];
-const DINNER_CATEGORIES: readonly Category[] = ["protein", "vegetable"];
 const SHORTEST_STREAK = 3;
 const FEWEST_SCANS_TO_BEAT = 3;
 
@@ -90,14 +90,8 @@ function dinners(fridge: Fridge, last: EarlierScan, cooked: readonly CookedDinne
   const recent = cooked.filter(({ at }) => at > since && at <= now);
   return recent.flatMap(({ at, recipe }) => {
     const day = fact(WEEKDAYS[new Date(at).getDay()] ?? "");
-    // An optional food, or one of two choices, may not have gone in.
-    const portions = recipe.ingredients
-      .flatMap(portionsOf)
-      .filter(({ options, isOptional }) => !isOptional && options.length === 1);
-    const keys = portions.map(({ options: [ref] }) => kindKey(ref));
-    const used = before.filter(
-      ({ ref, category }) => DINNER_CATEGORIES.includes(category) && keys.includes(kindKey(ref)),
-    );
+    const mains = mainsOf(recipe).map(kindKey);
+    const used = before.filter(({ ref }) => mains.includes(kindKey(ref)));
     return used.flatMap(({ ref }): Memory[] => {
       const star = stars.find(subject => kindKey(subject.ref) === kindKey(ref));
       if (star) return [{ kind: "inDinner", stars: [star], facts: { day } }];

@@ -1,7 +1,7 @@
 import upperFirst from "lodash/upperFirst";
 import { type FoodRef, readFood } from "../reading";
 import type { Category } from "../wire";
-import type { BestSwap } from "./advice";
+import { type BestSwap, ownBar } from "./advice";
 import { hashOf } from "./chance";
 import type { Fridge } from "./fridge";
 import { FAMILIES } from "./material/suggestions";
@@ -9,14 +9,15 @@ import { FAMILIES } from "./material/suggestions";
 /** From this rating up, a bar looks well filled, and the words may not say otherwise. */
 export const WELL_STOCKED = 6;
 
-const CATEGORY_GAPS: Partial<Record<Category, { none: string; few?: string; bar?: "protein" | "vegetables" }>> = {
-  protein: { none: "any protein", few: "much protein", bar: "protein" },
-  vegetable: { none: "any vegetables", few: "many vegetables", bar: "vegetables" },
+const CATEGORY_GAPS: Partial<Record<Category, { none: string; few?: string }>> = {
+  protein: { none: "any protein", few: "much protein" },
+  vegetable: { none: "any vegetables", few: "many vegetables" },
   fruit: { none: "any fruit" },
 };
 
 /** The widest gap that is true: any vegetables, many vegetables, any leafy greens. Undefined when only the food is. */
-function gapFor({ food }: FoodRef, { stock, inView, ratings, isUnclear }: Fridge): string | undefined {
+function gapFor(advised: FoodRef, { stock, inView, ratings, isUnclear }: Fridge): string | undefined {
+  const [{ food }, bar] = [advised, ownBar(advised)];
   const gap = food && CATEGORY_GAPS[food.category];
   if (!gap || isUnclear) return undefined;
   const counted = inView.filter(
@@ -24,7 +25,7 @@ function gapFor({ food }: FoodRef, { stock, inView, ratings, isUnclear }: Fridge
       category === food.category ||
       (food.category === "protein" && (category === "dairy" || ref.food?.group === "cured meat")),
   );
-  const isLow = !gap.bar || ratings[gap.bar] < WELL_STOCKED;
+  const isLow = !bar || ratings[bar] < WELL_STOCKED;
   if (isLow && counted.length === 0) return gap.none;
   if (isLow && gap.few && counted.every(item => stock.includes(item))) return gap.few;
   const [family, groups = []] = Object.entries(FAMILIES).find(([, members]) => members.includes(food.group)) ?? [];

@@ -1,4 +1,5 @@
 import differenceBy from "lodash/differenceBy";
+import floor from "lodash/floor";
 import intersectionBy from "lodash/intersectionBy";
 import uniqBy from "lodash/uniqBy";
 import { advise, swapFor } from "../commentary/advice";
@@ -40,17 +41,18 @@ function withModelsSwap(scan: Scan, { household }: ScanContext): Scan {
   return add ? { ...scan, bestSwap: swapFor(fridge, add.ref, out) } : scan;
 }
 
-/** A box is a place in a photo, and the photo is not kept. */
-const withoutBox = ({ box: _, ...item }: SeenItem): SeenItem => item;
+/** A box is a place in a photo that is not kept. Rounding down saves space and makes no food surer than it was. */
+const asStored = ({ name, category, confidence }: SeenItem): SeenItem =>
+  confidence === undefined ? { name, category } : { name, category, confidence: floor(confidence, 2) };
 
 export function scanFromReply({ isFridge: _, ...reply }: ScanReply, context: NewScan): Scan {
-  const items = uniqBy(reply.items, itemKey).map(withoutBox);
+  const items = uniqBy(reply.items, itemKey).map(asStored);
   // A model's ratings of a fridge in which it saw nothing are no base for corrections.
   const rated = items.length > 0 ? reply : { ...reply, ...rateFridge(items) };
   const scan: Scan = {
     ...rated,
     items,
-    maybe: reply.maybe.map(withoutBox),
+    maybe: reply.maybe.map(asStored),
     id: context.id,
     createdAt: new Date(context.now).toISOString(),
     overall: overallScore(rated),

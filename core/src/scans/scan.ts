@@ -12,7 +12,7 @@ export interface Scan extends Omit<ScanReply, "isFridge"> {
   bestSwap?: BestSwap | undefined;
   /** The jokes told about this scan, oldest first. */
   jokeIds?: string[] | undefined;
-  /** Oldest first, true or not. It is left out while the punchline is the only one. */
+  /** Oldest first, true or not. */
   takes?: Take[] | undefined;
   /** The user's choice among `takes`. It outlasts a correction that makes it untrue, which may be taken back. */
   chosenTake?: number | undefined;

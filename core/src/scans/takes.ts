@@ -19,7 +19,7 @@ const JOKES_KEPT = 40;
 /** Scans with an ordinary joke between two that remember. */
 const SCANS_BETWEEN_MEMORIES = 2;
 
-/** Every take so far, true or not. */
+/** Every take so far, true or not. A punchline that came from the backend is the first. */
 export function takesOf({ takes, punchline, items }: Scan): Take[] {
   if (takes || !punchline) return takes ?? [];
   return [{ punchline, foods: namedIn(punchline, takeStock(items)).map(({ ref }) => kindKey(ref)) }];
@@ -62,10 +62,10 @@ export function withNewTake(scan: Scan, fridge: Fridge, history: ScanHistory, se
   const chosen = earlier[scan.chosenTake ?? 0] ?? take;
   const dropped = earlier.length < TAKES_KEPT ? undefined : earlier.find(other => other !== chosen);
   const takes = [...earlier.filter(other => other !== dropped && other.punchline !== take.punchline), take];
-  const isImplied = takes.length === 1 && !isMemoryJoke(jokeId);
   return {
     ...showing(take, scan, fridge),
-    ...(!isImplied && { takes, chosenTake: takes.includes(chosen) ? takes.indexOf(chosen) : takes.length - 1 }),
+    takes,
+    chosenTake: takes.includes(chosen) ? takes.indexOf(chosen) : takes.length - 1,
     jokeIds: [...(scan.jokeIds ?? []), jokeId].slice(-JOKES_KEPT),
   };
 }
@@ -73,7 +73,7 @@ export function withNewTake(scan: Scan, fridge: Fridge, history: ScanHistory, se
 /** "Another take": a new joke, with the same advice. */
 export function retellScan(scan: Scan, { household, history }: ScanContext, seed: number): Scan {
   const retold = withNewTake(scan, fridgeOf(scan, household), history, `${seed}`);
-  return retold.takes ? { ...retold, chosenTake: retold.takes.length - 1 } : retold;
+  return { ...retold, chosenTake: takesOf(retold).length - 1 };
 }
 
 /** The punchlines that the user can choose among, oldest first. The scan's own `punchline` is one of them. */

@@ -65,7 +65,10 @@ describe("a remembered joke", () => {
     const cooked = (name: string) => {
       const app = phone();
       app.scan(sure("milk, tofu"));
-      const recipe = { ingredients: [{ name, original: `1 cup ${name}`, amount: 1, unit: "cup", aisle: null }] };
+      const recipe = {
+        title: `Spicy ${name}`,
+        ingredients: [{ name, original: `1 cup ${name}`, amount: 1, unit: "cup", aisle: null }],
+      };
       return app.scan(sure("milk"), { dinners: [{ at: START + 3 * DAY, recipe }] });
     };
     expect(cooked("tofu").punchline).toMatch(/(?=.*tofu)(?=.*Tuesday)(?=.*milk)/);

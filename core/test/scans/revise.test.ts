@@ -51,6 +51,13 @@ describe("a correction", () => {
     expect(retellScan(corrected, app.context(), 1).punchline).toMatch(/tofu/i);
   });
 
+  it("gives a scan from before punchlines a take of its own", () => {
+    const app = phone();
+    const old = app.scan(fridge("egg, soda"), { ...MODELS, punchline: undefined });
+    const corrected = correctScan(old, fridge("egg"), app.context());
+    expect(punchlinesOf(corrected, app.household)).toEqual([jokeAndTag(corrected).joke]);
+  });
+
   it("leaves true words after any run of corrections, takes and changes of diet", () => {
     const foods = fc.uniqueArray(scannableItem, { maxLength: 6, selector: ({ name }) => name });
     const step = fc.record({ added: foods, kept: fc.nat(6), diets: anyDiets, takes: fc.nat(3) });

@@ -8,7 +8,7 @@ export const KINDS: Readonly<Record<string, readonly string[]>> = {
   sauce: [
     "ketchup", "mustard", "dijon mustard", "mayonnaise", "hot sauce", "chili sauce", "sriracha", "soy sauce",
     "barbecue sauce", "fish sauce", "oyster sauce", "teriyaki sauce", "worcestershire sauce", "salad dressing",
-    "horseradish", "relish",
+    "horseradish", "relish", "hoisin sauce", "tartar sauce", "gochujang", "chutney",
   ],
   vegetable: ["vegetable", "starchy vegetable", "leafy green"],
   fruit: ["berry", "apple", "apricot", "cherry", "fig", "grape", "peach", "pear", "persimmon", "plum", "nectarine"],

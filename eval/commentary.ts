@@ -10,7 +10,7 @@ const [path, count = "0", seed = "1"] = positionals;
 if (values.material) {
   for (const { roles, tellings } of everyJoke()) console.log(`${roles.join(" + ")}\t${tellings.at(-1)?.text}`);
 } else if (!path) {
-  throw new Error("Give --material, a folder that holds labels.json, or a JSON file of scan replies.");
+  throw new Error("Give --material, a folder that holds labels.json, or a file from eval/scan.ts --json.");
 } else if (Number(count) > 0) {
   for (const [turn, { items, diets, written }] of writeFor(readFridges(path), Number(count), Number(seed)).entries()) {
     const seen = items.map(({ name }) => name).join(", ") || "nothing";

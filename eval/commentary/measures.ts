@@ -1,4 +1,4 @@
-import { checkCommentary, markItems, overallScore, rateFridge, readFood, type ScanItem } from "@fridge/core";
+import { checkCommentary, markItems, overallScore, rateFridge, type ScanItem } from "@fridge/core";
 import fc from "fast-check";
 import mean from "lodash/mean";
 import { type Sample, writeFor } from "./samples";
@@ -7,7 +7,6 @@ const TAKES = 10;
 
 const percent = (share: number) => `${(share * 100).toFixed(1)}%`;
 const score = (items: ScanItem[]) => overallScore(rateFridge(items));
-const foodOf = (name: string) => readFood(name, "fridge").key;
 
 /** A scanner that finds 55% of a fridge, and names one wrong food for every four right ones. */
 function agreementWhenHalfSeen(stocked: ScanItem[][]) {
@@ -30,22 +29,19 @@ export function printMeasures(fridges: readonly Sample[]): void {
   const stocked = fridges.filter(({ items }) => items.length > 0);
   const takes = writeFor(stocked, TAKES * stocked.length, 1);
   const names = (text: string, items: ScanItem[]) => markItems(text, items).some(({ isItem }) => isItem);
-  const count = (among: typeof takes, test: (take: (typeof takes)[number]) => boolean) =>
-    `${among.filter(test).length} of ${among.length}`;
+  const count = (test: (take: (typeof takes)[number]) => boolean) => `${takes.filter(test).length} of ${takes.length}`;
   const lengths = takes.map(({ written }) => written.commentary.length);
 
   console.table({
     "Overall scores given": [...new Set(fridges.map(({ items }) => score(items)))].sort((a, b) => a - b).join(" "),
     "Within one point when half seen (simulated)": percent(agreementWhenHalfSeen(stocked.map(({ items }) => items))),
-    "Commentaries that break a rule": count(takes, take => checkCommentary(take.written, take).length > 0),
-    "Punchlines that name a detected item": count(takes, ({ written, items }) => names(written.punchline, items)),
-    "Commentaries that name an item that is not there": count(
-      takes.filter(({ present }) => present),
-      ({ written, items, present = [] }) =>
-        names(
-          written.commentary,
-          items.filter(({ name }) => !present.map(foodOf).includes(foodOf(name))),
-        ),
+    "Commentaries that break a rule": count(take => checkCommentary(take.written, take).length > 0),
+    "Punchlines that name a detected item": count(({ written, items }) => names(written.punchline, items)),
+    "Commentaries that name an item that is not there": count(({ written, items, wrong }) =>
+      names(
+        written.commentary,
+        items.filter(({ name }) => wrong.includes(name)),
+      ),
     ),
     "Length: shortest, mean, longest": [Math.min(...lengths), Math.round(mean(lengths)), Math.max(...lengths)].join(
       ", ",

@@ -1,23 +1,21 @@
 import { readFileSync, statSync } from "node:fs";
 import { join } from "node:path";
-import { type Diet, type Sighting, writeCommentary } from "@fridge/core";
+import { type Diet, scanReplySchema, type Sighting, writeCommentary } from "@fridge/core";
+import { z } from "zod";
 
-/** A labelled photo or a recorded scan reply. `present` lists what is really there, where that is known. */
-export type Sample = Sighting & { present?: string[] };
+/** `wrong` holds the items that are not really there. A label has none. */
+export type Sample = Sighting & { wrong: string[] };
 
+const readJson = (file: string): unknown => JSON.parse(readFileSync(file, "utf8"));
+const labelsSchema = z.array(scanReplySchema.pick({ isFridge: true, items: true }));
+const recordsSchema = z.array(z.object({ reply: scanReplySchema.optional(), wrong: z.array(z.string()) }));
+
+/** From a folder with labels.json, or from a file that `eval/scan.ts --json` wrote. */
 export function readFridges(path: string): Sample[] {
-  const isLabels = statSync(path).isDirectory();
-  const samples: Sample[] = JSON.parse(readFileSync(isLabels ? join(path, "labels.json") : path, "utf8"));
-  // A label's `maybe` holds what the labeller was unsure of, as bare names.
-  return samples
-    .filter(({ isFridge }) => isFridge)
-    .map(({ isFridge, items, maybe, caution, present }) => ({
-      isFridge,
-      items,
-      maybe: isLabels ? [] : maybe,
-      caution,
-      present,
-    }));
+  const samples = statSync(path).isDirectory()
+    ? labelsSchema.parse(readJson(join(path, "labels.json"))).map(label => ({ ...label, maybe: [], wrong: [] }))
+    : recordsSchema.parse(readJson(path)).flatMap(({ reply, wrong }) => (reply ? { ...reply, wrong } : []));
+  return samples.filter(({ isFridge }) => isFridge);
 }
 
 // prettier-ignore

@@ -50,6 +50,9 @@ describe("amounts", () =>
     ["1 batch pizza dough", "some pizza dough"],
     ["500 g cooked lentils", "200 g lentil"],
     ["Juice of 2 clementines", "2 mandarin"],
+    ["500 g cooked brown rice", "200 g brown rice"],
+    ["1 whole garlic", "1 head garlic"],
+    ["2 cups flaked cod (about 8 oz)", "227 g cod"],
     ["Pinch of salt", "1 pinch salt"],
     ["a few sprigs of dill", "some dill"],
   ]));

@@ -20,9 +20,16 @@ const MOST_DRIED = 2 * ML.teaspoon + 0.01;
 const SOUNDS_FRESH = /\b(?:fresh|chopped|minced|snipped|torn|sprigs?|garnish)/i;
 const FROM_A_CAN = /\b(?:drained|undrained|(?:with|in) (?:their |the )?(?:juices?|liquid))\b/i;
 
+/** The table has one cooked rice, but the cook who is to boil brown rice must buy brown. */
+function asVariety(cooked: FoodRef): FoodRef {
+  const raw = readFood(cooked.words.replace(/\bcooked\b/i, ""), "recipe");
+  return raw.food && raw.food.name !== "rice" ? raw : cooked;
+}
+
 /** What the amount or the provider's aisle shows a plain name to mean. The likelier reading comes first. */
 export function meaningsOf(ref: FoodRef, amount: Amount | undefined, { original, aisle }: Ingredient): FoodRef[] {
   const { food, form } = ref;
+  if (food?.name === "cooked rice") return [asVariety(ref)];
   if (!food || !amount || form) return [ref];
   const { measure, size } = amount;
   const isSpoonful = TRACES.includes(measure) || (measure === "ml" && size <= MOST_DRIED);
@@ -38,6 +45,10 @@ export function meaningsOf(ref: FoodRef, amount: Amount | undefined, { original,
   }
   const isShelved =
     aisle === "Canned and Jarred" && measure === "g" && /\b(?:diced|chopped|peeled|whole)\b/i.test(ref.words);
-  const isCanned = isKindOf(food, "tomato") && measure !== "each" && (isShelved || FROM_A_CAN.test(original));
+  const isCanned =
+    isKindOf(food, "tomato") &&
+    measure !== "each" &&
+    !/\bseeded\b/i.test(original) &&
+    (isShelved || FROM_A_CAN.test(original));
   return isCanned ? listed("canned tomato") : [ref];
 }

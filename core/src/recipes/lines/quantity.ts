@@ -58,20 +58,26 @@ function isBelievable(ref: FoodRef, quantity: Quantity): boolean {
   return !isTooLittle && Object.values(quantity).every(size => size > 0) && packsUsed(ref, ref, quantity) <= MOST_PACKS;
 }
 
+/** Lentils and rice are bought dry, however the recipe measures them. */
+const isMeasuredCooked = ({ food, form }: FoodRef, line: string): boolean =>
+  !form &&
+  food !== undefined &&
+  (isKindOf(food, "lentil") || food.group === "grain") &&
+  /^[^,(]*\bcooked\b/i.test(line);
+
 function measured(amount: Amount, ref: FoodRef, line: string, hint: Quantity): Quantity {
   const food = nearestFood(ref);
   const { measure, size } = amount;
   if (amount.isOunces && pours(food)) return { ml: (size / GRAMS.ounce) * (ML.cup / 8) };
-  // Lentils are bought dry, however the recipe measures them.
-  const isSwollen = food && isKindOf(food, "lentil") && ref.form !== "canned" && /\bcooked\b/i.test(ref.words);
-  if (isWeightOrVolume(measure)) return { [measure]: isSwollen ? size / SWELLING : size };
+  // Joints and cans come in all sizes, so their weight says more than their number.
+  const isSizedByWeight = food?.aisle === "Meat & Fish" || (CONTAINERS.includes(measure) && measure !== "bunch");
+  const weight = isSizedByWeight && measure !== "g" ? weightIn(line, measure === "ml" ? 1 : size) : undefined;
+  if (weight) return measured(weight, ref, line, hint);
+  if (isWeightOrVolume(measure)) return { [measure]: isMeasuredCooked(ref, line) ? size / SWELLING : size };
   if (measure === "some") return SOME;
   // "A 9-inch crust" is one crust.
   if (measure === "inch" && !soldUnitOf(ref)?.gives.inch) return food?.plural ? { each: 1 } : SOME;
-  // Cans and joints come in all sizes, so their weight says more than their number.
-  const isSizedByWeight = food?.aisle === "Meat & Fish" || (CONTAINERS.includes(measure) && measure !== "bunch");
-  const weight = isSizedByWeight ? weightIn(line, size) : undefined;
-  if (weight) return measured(weight, ref, line, hint);
+  if (measure === "each" && ref.key === "garlic" && /whole garlic(?! clove)/i.test(line)) return { head: size };
   const counted = countedMeasure(measure, ref);
   if (counted !== "each" || !isUncountable(food)) return { [counted]: size };
   // Nobody counts cinnamon: the unit is missing or misspelt, and the provider may have made it out.

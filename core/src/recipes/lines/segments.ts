@@ -18,7 +18,7 @@ export interface Segment {
 const JOIN =
   /(?:\s*(?:[,;:+&]|\band\/or\b|-or-|\b(?:and|or|plus)\b|\/(?!\d)|\.(?= [A-Z]|$)|\s-|-\s))+\s*|\s(?=\d[\d\s./]*[a-z])/gi;
 const REMARK =
-  /\b(?:for|to|in|into|with|without|from|at|on|as|if|i|we|you|such|like|that|which|about|approx|preferably|ideally|not|but|see|cut|per|each|plus|depending|optional|according|until|made|used|reserve)\b(?!-)|-(?:taste|to|see|optional)\b/gi;
+  /\b(?:for|to|in|into|with|without|from|by|at|on|as|if|i|we|you|such|like|that|which|about|approx|preferably|ideally|not|but|see|cut|per|each|plus|depending|optional|according|until|made|used|reserve)\b(?!-)|-(?:taste|to|see|optional)\b/gi;
 
 /** Words that lead in to a substitute: "or you could use honey". */
 const SUGGESTION =

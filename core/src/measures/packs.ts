@@ -10,7 +10,7 @@ import { cupWeight, pieceWeight, sliceWeight } from "./weights";
 
 const listedPack = byFood(PACKS);
 
-export function packOf(ref: FoodRef): Pack {
+function packOf(ref: FoodRef): Pack {
   const food = nearestFood(ref);
   const plain = listedPack(food) ?? PACK_OF_UNKNOWN;
   const form = formApart(ref);

@@ -53,6 +53,7 @@ describe("amounts", () =>
     ["500 g cooked brown rice", "200 g brown rice"],
     ["1 whole garlic", "1 head garlic"],
     ["2 cups flaked cod (about 8 oz)", "227 g cod"],
+    ["2 T-bone steaks", "2 t-bone steak"],
     ["Pinch of salt", "1 pinch salt"],
     ["a few sprigs of dill", "some dill"],
   ]));

@@ -37,7 +37,8 @@ function unitAt(text: string): Read<Amount> | undefined {
   const rest = text.slice(matched.length);
   if (isSize(word) || /^(?:to|or)$/.test(word)) return unitAt(rest);
   const unit = readUnit(/^(?:["”]|in)$/.test(word) ? "inch" : word);
-  if (!unit || /^x$/i.test(word)) return undefined;
+  // The "T" of a T-bone steak is no spoon.
+  if (!unit || /^x$/i.test(word) || /^[a-z]-[a-z]/i.test(text)) return undefined;
   if (!isWeightOrVolume(unit.measure)) {
     const [first, second] = foodsMentioned(text.slice(0, 60));
     const isName = first?.start === 0 && (first.end > matched.length || (!second && !/^[a-z(]/i.test(rest)));
@@ -58,10 +59,12 @@ function measureAt(text: string): Read<Amount> | undefined {
   const rest = text.slice(matched.length + range.length);
   const [low, high] = [readNumber(first), readNumber(second)];
   const unit = unitAt(rest);
+  // A number that runs into a word is part of a name: "7up".
   if (!unit)
     return /[ )]$/.test(matched + range) || /^[-(x×]|^$/.test(rest)
       ? { value: { measure: "each", size: high }, rest }
       : undefined;
+  // In '4 - 10" tortillas' the second number is their size.
   if (range.startsWith("-") && unit.value.measure === "inch" && high > 2 * low)
     return { value: { measure: "each", size: low }, rest: unit.rest };
   // "3-15 oz cans" are three cans, and "10-4 oz fillets" is no range.

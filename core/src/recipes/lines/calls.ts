@@ -60,12 +60,10 @@ function wanted([first, ...others]: Segment[]): Segment[] {
     if (isNew ? namesFood(after) : isListed && (isOneFood(after) || (link !== "comma" && before !== last.words))) {
       kept.splice(-1, 1, { ...last, words: before }, { ...segment, words: after });
       isInRemark = segment.endsInRemark;
-    } else if (isListed && link === "and" && namesFood(words) && !IS_DONE.test(words)) {
-      // With one amount, "chive and onion cream cheese" is one product.
-      if (last.amount) kept.splice(-1, 1, { ...last, words: `${last.words} and ${words}` });
-      else kept.push(segment);
-    } else if (isListed && link === "or" && namesFood(words) && !IS_DONE.test(words)) kept.push(segment);
-    else isInRemark = true;
+    } else if (!isListed || link === "comma" || !namesFood(words) || IS_DONE.test(words)) isInRemark = true;
+    // With one amount, "chive and onion cream cheese" is one product.
+    else if (link === "and" && last.amount) kept.splice(-1, 1, { ...last, words: `${last.words} and ${words}` });
+    else kept.push(segment);
   }
   return kept;
 }

@@ -1,7 +1,7 @@
 import { amountAt, type Amount } from "./amount";
 import { foodsMentioned } from "./mentions";
 
-export type Link = "and" | "or" | "comma" | "stop";
+type Link = "and" | "or" | "comma" | "stop";
 
 /** A run of words between two commas or joining words. */
 export interface Segment {

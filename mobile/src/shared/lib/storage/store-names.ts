@@ -24,4 +24,4 @@ type LastingStore = "trial" | "entitlement" | "store-account";
 export type StoreName = (typeof USER_STORES)[number] | LastingStore;
 
 /** Years of these would fill a browser's storage, so there they are compressed. */
-export const BULKY_STORES: ReadonlySet<StoreName> = new Set(["scans", "kept-recipes", "searches"]);
+export const BULKY_STORES: ReadonlySet<StoreName> = new Set(["scans", "cooked", "plans", "kept-recipes", "searches"]);

@@ -1,6 +1,8 @@
+import { buildList, linesOf } from "@fridge/core";
 import { act, renderHook } from "@testing-library/react-native";
 import { files } from "react-native-mmkv";
 import { startHousekeeping } from "@/app/start-up/housekeeping";
+import { getKitchen, tidyKitchen } from "@/entities/kitchen";
 import { findRecipe } from "@/entities/recipe";
 import { saveScan, useScanPoints } from "@/entities/scan";
 import { scansSince } from "@/entities/scan/@x/kitchen";
@@ -13,8 +15,18 @@ jest.useFakeTimers({ now: Date.parse("2027-01-06T10:20:00Z") });
 const dataIn = store => Object.values(stored[store]).map(({ data }) => data);
 const recipes = [...dataIn("kept-recipes"), ...dataIn("recipe-cache")];
 const [scan] = dataIn("scans");
-const REWRITTEN = ["scans", "trend", "recipe-cache", "meal-search"];
-const SAME_DATA = ["account", "cooked", "entitlement", "plans", "profile", "store-account", "trial", "kept-recipes"];
+const REWRITTEN = ["scans", "trend", "recipe-cache", "meal-search", "lists"];
+const SAME_DATA = [
+  "account",
+  "cooked",
+  "entitlement",
+  "plans",
+  "profile",
+  "store-account",
+  "trial",
+  "kept-recipes",
+  "list-preferences",
+];
 
 function restart() {
   jest.restoreAllMocks();
@@ -28,7 +40,7 @@ function installFormat1() {
   for (const store of [...REWRITTEN, ...SAME_DATA]) {
     for (const [key, envelope] of Object.entries(stored[store])) fileNamed(store).set(key, JSON.stringify(envelope));
   }
-  fileNamed("searches");
+  for (const store of ["searches", "kitchen-entries", "kitchen-balance"]) fileNamed(store);
   restart();
 }
 
@@ -47,6 +59,7 @@ function killAfter(allowed, work) {
 }
 
 function tidy() {
+  tidyKitchen();
   startHousekeeping();
   jest.runAllTimers();
 }
@@ -57,7 +70,18 @@ function points() {
   return result.current;
 }
 
+const listLines = () =>
+  linesOf(buildList(getKitchen())).map(({ key, quantity, ticked }) => ({ key, quantity, ticked }));
+
+let listBefore;
+beforeAll(() => {
+  installFormat1();
+  listBefore = listLines();
+  expect(listBefore.filter(({ ticked }) => ticked)).toHaveLength(1);
+});
+
 function expectWhole() {
+  expect(listLines()).toEqual(listBefore);
   expect(scansSince("")).toEqual([scan]);
   expect(points()).toEqual([{ id: scan.id, time: Date.parse(scan.createdAt), score: scan.overall }]);
   expect(recipes.map(({ id }) => findRecipe(id))).toEqual(recipes);
@@ -81,7 +105,7 @@ test("an upgrade from format 1 that is killed at any write loses nothing, and fi
     expectWhole();
     expect(JSON.parse(fileNamed("scans").getString(scan.id)).v).toBe(2);
     expect(JSON.parse(fileNamed("trend").getString(scan.id)).data).toEqual([Date.parse(scan.createdAt), scan.overall]);
-    expect([...fileNamed("recipe-cache").getAllKeys(), ...fileNamed("meal-search").getAllKeys()]).toEqual([]);
+    expect(["recipe-cache", "meal-search", "lists"].flatMap(store => fileNamed(store).getAllKeys())).toEqual([]);
     expect(killAfter(0, tidy)).toBe(false);
   }
   expect(allowed).toBeGreaterThan(5);

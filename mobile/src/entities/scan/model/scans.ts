@@ -1,4 +1,5 @@
 import { startOfDay } from "@fridge/core";
+import chunk from "lodash/chunk";
 import sortBy from "lodash/sortBy";
 import sortedIndexOf from "lodash/sortedIndexOf";
 import { z } from "zod";
@@ -34,20 +35,23 @@ export function useIsCorrectable(scan: Scan | undefined): boolean {
 /** False when it was not saved. The trend's entry is away meanwhile, so that no crash can leave the two at odds. */
 export function saveScan(scan: Scan): boolean {
   const isSaved = trend.remove(scan.id) && scans.put(scan.id, scan);
-  addToTrend(scan.id);
+  addToTrend([scan.id]);
   return isSaved;
 }
 
 export const removeScan = (id: string): boolean => trend.remove(id) && scans.remove(id);
 
-function addToTrend(id: string): void {
-  const scan = trend.get(id) ? undefined : scans.get(id);
-  if (scan) trend.applyQuietly({ put: [[id, trendEntry(scan)]] });
+function addToTrend(ids: readonly string[]): void {
+  const missing = ids.flatMap(id => (trend.get(id) ? [] : (scans.get(id) ?? [])));
+  if (missing.length > 0) trend.applyQuietly({ put: missing.map(scan => [scan.id, trendEntry(scan)]) });
 }
 
-/** Fills the trend's gaps. It yields after each scan, so that the caller can pause. */
+/** Every write redraws what is on screen, so entries are added this many at a time. */
+const TREND_BATCH = 40;
+
+/** Fills the trend's gaps. It yields after each batch, so that the caller can pause. */
 export function* completeTrend(): Generator<void> {
-  for (const id of scans.ids()) yield addToTrend(id);
+  for (const ids of chunk(scans.ids(), TREND_BATCH)) yield addToTrend(ids);
 }
 
 export interface ScanPoint {

@@ -20,7 +20,7 @@ export interface Answer {
   /** Where the rest comes from, and each lot's share of the need. */
   from: { lot: Lot; share: number }[];
   /** Set when the status is "check". */
-  check?: { doubt: Doubt; lot: Lot };
+  check: { doubt: Doubt; lot: Lot } | undefined;
 }
 
 /** A shortfall this small is not worth a trip. */
@@ -47,17 +47,16 @@ export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], househ
     return fit === "depends" && notes.length === 0 ? "yes" : fit;
   };
   const fits = new Map(lots.map(lot => [lot, fitOf(lot)]));
-  const servingByKey = new Map<string, Lot[]>();
+  // A vegan's chicken broth is no broth to check, but their bread may be vegan bread.
+  const mayDo = (lot: Lot, need: Need) => fits.get(lot) !== "no" || lot.ref.key === need.ref.key;
+  const servingByKind = new Map<string, Lot[]>();
   return {
     household,
     today,
     fitOf: lot => fits.get(lot) ?? "yes",
     serving(need) {
-      const key = `${need.ref.key}/${need.ref.form}/${need.purchase.key}`;
-      // A vegan's chicken broth is no broth to check, but their bread may be vegan bread.
-      const mayDo = (lot: Lot) => fits.get(lot) !== "no" || lot.ref.key === need.ref.key;
-      let found = servingByKey.get(key);
-      if (!found) servingByKey.set(key, (found = inOrder.filter(lot => serves(lot, need) && mayDo(lot))));
+      let found = servingByKind.get(need.kind);
+      if (!found) servingByKind.set(need.kind, (found = inOrder.filter(lot => serves(lot, need) && mayDo(lot, need))));
       return found;
     },
   };
@@ -69,50 +68,61 @@ function doubtAbout(lot: Lot, date: number, stock: Stock): Doubt {
   return lot.hadUntil < date ? "age" : "amount";
 }
 
+/** The packs of each lot that dinners have claimed so far. */
+type Taken = Map<Lot, number>;
+
+function draw(open: Answer, lot: Lot, taken: Taken, stock: Stock): void {
+  const left = surePacks(lot) - (taken.get(lot) ?? 0);
+  if (left <= 0 || lot.hadUntil < open.date || stock.fitOf(lot) !== "yes") return;
+  const wanted = packsFor(lot, open.need);
+  const share = Math.min(open.short, left / wanted);
+  if (share < NEGLIGIBLE) return;
+  taken.set(lot, (taken.get(lot) ?? 0) + share * wanted);
+  open.from.push({ lot, share });
+  open.short = open.short - share < NEGLIGIBLE ? 0 : open.short - share;
+  if (open.short === 0) open.status = "have";
+}
+
+function doubt(open: Answer, lot: Lot, taken: Taken, stock: Stock): void {
+  const claimed = (taken.get(lot) ?? 0) + packsFor(lot, open.need) * open.short;
+  if (lot.isShort || (isMeasured(lot) && claimed > lot.packs * (1 + NEGLIGIBLE))) return;
+  taken.set(lot, claimed);
+  open.status = "check";
+  open.check = { doubt: doubtAbout(lot, open.date, stock), lot };
+}
+
+/** What was bought for a dinner makes up that dinner's shortfall before it serves any other. Doubts come last. */
+const ROUNDS: readonly (typeof draw)[] = [
+  (open, lot, taken, stock) => (lot.heldFor.at(-1) ?? 0) < stock.today && draw(open, lot, taken, stock),
+  (open, lot, taken, stock) =>
+    lot.heldFor.includes(open.date) && isOnLineOf(lot, open.need) && draw(open, lot, taken, stock),
+  draw,
+  doubt,
+];
+
+/** The need, or the first of its alternatives of which there is some. */
+export const asStocked = (asked: Need, stock: Stock): Need =>
+  asked.alternatives.length === 0 ? asked : inStockForm(asked, option => stock.serving(option).length > 0);
+
 /** Shares the stock out among dinners, the earliest first, and answers for each of their needs. */
 export function answer(stock: Stock, dinners: readonly { date: number; recipe: Recipe }[]): Answer[][] {
-  const taken = new Map<Lot, number>();
+  const queue: { open: Answer; lots: readonly Lot[]; choice: number }[] = [];
   const answers = dinners.map(({ date, recipe }) =>
-    needsOf(recipe, stock.household).map((asked): Answer => {
-      const need = inStockForm(asked, option => stock.serving(option).length > 0);
-      return { need, date, status: "missing", short: 1, from: [] };
+    needsOf(recipe, stock.household).map(asked => {
+      const need = asStocked(asked, stock);
+      const open: Answer = { need, date, status: "missing", short: 1, from: [], check: undefined };
+      const lots = stock.serving(need);
+      if (lots.length > 0)
+        queue.push({ open, lots, choice: lots.length - (lots.some(lot => isOnLineOf(lot, need)) ? 0.5 : 0) });
+      return open;
     }),
   );
-
-  // The pickiest needs go first: Friday's cheddar is not Monday's cheese until Friday has had its share.
-  const all = answers.flat().filter(({ need }) => stock.serving(need).length > 0);
-  const pickiness = ({ need }: Answer) =>
-    stock.serving(need).length - (stock.serving(need).some(lot => isOnLineOf(lot, need)) ? 0.5 : 0);
-  const inTurn = sortBy(all, pickiness);
-  function eachOpen(visit: (open: Answer, lot: Lot) => void) {
-    for (const open of inTurn)
-      for (const lot of stock.serving(open.need)) if (open.status === "missing") visit(open, lot);
+  // Needs with least choice go first: Friday's cheddar is not Monday's cheese until Friday has had its share.
+  queue.sort((one, other) => one.choice - other.choice || one.open.date - other.open.date);
+  const taken: Taken = new Map();
+  for (const round of ROUNDS) {
+    for (const { open, lots } of queue)
+      for (const lot of lots) if (open.status === "missing") round(open, lot, taken, stock);
   }
-
-  function draw(open: Answer, lot: Lot) {
-    const left = surePacks(lot) - (taken.get(lot) ?? 0);
-    if (left <= 0 || lot.hadUntil < open.date || stock.fitOf(lot) !== "yes") return;
-    const wanted = packsFor(lot, open.need);
-    const share = Math.min(open.short, left / wanted);
-    if (share < NEGLIGIBLE) return;
-    taken.set(lot, (taken.get(lot) ?? 0) + share * wanted);
-    open.from.push({ lot, share });
-    open.short -= share;
-    if (open.short < NEGLIGIBLE) Object.assign(open, { status: "have", short: 0 });
-  }
-
-  function doubt(open: Answer, lot: Lot) {
-    const claimed = (taken.get(lot) ?? 0) + packsFor(lot, open.need) * open.short;
-    if (lot.isShort || (isMeasured(lot) && claimed > lot.packs * (1 + NEGLIGIBLE))) return;
-    taken.set(lot, claimed);
-    Object.assign(open, { status: "check", check: { doubt: doubtAbout(lot, open.date, stock), lot } });
-  }
-
-  // What was bought for a dinner makes up that dinner's shortfall before it serves any other.
-  const isHeld = (lot: Lot) => (lot.heldFor.at(-1) ?? 0) >= stock.today;
-  eachOpen((open, lot) => !isHeld(lot) && draw(open, lot));
-  eachOpen((open, lot) => lot.heldFor.includes(open.date) && isOnLineOf(lot, open.need) && draw(open, lot));
-  eachOpen(draw);
-  eachOpen(doubt);
   return answers;
 }

@@ -7,6 +7,7 @@ export {
   answersFor,
   answersOn,
   buildKitchen,
+  countAbsent,
   DEFAULT_CUPBOARD,
   foodsIn,
   kitchenAfterScan,

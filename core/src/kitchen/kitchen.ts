@@ -3,11 +3,12 @@ import uniqBy from "lodash/uniqBy";
 import type { Household } from "../household";
 import { readFood } from "../reading";
 import type { Recipe } from "../recipes";
-import { answer, stockOf, type Answer, type Stock } from "./answers";
+import { answer, asStocked, stockOf, type Answer, type Stock } from "./answers";
 import { startOfDay } from "./days";
 import { entriesOf, type Entry } from "./entries";
 import { factsIn, type Balance, type KitchenHistory } from "./facts";
 import type { Lot } from "./lot";
+import { needsOf } from "./needs";
 import { newLot, stockOn } from "./stock";
 
 /** A fridge photo shows no salt. Nothing beyond these is assumed. */
@@ -83,6 +84,16 @@ export const withStatus = (status: Answer["status"], answers: readonly Answer[])
     answers.filter(one => one.status === status),
     ({ need }) => need.purchase.key,
   );
+
+/** How many of a recipe's foods the kitchen has none of. It is quick, and never more than are missing. */
+export function countAbsent(recipe: Recipe, { stock, household }: Kitchen): number {
+  const absent = new Set<string>();
+  for (const asked of needsOf(recipe, household)) {
+    const need = asStocked(asked, stock);
+    if (stock.serving(need).length === 0) absent.add(need.purchase.key);
+  }
+  return absent.size;
+}
 
 /** The name of every food that is there, the fridge's first. */
 export const foodsIn = ({ lots }: Kitchen): string[] => [

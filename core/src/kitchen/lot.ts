@@ -44,23 +44,36 @@ const TRUSTED_DAYS = 7;
 
 export const isMeasured = ({ origin }: LotRecord): boolean => origin === "bought" || origin === "always";
 
+const lines = new WeakMap<FoodRef, string>();
+
+function lineOf(ref: FoodRef): string {
+  let line = lines.get(ref);
+  if (line === undefined) {
+    const { key, part } = purchaseFor(ref, SOME);
+    lines.set(ref, (line = part ? ref.key : key));
+  }
+  return line;
+}
+
+// Every field is named, because lots of one shape are several times quicker to go through than spread copies.
 export function lotFrom(record: LotRecord, ref: FoodRef): Lot {
-  const { place, days, daysOnceOpen } = keepingOf(ref);
-  const { key, part } = purchaseFor(ref, SOME);
-  const isAlways = record.origin === "always";
-  const onceOpen = (record.openedAt ?? Infinity) + daysOnceOpen * DAY_MS;
-  const keepsUntil = isAlways ? Infinity : Math.min(record.at + days * DAY_MS, onceOpen);
-  const isChilled = record.isFromScan || (record.openedAt !== null && daysOnceOpen < days);
-  const trustedUntil = isMeasured(record) ? 0 : record.at + TRUSTED_DAYS * DAY_MS;
+  const { name, origin, at, sourceId, isFromScan, openedAt, packs, doubted, doubtedAt, heldFor, diets, isShort } =
+    record;
+  const keeping = keepingOf(ref);
+  const onceOpen = (openedAt ?? Infinity) + keeping.daysOnceOpen * DAY_MS;
+  const keepsUntil = origin === "always" ? Infinity : Math.min(at + keeping.days * DAY_MS, onceOpen);
+  const hadUntil = Math.max(keepsUntil, isMeasured(record) ? 0 : at + TRUSTED_DAYS * DAY_MS, heldFor.at(-1) ?? 0);
+  const isChilled = isFromScan || (openedAt !== null && keeping.daysOnceOpen < keeping.days);
+  const place = origin === "always" ? "cupboard" : isChilled && keeping.place === "cupboard" ? "fridge" : keeping.place;
+  const line = lineOf(ref);
+  // prettier-ignore
   return {
-    ...record,
-    ref,
-    line: part ? ref.key : key,
-    place: isAlways ? "cupboard" : isChilled && place === "cupboard" ? "fridge" : place,
-    keepsUntil,
-    hadUntil: Math.max(keepsUntil, trustedUntil, record.heldFor.at(-1) ?? 0),
+    name, origin, at, sourceId, isFromScan, openedAt, packs, doubted, doubtedAt, heldFor, diets, isShort,
+    ref, line, place, keepsUntil, hadUntil,
   };
 }
+
+export const changed = (lot: Lot, change: Partial<LotRecord>): Lot => lotFrom({ ...lot, ...change }, lot.ref);
 
 export const isBoughtOn = (today: number, { origin, at }: Lot): boolean => origin === "bought" && at >= today;
 
@@ -72,8 +85,18 @@ export const isOnLineOf = (lot: Lot, need: Need): boolean => lot.line === need.p
 export const serves = (lot: Lot, need: Need): boolean =>
   (lot.heldFor.length > 0 && isOnLineOf(lot, need)) || supplies(lot.ref, need.ref);
 
+const packsKnown = new WeakMap<Need, Map<string, number>>();
+
 /** How many of a lot's packs the whole need would take. */
-export const packsFor = (lot: Lot, need: Need): number =>
-  isOnLineOf(lot, need)
-    ? packsUsed(lot.ref, lot.ref, need.purchase.quantity)
-    : packsUsed(lot.ref, need.ref, need.quantity);
+export function packsFor(lot: Lot, need: Need): number {
+  let byFood = packsKnown.get(need);
+  if (!byFood) packsKnown.set(need, (byFood = new Map()));
+  let packs = byFood.get(lot.name);
+  if (packs === undefined) {
+    packs = isOnLineOf(lot, need)
+      ? packsUsed(lot.ref, lot.ref, need.purchase.quantity)
+      : packsUsed(lot.ref, need.ref, need.quantity);
+    byFood.set(lot.name, packs);
+  }
+  return packs;
+}

@@ -13,17 +13,16 @@ export interface Need {
   /** The same as a shop sells it. */
   purchase: Purchase;
   portion: Portion;
+  /** The same for all needs that the same foods would meet. */
+  kind: string;
   /** What else the recipe would take, and the household too. */
   alternatives: readonly Need[];
 }
 
-const needFor = (ref: FoodRef, quantity: Quantity, portion: Portion, alternatives: readonly Need[] = []): Need => ({
-  ref,
-  quantity,
-  purchase: purchaseFor(ref, quantity),
-  portion,
-  alternatives,
-});
+function needFor(ref: FoodRef, quantity: Quantity, portion: Portion, alternatives: readonly Need[] = []): Need {
+  const purchase = purchaseFor(ref, quantity);
+  return { ref, quantity, purchase, portion, kind: [ref.key, ref.form, purchase.key].join(), alternatives };
+}
 
 function chosenFrom(portion: Portion, household: Household): Need {
   const { options, quantity } = portion;

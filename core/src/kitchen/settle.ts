@@ -6,12 +6,12 @@ import { lotSchema } from "./lot";
 import { stockOn } from "./stock";
 
 /** For this long a fact stands by itself, and goes when its scan or meal is deleted. */
-const OPEN_MS = 28 * DAY_MS;
-const SETTLING_EVERY_MS = 7 * DAY_MS;
+const OPEN_MS = 14 * DAY_MS;
+const SETTLING_EVERY_MS = 2 * DAY_MS;
 
 /** Where a kitchen that has no balance yet starts from. It always takes in the latest scan. */
 export const openingBalance = (now: number, latestScanAt = now): Balance => ({
-  at: Math.min(startOfDay(now) - OPEN_MS, latestScanAt),
+  at: Math.min(startOfDay(now) - 2 * OPEN_MS, latestScanAt),
   lots: [],
 });
 

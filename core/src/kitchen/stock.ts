@@ -7,7 +7,7 @@ import type { Recipe } from "../recipes";
 import { DAY_MS, startOfDay } from "./days";
 import type { EntryOf, ForDinners } from "./entries";
 import type { Balance, Fact, ScanFact } from "./facts";
-import { isMeasured, isOnLineOf, lotFrom, packsFor, serves, surePacks, type Lot, type LotRecord } from "./lot";
+import { changed, isMeasured, isOnLineOf, lotFrom, packsFor, serves, surePacks, type Lot, type LotRecord } from "./lot";
 import { needsOf, type Need } from "./needs";
 import { isSeasoning } from "./roles";
 
@@ -39,8 +39,9 @@ export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners
 const neededPacks = (ref: FoodRef, forDinners?: ForDinners) =>
   forDinners ? packsUsed(ref, ref, forDinners.quantity) : 0;
 
-/** A word about "cheese" is about the cheddar too. */
-export const goesBy = (lot: Lot, ref: FoodRef): boolean => lot.ref.key === ref.key || supplies(lot.ref, ref);
+/** A word about "cheese" is about the cheddar too, but one about lemon juice is not about the lemons. */
+export const goesBy = (lot: Lot, ref: FoodRef): boolean =>
+  lot.ref.food?.group === ref.food?.group && supplies(lot.ref, ref);
 
 function afterPurchase(lots: Lot[], { id, at, name, quantity, forDinners, itemId }: EntryOf<"bought">): Lot[] {
   const ref = readFood(name, itemId ? "list" : "fridge");
@@ -65,7 +66,7 @@ function afterWord(lots: Lot[], { id, at, name, says, forDinners }: EntryOf<"sai
   if (says === "gone") return lots.filter(lot => lot.ref.key !== ref.key);
   return lots.flatMap(lot => {
     if (lot.ref.key !== ref.key) return lot;
-    return lot.doubted > 0 && surePacks(lot) <= CRUMBS ? [] : { ...lot, isShort: true };
+    return lot.doubted > 0 && surePacks(lot) <= CRUMBS ? [] : changed(lot, { isShort: true });
   });
 }
 
@@ -98,12 +99,13 @@ function drawing(
   take: (lot: Lot, packs: number) => Lot,
 ): Lot[] {
   const after = [...lots];
+  const isStale = (lot: Lot) => lot.hadUntil + DAY_MS < at || lot.doubted >= lot.packs;
   for (const asked of needs) {
     const need = inStockForm(asked, option => after.some(lot => serves(lot, option)));
     const serving = after.filter(lot => serves(lot, need));
-    const isStale = (lot: Lot) => lot.hadUntil + DAY_MS < at || lot.doubted >= lot.packs;
     let share = 1;
-    for (const lot of sortBy(serving, [isStale, lot => !isOnLineOf(lot, need), "hadUntil"])) {
+    const inTurn = serving.length > 1 ? sortBy(serving, [isStale, lot => !isOnLineOf(lot, need), "hadUntil"]) : serving;
+    for (const lot of inTurn) {
       const wanted = packsFor(lot, need);
       const packs = Math.min(available(lot), wanted * share);
       after[after.indexOf(lot)] = take(lot, packs);
@@ -119,7 +121,7 @@ export function afterCooking(lots: Lot[], recipe: Recipe, at: number, household:
     const left = lot.packs - packs;
     // While a whole pack is left, one is still sealed.
     const isOpen = left < 1 - CRUMBS;
-    return lotFrom({ ...lot, packs: left, openedAt: lot.openedAt ?? (isOpen ? at : null) }, lot.ref);
+    return changed(lot, { packs: left, openedAt: lot.openedAt ?? (isOpen ? at : null) });
   };
   const after = drawing(lots, needsOf(recipe, household), at, lot => lot.packs, eaten);
   return after.filter((lot, index) => !isMeasured(lot) || lot.packs > CRUMBS || lot === lots[index]);
@@ -128,11 +130,11 @@ export function afterCooking(lots: Lot[], recipe: Recipe, at: number, household:
 /** Many people never mark a dinner cooked, so what it needed may be gone. */
 function afterPassing(lots: Lot[], recipe: Recipe, at: number, household: Household): Lot[] {
   const needs = needsOf(recipe, household).filter(({ ref }) => !isSeasoning(ref.food));
-  const doubted = (lot: Lot, packs: number) => ({
-    ...lot,
-    doubted: isMeasured(lot) ? lot.doubted + packs : Math.max(lot.packs, CRUMBS),
-    doubtedAt: packs > 0 ? at : (lot.doubtedAt ?? at),
-  });
+  const doubted = (lot: Lot, packs: number) =>
+    changed(lot, {
+      doubted: isMeasured(lot) ? lot.doubted + packs : Math.max(lot.packs, CRUMBS),
+      doubtedAt: packs > 0 ? at : (lot.doubtedAt ?? at),
+    });
   return drawing(lots, needs, at, surePacks, doubted);
 }
 
@@ -164,6 +166,7 @@ function isStillThere(lot: Lot, date: number): boolean {
 export function stockOn(today: number, balance: Balance, facts: readonly Fact[], household: Household): Lot[] {
   let lots = balance.lots.map(record => lotFrom(record, readFood(record.name, "fridge")));
   const thereOn = (date: number) => lots.filter(lot => isStillThere(lot, date));
-  for (const fact of facts) lots = after(thereOn(startOfDay(fact.at)), fact, household);
+  // A purchase, the commonest fact, depends on nothing that is there.
+  for (const fact of facts) lots = after(fact.kind === "bought" ? lots : thereOn(startOfDay(fact.at)), fact, household);
   return thereOn(today);
 }

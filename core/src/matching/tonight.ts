@@ -2,7 +2,7 @@ import sortBy from "lodash/sortBy";
 import uniqBy from "lodash/uniqBy";
 import { matchesCuisines } from "../diets";
 import { suitability } from "../household";
-import { answersFor, withStatus, type Answer, type Kitchen } from "../kitchen";
+import { answersFor, countAbsent, withStatus, type Answer, type Kitchen } from "../kitchen";
 import type { Recipe } from "../recipes";
 import { mainsOf, proteinOf } from "./mains";
 import { readTaste, type Cooked, type Taste } from "./taste";
@@ -52,6 +52,7 @@ export function pickTonight(choosing: Choosing): Meal[] {
   const taste = readTaste(choosing.cooked, choosing.now);
   const inReach = new Map(
     choosing.recipes.flatMap(recipe => {
+      if (countAbsent(recipe, choosing.kitchen) > MOST_MISSING) return [];
       const answers = answersFor(recipe, choosing.kitchen);
       const missing = withStatus("missing", answers);
       const fridgeFoods = missing.length <= MOST_MISSING ? fridgeFoodsIn(answers).length : 0;

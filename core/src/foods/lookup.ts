@@ -17,9 +17,9 @@ const byName = once(() => {
   return foods;
 });
 
-const foodKeyed = (key: string, text?: string) =>
+const foodKeyed = (key: string, text: string | undefined, { closedUp } = namesUnder(key.charAt(0))) =>
   // "Pepper" is the spice, but "peppers" are the vegetable.
-  key === "pepper" && text?.endsWith("s") ? byName().get("bell pepper") : namesUnder(key.charAt(0)).closedUp.get(key);
+  key === "pepper" && text?.endsWith("s") ? byName().get("bell pepper") : closedUp.get(key);
 
 /** Spacing is ignored, so "beansprouts" and "butter milk" are found. */
 export const foodSpelled = (words: readonly Pick<Word, "text" | "stem">[]): Food | undefined =>
@@ -44,9 +44,10 @@ export function isKindOf(food: Food, ancestorName: string): boolean {
 function everyNameIn(words: readonly Word[]): Mention[] {
   const found: Mention[] = [];
   words.forEach((first, from) => {
-    const alone = foodKeyed(first.stem, first.text);
+    const names = namesUnder(first.stem.charAt(0));
+    const alone = foodKeyed(first.stem, first.text, names);
     if (alone) found.push({ food: alone, from, to: from + 1 });
-    let branch = namesUnder(first.stem.charAt(0)).trie.next?.get(first.stem);
+    let branch = names.trie.next?.get(first.stem);
     for (let at = from + 1; branch; at += 1) {
       const word = words[at];
       branch = word?.clause === first.clause ? branch.next?.get(word.stem) : undefined;

@@ -5,7 +5,8 @@ const LONGEST_KEY = 400;
 export function remember<Result>(compute: (text: string) => Result): (text: string) => Result {
   const results = new Map<string, Result>();
   return text => {
-    if (results.has(text)) return results.get(text) as Result;
+    const known = results.get(text);
+    if (known !== undefined || results.has(text)) return known as Result;
     const result = compute(text);
     if (results.size >= CAPACITY) results.clear();
     if (text.length <= LONGEST_KEY) results.set(text, result);

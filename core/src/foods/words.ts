@@ -1,4 +1,5 @@
 import deburr from "lodash/deburr";
+import { remember } from "./remember";
 
 export interface Word {
   /** Lower case, without accents or apostrophes. */
@@ -73,6 +74,11 @@ function plain(token: string): string {
   return /^[a-z]+$/.test(lower) ? lower : deburr(lower.normalize("NFD")).replace(/['’]/g, "");
 }
 
+const folded = remember(token => {
+  const text = plain(token);
+  return { text, stem: stemOf(text) };
+});
+
 export function wordsOf(text: string): Word[] {
   const words: Word[] = [];
   let clause = 0;
@@ -80,8 +86,8 @@ export function wordsOf(text: string): Word[] {
     const { 1: token, index: start } = match;
     if (token === undefined) clause += match[0] === "." && TITLES.has(words.at(-1)?.text ?? "") ? 0 : 1;
     else {
-      const folded = plain(token);
-      words.push({ text: folded, stem: stemOf(folded), start, end: start + token.length, clause });
+      const { text, stem } = folded(token);
+      words.push({ text, stem, start, end: start + token.length, clause });
     }
   }
   return words;

@@ -8,6 +8,8 @@ export default {
     ".": { entry: ["bench/*.bench.ts", "eval/*.ts"], ignoreDependencies: packed },
     core: { includeEntryExports: true },
     api: { entry: ["scripts/*.ts", "test/deployment/*.check.ts"] },
-    mobile: { entry: ["app/**/*.tsx", "src/**/*.web.{ts,tsx}", "plugins/*.ts", "bench/*.ts"] },
+    mobile: {
+      entry: ["app/**/*.tsx", "src/**/*.web.{ts,tsx}", "src/**/workers/*-decoder.ts", "plugins/*.ts", "bench/*.ts"],
+    },
   },
 };

@@ -1,5 +1,5 @@
 export type { Food, FoodGroup } from "./food";
-export { findFoods, foodNamed, isKindOf, pluralName } from "./lookup";
+export { findFoods, foodNamed, isKindOf } from "./lookup";
 export { allFoods } from "./names";
 export * from "./scannable";
 export { suggestFoods } from "./suggest";

@@ -31,9 +31,6 @@ export const foodSpelled = (words: readonly Pick<Word, "text" | "stem">[]): Food
 /** The food whose name, plural or synonym is the whole text. */
 export const foodNamed = remember(text => byName().get(text) ?? foodSpelled(wordsOf(text)));
 
-/** A food as a shop labels it: "eggs", but "spinach". */
-export const pluralName = (name: string): string => byName().get(name)?.plural ?? name;
-
 export const parentOf = (food: Food): Food | undefined => (food.parent ? byName().get(food.parent) : undefined);
 
 export function isKindOf(food: Food, ancestorName: string): boolean {

@@ -1,7 +1,7 @@
 import once from "lodash/once";
 import type { Food } from "./food";
 import { remember } from "./remember";
-import { foodsIn } from "./section";
+import { rowsOf } from "./section";
 import { SECTIONS } from "./table";
 import { stemOf, stemsOf } from "./words";
 
@@ -10,7 +10,7 @@ interface Branch {
   next?: Map<string, Branch>;
 }
 
-export const allFoods: () => readonly Food[] = once(() => SECTIONS.flatMap(foodsIn));
+export const allFoods: () => readonly Food[] = once(() => SECTIONS.flatMap(rowsOf));
 
 const byInitial = once(() => {
   const lists = new Map<string, [name: string, food: Food][]>();

@@ -26,7 +26,7 @@ function pluralOf(word: string): string {
   return /[^aeiou]y$/.test(word) ? `${word.slice(0, -1)}ies` : `${word}s`;
 }
 
-export function foodsIn({ group, category, aisle, tags, parent, rows }: Section): Food[] {
+export function rowsOf({ group, category, aisle, tags, parent, rows }: Section): Food[] {
   const defaults = withTags({ category, aisle, contains: [], mayContain: [] }, tags);
   const foods: Food[] = [];
   const lineage: Food[] = [];

@@ -1,6 +1,6 @@
 import { describe, expect, it } from "vitest";
 import { allFoods, foldText, foodNamed, isKindOf, readFood, SCANNABLE_FOODS } from "../../src";
-import { foodsIn } from "../../src/foods/section";
+import { rowsOf } from "../../src/foods/section";
 
 describe("the food table", () => {
   it("has well over a thousand foods, the scanner's among them", () => {
@@ -56,7 +56,7 @@ describe("a section", () => {
   const section = { group: "cheese", category: "dairy", aisle: "Dairy & Eggs", tags: "dairy" };
 
   it("passes tags down to varieties, which can change them", () => {
-    const [, hard, mock] = foodsIn({
+    const [, hard, mock] = rowsOf({
       ...section,
       rows: "cheese || rennet?\n  hard cheese(s) | grating cheese\n    mock || -dairy @pantry",
     });
@@ -70,6 +70,6 @@ describe("a section", () => {
   });
 
   it("refuses a tag that it does not know", () => {
-    expect(() => foodsIn({ ...section, rows: "cheese || diary" })).toThrow("unknown tag: diary");
+    expect(() => rowsOf({ ...section, rows: "cheese || diary" })).toThrow("unknown tag: diary");
   });
 });

@@ -57,9 +57,11 @@ test("a correction moves the scan's point as well as its row", async ({ page }) 
   const before = await storedScore();
   await expect(chart(page)).toHaveAccessibleName(new RegExp(` to ${before} on `));
 
+  await openTab(page, "Home");
   await button(page, /Latest/).click();
   for (const food of healthy) await button(page, `Remove ${food}`).click();
   await page.goBack();
+  await openTab(page, "History");
   const after = await storedScore();
   expect(after).toBeLessThan(before);
   await expect(page.getByRole("img", { name: `Score ${after} out of 10` }).filter({ visible: true })).toHaveCount(1);

@@ -2,7 +2,7 @@ import { expect, test } from "./support/fixtures";
 import { plan } from "./support/planned";
 import { button, expectAccessible, openTab, text } from "./support/screen";
 import { cooked, DAY, fillStorage, member, openWith, record, scan, storedKeys, storedRecords } from "./support/stored";
-import { recipe } from "../core/test/shopping/week";
+import { recipe } from "../core/test/support/recipes";
 
 const everything = page => page.evaluate(() => ({ ...localStorage }));
 const asNewer = records =>

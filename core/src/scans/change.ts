@@ -6,7 +6,7 @@ import { kindKey, type Stocked, takeStock } from "../scoring/stock";
 import type { Ratings } from "../wire";
 import type { Scan } from "./scan";
 
-export interface ScoreChange {
+interface ScoreChange {
   /** This scan's score less the earlier one's. */
   overall: number;
   /** The same for each bar. */

@@ -47,8 +47,9 @@ test("every script that runs Expo turns its telemetry off, and npm looks for no 
   const scripts = ["package.json", "mobile/package.json"].flatMap(file =>
     Object.values(JSON.parse(read(file)).scripts),
   );
-  const runsOfExpo = scripts.filter(script => /\bexpo\b/.test(script));
+  const commands = scripts.flatMap(script => script.split("&&"));
+  const runsOfExpo = commands.filter(command => /(?<!npm run )\bexpo\b/.test(command));
   expect(runsOfExpo).not.toEqual([]);
-  for (const script of runsOfExpo) expect(script).toContain("EXPO_NO_TELEMETRY=1 expo");
+  for (const command of runsOfExpo) expect(command).toContain("EXPO_NO_TELEMETRY=1 expo");
   expect(read(".npmrc")).toContain("update-notifier=false");
 });

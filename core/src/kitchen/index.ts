@@ -1,5 +1,5 @@
 export type { Answer, Doubt } from "./answers";
-export { contentsOf, isScanOld, shouldFreeze, worthAsking, type KitchenFood } from "./contents";
+export { inventoryOf, isScanOld, shouldFreeze, worthAsking, type KitchenFood } from "./inventory";
 export { startOfDay } from "./days";
 export { entrySchema, together, undoing, type Change, type Entry } from "./entries";
 export { balanceSchema, type Balance, type KitchenHistory, type PlannedDinner } from "./facts";
@@ -9,7 +9,7 @@ export {
   buildKitchen,
   countAbsent,
   DEFAULT_CUPBOARD,
-  foodsIn,
+  foodNamesIn,
   kitchenAfterScan,
   NO_BALANCE,
   stampFor,

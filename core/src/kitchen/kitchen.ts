@@ -96,7 +96,7 @@ export function countAbsent(recipe: Recipe, { stock, household }: Kitchen): numb
 }
 
 /** The name of every food that is there, the fridge's first. */
-export const foodsIn = ({ lots }: Kitchen): string[] => [
+export const foodNamesIn = ({ lots }: Kitchen): string[] => [
   ...new Set(sortBy(lots, [({ place }) => place === "cupboard", "name"]).map(({ name }) => name)),
 ];
 

@@ -30,7 +30,7 @@ const ORDER: Readonly<Record<string, number>> = { each: 0, g: 2, ml: 3 };
 
 /** A weight or a cupful of these is of one large thing, or of a drink: "900 g pork shoulder". */
 const BULKY =
-  /(?:shoulder|loin|steak|roast|chicken|crab|lobster|crust|cabbage|cauliflower|melon|pineapple|pumpkin|baguette|beer|soda|ale)$/;
+  /(?:leg of lamb|shoulder|loin|steak|roast|chicken|crab|lobster|crust|cabbage|cauliflower|melon|pineapple|pumpkin|baguette|beer|soda|ale)$/;
 const CUTS = ["slice", "head", "wedge", "leaf", "piece", "stalk", "fillet", "inch", "loaf", "link", "bulb", "sheet"];
 
 function nounFor(ref: FoodRef, [measure, amount]: Measured, { name, isTyped }: Manner): string {

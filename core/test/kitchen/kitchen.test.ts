@@ -3,7 +3,7 @@ import {
   answersOn,
   buyLine,
   confirmCheck,
-  contentsOf,
+  inventoryOf,
   haveLine,
   unseenFoods,
   withScansOnly,
@@ -38,7 +38,7 @@ describe("shopping and cooking", () => {
   test("what is bought for later than it keeps says to freeze it", () => {
     const life = new Life([["400|g|cod"], [], [], [], [], [], ["400|g|shrimp"]]);
     expect([life.line("cod").shouldFreeze, life.line("shrimp").shouldFreeze]).toEqual([false, true]);
-    const frozen = contentsOf(life.buyAll().wait(1).kitchen).filter(({ shouldFreeze }) => shouldFreeze);
+    const frozen = inventoryOf(life.buyAll().wait(1).kitchen).filter(({ shouldFreeze }) => shouldFreeze);
     expect(names(frozen.map(({ ref }) => ref))).toEqual(["shrimp"]);
   });
 
@@ -46,7 +46,7 @@ describe("shopping and cooking", () => {
     const life = new Life([["1|tsp|allspice"]]).buyAll().cook(0).wait(9).scan(["milk"]);
     expect(life.status("2|tsp|allspice")).toBe("have");
     expect(life.wait(200).restart().status("2|tsp|allspice")).toBe("have");
-    expect(contentsOf(life.kitchen)).toContainEqual(expect.objectContaining({ origin: "bought", place: "cupboard" }));
+    expect(inventoryOf(life.kitchen)).toContainEqual(expect.objectContaining({ origin: "bought", place: "cupboard" }));
   });
 
   test("the rest of an opened can keeps for days, and a sealed one for years", () => {
@@ -156,7 +156,7 @@ describe("checks", () => {
 describe("a later scan", () => {
   test("keeps what was bought or confirmed while it keeps, and drops what was only seen", () => {
     const life = new Life([[], ["1||cabbage", "400|g|lamb"]]).scan(["carrot"], ["parmesan"]).buyAll().wait(6).scan([]);
-    expect(names(contentsOf(life.kitchen).map(({ ref }) => ref))).toEqual(["cabbage", "parmesan"]);
+    expect(names(inventoryOf(life.kitchen).map(({ ref }) => ref))).toEqual(["cabbage", "parmesan"]);
   });
 
   test("asks about eight foods at most, the plan's first, and never what was eaten or is in the cupboard", () => {
@@ -202,5 +202,5 @@ test("general names in the cupboard count, and spices are spices", () => {
 
 test("what keeps least is to use soon", () => {
   const { kitchen } = new Life([], { fridge: ["shrimp", "mustard", "carrot"] });
-  expect(contentsOf(kitchen).filter(({ isToUseSoon }) => isToUseSoon)).toMatchObject([{ ref: { name: "shrimp" } }]);
+  expect(inventoryOf(kitchen).filter(({ isToUseSoon }) => isToUseSoon)).toMatchObject([{ ref: { name: "shrimp" } }]);
 });

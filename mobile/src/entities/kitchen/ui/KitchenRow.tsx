@@ -1,4 +1,4 @@
-import { contentsOf, displayName } from "@fridge/core";
+import { inventoryOf, displayName } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { Row } from "@/shared/ui";
@@ -9,7 +9,7 @@ const MOST_NAMED = 3;
 /** The way to the kitchen's screen, with what is most worth knowing from it. */
 export function KitchenRow() {
   const { t } = useTranslation("kitchen");
-  const foods = contentsOf(useKitchen());
+  const foods = inventoryOf(useKitchen());
   const soon = foods.filter(({ isToUseSoon }) => isToUseSoon).slice(0, MOST_NAMED);
   const caption =
     soon.length > 0

@@ -1,4 +1,4 @@
-import { foodsIn, pickTonight } from "@fridge/core";
+import { foodNamesIn, pickTonight } from "@fridge/core";
 import { useMemo } from "react";
 import { useRecentCooks } from "@/entities/cook-log";
 import { useKitchen } from "@/entities/kitchen";
@@ -13,7 +13,7 @@ export function useTonight() {
   const cooked = useRecentCooks();
   const now = useClock(time => time - (time % HOUR_MS));
   const hasFood = kitchen.lots.some(({ place }) => place !== "cupboard");
-  const search = useMealSearch(foodsIn(kitchen), kitchen.household, hasFood);
+  const search = useMealSearch(foodNamesIn(kitchen), kitchen.household, hasFood);
   const { recipes, status } = search;
   const meals = useMemo(() => pickTonight({ recipes, kitchen, cooked, now }), [recipes, kitchen, cooked, now]);
   // An empty fridge matches nothing, so there is no search to wait for.

@@ -1,4 +1,4 @@
-import { contentsOf } from "@fridge/core";
+import { inventoryOf } from "@fridge/core";
 import { router } from "expo-router";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -28,7 +28,7 @@ export function TonightScreen() {
       <MealFeed meals={meals} />
       {reason === "empty" && (
         <MoreMeals
-          foodCount={contentsOf(kitchen).length}
+          foodCount={inventoryOf(kitchen).length}
           cuisines={kitchen.household.cuisines}
           onOpenCupboard={() => setCupboardOpen(true)}
         />

@@ -1,4 +1,4 @@
-import { contentsOf, displayName, worthAsking } from "@fridge/core";
+import { inventoryOf, displayName, worthAsking } from "@fridge/core";
 import difference from "lodash/difference";
 import { useTranslation } from "react-i18next";
 import { useKitchen } from "@/entities/kitchen";
@@ -12,7 +12,7 @@ const PLACES = ["fridge", "freezer", "cupboard"] as const;
 
 export function KitchenScreen() {
   const { t } = useTranslation("kitchen");
-  const foods = contentsOf(useKitchen());
+  const foods = inventoryOf(useKitchen());
   const inDoubt = worthAsking(foods);
   const toUseSoon = foods.filter(({ doubt, isToUseSoon }) => !doubt && isToUseSoon);
   const others = difference(foods, inDoubt, toUseSoon);

@@ -2,7 +2,7 @@ import {
   alternativesFor,
   dayOfWeek,
   fillWeek,
-  foodsIn,
+  foodNamesIn,
   suitability,
   swapDinner,
   WEEK_DAYS,
@@ -39,7 +39,7 @@ export function usePlanner() {
     [dinners, days, kitchen],
   );
   const hasGaps = fitting.length < WEEK_DAYS.length;
-  const search = useMealSearch(foodsIn(kitchen), kitchen.household, hasGaps || swapping !== undefined);
+  const search = useMealSearch(foodNamesIn(kitchen), kitchen.household, hasGaps || swapping !== undefined);
   const canChoose = search.status === "ready" || search.status === "failed";
   const choosing = useMemo(
     (): Choosing => ({ recipes: canChoose ? search.recipes : [], kitchen, cooked: cooks, now }),

@@ -42,7 +42,7 @@ function doubtAbout(lots: readonly Lot[], today: number): KitchenFood["doubt"] {
 }
 
 /** Each food once, by name, leaving out what the household always has. */
-export function contentsOf(kitchen: Kitchen): KitchenFood[] {
+export function inventoryOf(kitchen: Kitchen): KitchenFood[] {
   const groups = groupBy(
     kitchen.lots.filter(({ origin }) => origin !== "always"),
     ({ ref }) => `food ${ref.key}`,

@@ -55,8 +55,14 @@ export const storedKeys = (page: Page, store: string) =>
 
 /** A store's records in the order of their keys. */
 export async function storedRecords(page: Page, store: string) {
-  const keys = (await storedKeys(page, store)).sort();
-  const texts = await page.evaluate(all => all.map(key => localStorage[key]), keys);
+  const texts = await page.evaluate(
+    prefix =>
+      Object.keys(localStorage)
+        .filter(key => key.startsWith(prefix))
+        .sort()
+        .map(key => localStorage[key]),
+    `${store}\\`,
+  );
   return texts
     .map(text => JSON.parse(text))
     .map(({ data, zip }) => (zip ? JSON.parse(inflateRawSync(decode(zip)).toString()) : data));

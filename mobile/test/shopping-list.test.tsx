@@ -7,15 +7,15 @@ import { getKitchen } from "@/entities/kitchen";
 import { createProfile } from "@/entities/member";
 import { keepRecipe } from "@/entities/recipe";
 import { savePlan } from "@/entities/week-plan";
-import { TickBox } from "@/features/shop-groceries/ui/TickBox";
+import { TickBox } from "@/shared/ui/kit/TickBox";
 import { recipe } from "../../core/test/support/recipes";
 import { reinstall } from "./phone";
 
 jest.mock("expo-haptics", () => ({ ...jest.requireActual("expo-haptics"), impactAsync: jest.fn() }));
 
 // Each row draws one tick box, so its draws count the rows'.
-jest.mock("@/features/shop-groceries/ui/TickBox", () => ({
-  TickBox: jest.fn(jest.requireActual("@/features/shop-groceries/ui/TickBox").TickBox),
+jest.mock("@/shared/ui/kit/TickBox", () => ({
+  TickBox: jest.fn(jest.requireActual("@/shared/ui/kit/TickBox").TickBox),
 }));
 
 const row = name => screen.getByRole("checkbox", { name });

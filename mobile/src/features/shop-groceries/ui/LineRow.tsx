@@ -5,10 +5,9 @@ import upperFirst from "lodash/upperFirst";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { FoodTitle, Icon, IconButton, RADIUS, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
+import { FoodTitle, Icon, IconButton, RADIUS, SIZE, SPACE, TickBox, Touchable, themed, Text } from "@/shared/ui";
 import { markHad, putOnList, toggleBought } from "../model/list-actions";
 import { captionOf } from "./line-remarks";
-import { TickBox } from "./TickBox";
 
 export interface RowManner {
   showsDinners: boolean;

@@ -4,7 +4,7 @@ import xor from "lodash/xor";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { Button, Chip, ChipWrap, Notice, RADIUS, Section, Sheet, showToast, SPACE, themed, Text } from "@/shared/ui";
-import { sendText } from "../api/send-text";
+import { sendText } from "@/shared/lib/send-text";
 import { CheckAtHome } from "./CheckAtHome";
 
 interface ShareSheetProps {

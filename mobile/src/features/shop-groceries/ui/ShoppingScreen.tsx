@@ -6,14 +6,24 @@ import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { KitchenRow } from "@/entities/kitchen";
 import { useAccess } from "@/entities/member";
-import { Button, EmptyState, IconButton, Notice, RowGroup, Screen, SPACE, Text } from "@/shared/ui";
+import {
+  AisleHeading,
+  Button,
+  EmptyState,
+  IconButton,
+  ListProgress,
+  Notice,
+  RowGroup,
+  Screen,
+  SPACE,
+  Text,
+} from "@/shared/ui";
 import { useShoppingList } from "../model/use-shopping-list";
 import { CheckNote } from "./CheckNote";
 import { HaveHeading } from "./HaveHeading";
 import { LineGroup } from "./LineGroup";
 import { LineSheet } from "./LineSheet";
 import { OptionsSheet } from "./OptionsSheet";
-import { AisleHeading, ListProgress } from "./Progress";
 import { QuickAdd } from "./QuickAdd";
 import { ShareSheet } from "./ShareSheet";
 

@@ -1,6 +1,7 @@
 import { Checkbox } from "expo-checkbox";
 import { View } from "react-native";
-import { RADIUS, themed, usePalette } from "@/shared/ui";
+import { themed, usePalette } from "../theme";
+import { RADIUS } from "../tokens/scales";
 
 /** On the web the library draws an input of its own, which this takes out of the tab order. */
 const DECORATION = { "aria-hidden": true, inert: true };

@@ -1,11 +1,17 @@
-import type { Aisle, ListLine } from "@fridge/core";
+import type { Aisle } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Button, Icon, RADIUS, SPACE, themed, Text } from "@/shared/ui";
+import { themed } from "../theme";
+import { RADIUS, SPACE } from "../tokens/scales";
+import { Button } from "./Button";
+import { Icon } from "./Icon";
+import { Text } from "./Text";
 
-const tally = (lines: readonly ListLine[]) => ({ done: lines.filter(line => line.ticked).length, total: lines.length });
+type Lines = readonly { ticked: boolean }[];
 
-export function ListProgress({ lines, onShare }: { lines: readonly ListLine[]; onShare: () => void }) {
+const tally = (lines: Lines) => ({ done: lines.filter(line => line.ticked).length, total: lines.length });
+
+export function ListProgress({ lines, onShare }: { lines: Lines; onShare?: () => void }) {
   const { t } = useTranslation("list");
   const styles = useStyleSheet();
   const { done, total } = tally(lines);
@@ -27,12 +33,12 @@ export function ListProgress({ lines, onShare }: { lines: readonly ListLine[]; o
           <View style={[styles.fill, done === total && styles.full, { width: `${(100 * done) / total}%` }]} />
         </View>
       </View>
-      <Button compact icon="share-outline" label={t("share.open")} onPress={onShare} />
+      {onShare && <Button compact icon="share-outline" label={t("share.open")} onPress={onShare} />}
     </View>
   );
 }
 
-export function AisleHeading({ aisle, lines }: { aisle: Aisle; lines: readonly ListLine[] }) {
+export function AisleHeading({ aisle, lines }: { aisle: Aisle; lines: Lines }) {
   const { t } = useTranslation("list");
   const styles = useStyleSheet();
   const count = tally(lines);

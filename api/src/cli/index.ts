@@ -24,13 +24,13 @@ program
 
 program
   .command("scan")
-  .description("score a photo of an open fridge")
-  .argument("<photo>", "a JPEG, PNG or WebP file")
+  .description("score an open fridge")
+  .argument("<photos...>", "JPEG, PNG or WebP files: the shelves, then perhaps the door, a drawer or the freezer")
   .option("--diet <diet>", `keep the advice to a diet; may be repeated (${DIETS.join(", ")})`, addDiets)
   .option("--json", "print the reply of POST /scan")
-  .action(async (path: string, { diet = [], json }: { diet?: Diet[]; json?: true }) => {
-    const { describeScan, scanFile } = await import("./scan");
-    const reply = await scanFile(path, diet, readSettings(process.env));
+  .action(async (paths: string[], { diet = [], json }: { diet?: Diet[]; json?: true }) => {
+    const { describeScan, scanFiles } = await import("./scan");
+    const reply = await scanFiles(paths, diet, readSettings(process.env));
     console.log(json ? JSON.stringify(reply, null, 2) : describeScan(reply));
   });
 

@@ -3,10 +3,10 @@ import { readFileSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { promisify } from "node:util";
-import { scanReplySchema } from "@fridge/core";
+import { scanReplySchema, toScanItem } from "@fridge/core";
 import semver from "semver";
 import { expect, test } from "vitest";
-import { startChatMock } from "../support/chat-mock";
+import { completion, GOOD_ANSWER, startChatMock } from "../support/chat-mock";
 import { forThisTest } from "../support/for-this-test";
 import { FRIDGE_PATH } from "../support/photos";
 import { REPOSITORY } from "../support/process";
@@ -33,6 +33,27 @@ test("scan --json prints the reply alone, and passes the diets on", async () => 
   expect(model.calls[0].body.messages[1].content[1].text).toContain("vegan, paleo, gluten-free");
 });
 
+test("scan merges several photos, and names the one that failed", async () => {
+  const saw = (...names) => ({ ...GOOD_ANSWER, items: [...GOOD_ANSWER.items, ...names.map(name => toScanItem(name))] });
+  const answers = [saw("milk"), undefined, saw("kale")];
+  const model = await forThisTest(
+    startChatMock((_call, response) => {
+      const answer = answers.shift();
+      return answer ? sendJson(response, 200, completion(JSON.stringify(answer))) : sendJson(response, 401, {});
+    }),
+  );
+  const photos = Array(3).fill(FRIDGE_PATH);
+  const { code, stdout, stderr } = await run(["scan", ...photos, "--json"], model.env).catch(failure => failure);
+  expect(JSON.parse(stdout).items.map(({ name }) => name)).toEqual([
+    expect.stringMatching(/^egg/),
+    "spinach",
+    "mustard",
+    "milk",
+    "kale",
+  ]);
+  expect([code, stderr]).toEqual([1, expect.stringMatching(/^Left out .*fridge.jpg: .*VISION_API_KEY/)]);
+});
+
 test("scan tells the operator which setting to check", async () => {
   const model = await forThisTest(startChatMock((_call, response) => sendJson(response, 401, {})));
   const { stderr } = await run(["scan", FRIDGE_PATH], model.env).catch(failure => failure);
@@ -43,6 +64,7 @@ test.each([
   [["scan", "absent.jpg"], {}, /no file at absent.jpg/],
   [["scan", join(REPOSITORY, "package.json")], {}, /not an image/],
   [["scan", FRIDGE_PATH, "--diet", "carnivore"], {}, /Unknown diet/],
+  [["scan", ...Array(6).fill(FRIDGE_PATH)], {}, /5 photos at most/],
   [["serve"], { PORT: "eighty" }, /PORT: must be a whole number/],
 ])("mistake %# is one line that names it", async (args, env, cause) => {
   const { code, stdout, stderr } = await run(args, env).catch(failure => failure);

@@ -104,7 +104,14 @@ test("an upgrade from format 1 that is killed at any write loses nothing, and fi
     restart();
     expectWhole();
     expect(JSON.parse(fileNamed("scans").getString(scan.id)).v).toBe(2);
-    expect(JSON.parse(fileNamed("trend").getString(scan.id)).data).toEqual([Date.parse(scan.createdAt), scan.overall]);
+    expect(JSON.parse(fileNamed("trend").getString(scan.id)).data).toEqual([
+      Date.parse(scan.createdAt),
+      scan.overall,
+      scan.protein,
+      scan.vegetables,
+      scan.processed,
+      scan.balance,
+    ]);
     expect(["recipe-cache", "meal-search", "lists"].flatMap(store => fileNamed(store).getAllKeys())).toEqual([]);
     expect(killAfter(0, tidy)).toBe(false);
   }

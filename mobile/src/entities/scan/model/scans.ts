@@ -1,4 +1,4 @@
-import { startOfDay } from "@fridge/core";
+import { startOfDay, type Ratings } from "@fridge/core";
 import chunk from "lodash/chunk";
 import sortBy from "lodash/sortBy";
 import sortedIndexOf from "lodash/sortedIndexOf";
@@ -10,14 +10,24 @@ import { scanSchema, type Scan } from "./scan";
 const scans = defineCollection("scans", scanSchema, [onlyAddsFields]);
 
 /**
- * Each scan's time and score again, so that a chart of years reads numbers and not whole scans.
- * Where an entry is missing or null, the scan is read. Version 1 had no time, and an id's may be later than the scan's.
+ * Each scan's time, score and ratings again, so that a chart of years reads numbers and not whole scans.
+ * Where an entry is missing or null, the scan is read. Earlier versions held too little to be converted.
  */
-const trend = defineCollection("trend", z.tuple([z.number(), z.number()]).nullable(), [() => null]);
-const trendEntry = ({ createdAt, overall }: Scan): [number, number] => [Date.parse(createdAt), overall];
+const trendSchema = z.tuple([z.number(), z.number(), z.number(), z.number(), z.number(), z.number()]);
+const trend = defineCollection("trend", trendSchema.nullable(), [() => null, () => null]);
+
+function trendEntry(scan: Scan): z.infer<typeof trendSchema> {
+  const { createdAt, overall, protein, vegetables, processed, balance } = scan;
+  return [Date.parse(createdAt), overall, protein, vegetables, processed, balance];
+}
 
 export const useScan = scans.useRecord;
 export const useLatestScan = (): Scan | undefined => scans.useSelected(() => scans.newest(1)[0]);
+export const useScanBefore = (id: string): Scan | undefined =>
+  scans.useSelected(() => {
+    const before = scans.ids()[sortedIndexOf(scans.ids(), id) - 1];
+    return before === undefined ? undefined : scans.get(before);
+  });
 
 /** Newest first. */
 export const recentScans = scans.newest;
@@ -54,17 +64,19 @@ export function* completeTrend(): Generator<void> {
   for (const ids of chunk(scans.ids(), TREND_BATCH)) yield addToTrend(ids);
 }
 
-export interface ScanPoint {
+export interface ScanPoint extends Ratings {
   id: string;
   time: number;
-  score: number;
+  overall: number;
 }
 
 function pointOf(id: string): ScanPoint | [] {
   const indexed = trend.get(id);
   const scan = indexed ? undefined : scans.get(id);
   const entry = indexed ?? (scan && trendEntry(scan));
-  return entry ? { id, time: entry[0], score: entry[1] } : [];
+  if (!entry) return [];
+  const [time, overall, protein, vegetables, processed, balance] = entry;
+  return { id, time, overall, protein, vegetables, processed, balance };
 }
 
 /** Every scan in date order, which after a change of the clock is not the order in which they were taken. */

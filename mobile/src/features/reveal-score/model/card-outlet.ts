@@ -1,6 +1,6 @@
 import { Directory, File, Paths } from "expo-file-system";
 import { shareAsync } from "expo-sharing";
-import { CARD_FILE } from "./card-size";
+import { CARD_FILE } from "./card";
 
 const cardFolder = () => new Directory(Paths.cache, "share-cards");
 
@@ -10,7 +10,7 @@ export function discardShareCards(): void {
 }
 
 /** Opens the share sheet with a base64 PNG. Only a browser, where there may be no sheet, gives a way to save it instead. */
-export async function sendCard(png: string): Promise<(() => void) | undefined> {
+export async function sendCard(png: string): Promise<((png: string) => void) | undefined> {
   const file = new File(cardFolder(), CARD_FILE);
   file.create({ intermediates: true, overwrite: true });
   file.write(png, { encoding: "base64" });

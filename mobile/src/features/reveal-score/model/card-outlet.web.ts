@@ -1,9 +1,13 @@
-import { CARD_FILE } from "./card-size";
+import { CARD_FILE } from "./card";
 
 /** A browser's card is never a file of ours. */
 export function discardShareCards(): void {}
 
-export async function sendCard(png: string): Promise<(() => void) | undefined> {
+function download(png: string): void {
+  Object.assign(document.createElement("a"), { href: `data:image/png;base64,${png}`, download: CARD_FILE }).click();
+}
+
+export async function sendCard(png: string): Promise<((png: string) => void) | undefined> {
   const bytes = Uint8Array.from(atob(png), byte => byte.charCodeAt(0));
   try {
     await navigator.share({ files: [new File([bytes], CARD_FILE, { type: "image/png" })] });
@@ -11,7 +15,6 @@ export async function sendCard(png: string): Promise<(() => void) | undefined> {
   } catch (error) {
     // Closing the sheet is an answer. Having none, or being refused it, is not.
     if (error instanceof Error && error.name === "AbortError") return undefined;
-    const link = { href: `data:image/png;base64,${png}`, download: CARD_FILE };
-    return () => Object.assign(document.createElement("a"), link).click();
+    return download;
   }
 }

@@ -1,3 +1,4 @@
+import type { ScanItem } from "@fridge/core";
 import { useLayoutEffect, useRef, useState } from "react";
 import type { LayoutChangeEvent, NativeScrollEvent, NativeSyntheticEvent, ScrollView } from "react-native";
 
@@ -5,7 +6,7 @@ import type { LayoutChangeEvent, NativeScrollEvent, NativeSyntheticEvent, Scroll
 const SCORE_HEIGHT = 100;
 
 /**
- * Keeps the foods under the thumb while the verdict above them changes length. After a correction the verdict's room
+ * Keeps the foods under the thumb while the summary above them changes length. After a correction the summary's room
  * never shrinks, and when it must grow the page scrolls by as much in the same frame.
  */
 export function useSteadyScroll() {
@@ -27,9 +28,19 @@ export function useSteadyScroll() {
     scroller,
     room,
     isScoreHidden,
-    hold: () => setRoom(room ?? measured.current),
-    release: () => setRoom(undefined),
-    onVerdictLayout({ nativeEvent: { layout } }: LayoutChangeEvent) {
+    /** Wraps a correction. */
+    holding: (correct: (items: ScanItem[]) => boolean) => (items: ScanItem[]) => {
+      setRoom(room ?? measured.current);
+      return correct(items);
+    },
+    /** Wraps a change of take, after which the room fits the words again. */
+    releasing:
+      <Args extends unknown[]>(change: (...args: Args) => void) =>
+      (...args: Args) => {
+        setRoom(undefined);
+        change(...args);
+      },
+    onSummaryLayout({ nativeEvent: { layout } }: LayoutChangeEvent) {
       measured.current = layout.height;
       if (room === undefined || layout.height <= room) return;
       owed.current = layout.height - room;

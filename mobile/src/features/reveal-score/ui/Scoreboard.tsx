@@ -1,8 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
-import { ScoreRing, type Scan } from "@/entities/scan";
+import { RATINGS, ScoreRing, type Scan } from "@/entities/scan";
 import { SPACE, Text } from "@/shared/ui";
-import { RATINGS } from "../model/ratings";
 import { useCounted } from "../model/use-counted";
 import { RatingBar } from "./RatingBar";
 

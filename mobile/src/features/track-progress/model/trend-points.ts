@@ -1,5 +1,9 @@
+import type { Ratings } from "@fridge/core";
 import chunk from "lodash/chunk";
 import meanBy from "lodash/meanBy";
+import type { ScanPoint } from "@/entities/scan";
+
+export type Measure = "overall" | keyof Ratings;
 
 interface TrendPoint {
   time: number;
@@ -10,8 +14,11 @@ interface TrendPoint {
 const MOST_POINTS = 40;
 
 /** A long history is drawn as the averages of runs of scans. */
-export function condense(points: readonly TrendPoint[]): { drawn: TrendPoint[]; scansPerPoint: number } {
+export function condense(
+  points: readonly ScanPoint[],
+  measure: Measure,
+): { drawn: TrendPoint[]; scansPerPoint: number } {
   const scansPerPoint = Math.ceil(points.length / MOST_POINTS);
-  const drawn = chunk(points, scansPerPoint).map(run => ({ time: meanBy(run, "time"), score: meanBy(run, "score") }));
+  const drawn = chunk(points, scansPerPoint).map(run => ({ time: meanBy(run, "time"), score: meanBy(run, measure) }));
   return { drawn, scansPerPoint };
 }

@@ -6,7 +6,7 @@ import { useCookIds } from "@/entities/cook-log";
 import { useScanPoints } from "@/entities/scan";
 import { Button, EmptyState, Screen, SIZE, SPACE, Touchable, themed, Text } from "@/shared/ui";
 import { CookRow, ScanRow } from "./EntryRows";
-import { TrendChart } from "./TrendChart";
+import { Trend } from "./Trend";
 
 const KINDS = {
   scans: { EntryRow: ScanRow, icon: "camera-outline", leadsTo: "/camera" },
@@ -49,7 +49,7 @@ export function HistoryScreen() {
         renderItem={({ item }) => <EntryRow id={item} />}
         windowSize={5}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={kind === "scans" && points.length > 0 ? <TrendChart points={points} /> : null}
+        ListHeaderComponent={kind === "scans" && points.length > 0 ? <Trend points={points} /> : null}
         ListHeaderComponentStyle={styles.chart}
         ListEmptyComponent={
           <EmptyState icon={icon} title={t(`${kind}.empty`)} detail={t(`${kind}.emptyDetail`)}>

@@ -5,8 +5,8 @@ import { View } from "react-native";
 import Svg, { Circle, G, Line, Polyline } from "react-native-svg";
 import type { ScanPoint } from "@/entities/scan";
 import { formatDay } from "@/shared/lib/dates";
-import { Notice, RADIUS, SPACE, themed, usePalette, Text } from "@/shared/ui";
-import { condense } from "../model/trend-points";
+import { RADIUS, SPACE, themed, usePalette, Text } from "@/shared/ui";
+import { condense, type Measure } from "../model/trend-points";
 
 const HEIGHT = 140;
 const INSET = 8;
@@ -15,34 +15,44 @@ const GUIDES = [10, 7, 4, 1];
 
 const yOf = (score: number) => INSET + ((10 - score) / 9) * (HEIGHT - 2 * INSET);
 
-export function TrendChart({ points }: { points: readonly ScanPoint[] }) {
-  const { t } = useTranslation("history");
+export function TrendChart({ points, measure }: { points: readonly ScanPoint[]; measure: Measure }) {
+  const { t } = useTranslation(["history", "common"]);
   const styles = useStyleSheet();
   const palette = usePalette();
   const [width, setWidth] = useState(0);
   const [first] = points;
   const last = points.at(-1);
-  if (!first || !last || first === last) return <Notice icon="trending-up-outline" title={t("trend.tooFew")} />;
+  if (!first || !last) return null;
 
-  const { drawn, scansPerPoint } = condense(points);
+  const { drawn, scansPerPoint } = condense(points, measure);
   const xOf = (time: number) => INSET + ((time - first.time) / (last.time - first.time || 1)) * (width - 2 * INSET);
-  const average = meanBy(points, "score").toFixed(1);
+  const average = meanBy(points, measure).toFixed(1);
   const [from, to] = [formatDay(first.time), formatDay(last.time)];
+  const rating = measure === "overall" ? undefined : t(`common:ratings.${measure}`);
+  const title = rating ? t("trend.ratingTitle", { rating }) : t("trend.title");
+  const caveat = measure === "processed" ? t("common:ratings.lowerIsBetter") : undefined;
+  // As on the result's bars, a rating that is better low never wears the others' colour.
+  const color = caveat ? palette.muted : palette.accentGraphic;
   const description = t("trend.description", {
     count: points.length,
-    first: first.score,
-    last: last.score,
+    first: first[measure],
+    last: last[measure],
     from,
     to,
     average,
   });
 
   return (
-    <View accessible role="img" aria-label={description} style={styles.card}>
+    <View
+      accessible
+      role="img"
+      aria-label={[rating, caveat, description].filter(Boolean).join(", ")}
+      style={styles.card}
+    >
       <View style={styles.spread}>
-        <Text variant="strong">{t("trend.title")}</Text>
+        <Text variant="strong">{title}</Text>
         <Text variant="small" color="muted">
-          {t("trend.average", { average })}
+          {[t("trend.average", { average }), caveat].filter(Boolean).join(", ")}
         </Text>
       </View>
       <View style={styles.chart}>
@@ -64,13 +74,13 @@ export function TrendChart({ points }: { points: readonly ScanPoint[] }) {
               <Polyline
                 points={drawn.map(({ time, score }) => `${xOf(time)},${yOf(score)}`).join(" ")}
                 fill="none"
-                stroke={palette.accentGraphic}
+                stroke={color}
                 strokeWidth={2}
                 strokeLinejoin="round"
               />
               {scansPerPoint === 1 &&
                 drawn.map(({ time, score }, index) => (
-                  <Circle key={index} cx={xOf(time)} cy={yOf(score)} r={4} fill={palette.accentGraphic} />
+                  <Circle key={index} cx={xOf(time)} cy={yOf(score)} r={4} fill={color} />
                 ))}
             </Svg>
           )}

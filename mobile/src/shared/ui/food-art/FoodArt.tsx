@@ -14,7 +14,7 @@ interface FoodArtProps {
   faded?: boolean;
 }
 
-/** Decoration: the food's name always stands beside it. */
+/** Decoration, so screen readers pass over it. */
 export const FoodArt = memo(function FoodArt({ food, size = 24, faded }: FoodArtProps) {
   return (
     <View aria-hidden style={faded && { opacity: 0.4 }}>

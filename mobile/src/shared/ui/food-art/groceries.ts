@@ -34,7 +34,7 @@ import steamingBowl from "@iconify-icons/fluent-emoji-flat/steaming-bowl";
 import sushi from "@iconify-icons/fluent-emoji-flat/sushi";
 import { ART_COLORS as C } from "../tokens/food-colors";
 import { bag, bottle, carton, drinkCan, jar, shaker, squeezy, tin, tray, tub } from "./packs";
-import { block, butter, sausage } from "./shapes";
+import { block, butter, eggs, sausage } from "./shapes";
 
 const oil = bottle(C.yellow, C.green);
 const darkSauce = bottle(C.darkBrown, C.red);
@@ -43,7 +43,7 @@ const whiteCheese = block(C.cream, C.white);
 /** By the food's name in the food table. Its kinds share its picture. */
 // prettier-ignore
 export const GROCERIES: Readonly<Record<string, string>> = {
-  egg: egg.body, "hard-boiled egg": egg.body, bacon: bacon.body, beef: cutOfMeat.body, chicken: poultryLeg.body,
+  egg: eggs, "hard-boiled egg": egg.body, bacon: bacon.body, beef: cutOfMeat.body, chicken: poultryLeg.body,
   "cooked chicken": poultryLeg.body, fish: fish.body, salmon: tray(C.coral), "smoked salmon": tray(C.coral),
   shrimp: shrimp.body, crab: crab.body, sausage: sausage(C.brown), chorizo: sausage(C.crimson),
   "hot dog": sausage(C.coral), tofu: block(C.cream, C.white), tempeh: block(C.tan, C.sand), bean: beans.body,

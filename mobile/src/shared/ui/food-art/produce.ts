@@ -33,7 +33,19 @@ import tomato from "@iconify-icons/fluent-emoji-flat/tomato";
 import watermelon from "@iconify-icons/fluent-emoji-flat/watermelon";
 import { ART_COLORS as C } from "../tokens/food-colors";
 import { jar } from "./packs";
-import { bramble, cabbage, greenBeans, mushroom, pod, pumpkin, recolored, root, stalks, zucchini } from "./shapes";
+import {
+  bramble,
+  cabbage,
+  ginger,
+  greenBeans,
+  mushroom,
+  pod,
+  pumpkin,
+  recolored,
+  root,
+  stalks,
+  zucchini,
+} from "./shapes";
 
 const round = (fill: string) => recolored(tangerine.body, [C.green, fill]);
 const pepper = (light: string, dark: string) => recolored(bellPepper.body, [C.green, light, dark]);
@@ -58,7 +70,7 @@ export const PRODUCE: Readonly<Record<string, string>> = {
   cauliflower: recolored(broccoli.body, [C.green, C.sand]), celery: stalks(C.lime, C.green),
   "chili pepper": hotPepper.body, "green chili": recolored(hotPepper.body, [C.green, C.darkGreen]),
   jalapeno: recolored(hotPepper.body, [C.green, C.darkGreen]), corn: earOfCorn.body, cucumber: cucumber.body,
-  edamame: pod(C.green), eggplant: eggplant.body, garlic: garlic.body, "green bean": greenBeans,
+  edamame: pod(C.green), eggplant: eggplant.body, garlic: garlic.body, ginger, "green bean": greenBeans,
   "green onion": stalks(C.steel, C.green), herb: herb.body, "leafy greens": leafyGreen.body,
   leek: stalks(C.paleGreen, C.darkGreen), lettuce: recolored(leafyGreen.body, [C.green, C.lime, C.paleGreen]),
   mushroom, onion: onion.body, "red onion": recolored(onion.body, [C.purple, C.lilac, C.crimson]),

@@ -74,5 +74,18 @@ export const butter =
   line("M19 18h4.5M19 21.5h3", C.white, 1.4) +
   `<path d="M2 25.5h28q-.5 4.5-4.5 4.5h-19q-4 0-4.5-4.5Z" fill="${C.outline}"/>`;
 
+const eggAt = (x: number, fill: string) =>
+  `<path d="M${x} 9c3 0 4.9 5 4.9 8.5a4.9 4.9 0 0 1-9.8 0c0-3.5 1.9-8.5 4.9-8.5Z" fill="${fill}"/>`;
+
+export const eggs =
+  eggAt(6.6, C.tan) +
+  eggAt(25.4, C.tan) +
+  eggAt(16, C.amber) +
+  `<path d="M1 19.5h30v2.5l-2.3 8h-6l-2-4.5-2 4.5h-5.4l-2-4.5-2 4.5h-6L1 22Z" fill="${C.outline}"/>`;
+
+export const ginger =
+  line("M7 25l11-5 8 2M13 22 9.5 11M18 20l2.5-13M20 14l6-2.5", C.tan, 6.5) +
+  line("M8.5 15l4-1.2M18 11l4 .8M21.5 19l-1 3.8", C.sand, 1.2);
+
 export const sausage = (fill: string) =>
   line("M6.5 11Q8 25 25 24.5", fill, 9) + line("M10 16.5l2-1.5M13.5 20.5l1.3-2M18.5 23l.5-2.3", C.sand, 1.3);

@@ -3,6 +3,9 @@ const fixed = {
   accentPressed: "#E55A2B",
   onAccent: "#111827",
   teal: "#4ECDC4",
+  /** The light in the share card's fridge. */
+  lamp: "#FCD53F",
+  lampLight: "#FFE9A0",
   /** For what lies over the camera, and for toasts: the same in either theme. */
   night: "#000000",
   nightGlass: "rgba(0, 0, 0, 0.5)",

@@ -3,36 +3,43 @@ import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useHousehold } from "@/entities/member";
-import { ScoreRing, withCurrentAdvice, type Scan } from "@/entities/scan";
+import { Joke, ScoreRing, SwapLine, withCurrentAdvice, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
-import { RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
+import { Icon, RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 export function LatestScoreCard({ scan: stored }: { scan: Scan }) {
-  const household = useHousehold();
-  const scan = useMemo(() => withCurrentAdvice(stored, household), [stored, household]);
   const { t } = useTranslation("home");
   const styles = useStyleSheet();
+  const household = useHousehold();
+  const scan = useMemo(() => withCurrentAdvice(stored, household), [stored, household]);
   return (
     <Touchable
       style={styles.card}
       onPress={() => router.push({ pathname: "/score/[id]", params: { id: scan.id, edit: "1" } })}
     >
-      <View style={styles.top}>
-        <ScoreRing score={scan.overall} size={84} />
-        <View style={styles.verdict}>
-          <Text variant="heading">{scan.title ?? t("latest")}</Text>
+      <Joke scan={scan} size={20} numberOfLines={scan.punchline ? undefined : 4} />
+      <View style={styles.score}>
+        <ScoreRing score={scan.overall} size={56} />
+        <View style={styles.fill}>
+          <Text variant="strong">{scan.title ?? t("latest")}</Text>
           <Text variant="small" color="muted">
             {formatDayAndTime(scan.createdAt)}
           </Text>
         </View>
+        <Icon name="chevron-forward" size={16} color="muted" />
       </View>
-      <Text numberOfLines={3}>{scan.commentary}</Text>
+      {scan.swap ? (
+        <View style={styles.swap}>
+          <SwapLine scan={scan} />
+        </View>
+      ) : null}
     </Touchable>
   );
 }
 
 const useStyleSheet = themed(palette => ({
   card: { padding: SPACE.lg, gap: SPACE.md, borderRadius: RADIUS.card, backgroundColor: palette.card },
-  top: { flexDirection: "row", alignItems: "center", gap: SPACE.lg },
-  verdict: { flex: 1, gap: SPACE.xs },
+  score: { flexDirection: "row", alignItems: "center", gap: SPACE.md },
+  fill: { flex: 1 },
+  swap: { paddingTop: SPACE.md, borderTopWidth: 1, borderColor: palette.divider },
 }));

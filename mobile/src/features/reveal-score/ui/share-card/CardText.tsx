@@ -11,7 +11,7 @@ interface CardTextProps extends TextProps {
 }
 
 /** Deaf to the theme and to the phone's text size. */
-export function CardText({ size, leading = 1.3, heavy, color = LIGHT.text, style, ...rest }: CardTextProps) {
+export function CardText({ size, leading = 1.3, heavy, color = LIGHT.onNight, style, ...rest }: CardTextProps) {
   const fontFamily = heavy ? DISPLAY_FONT.heavy : DISPLAY_FONT.medium;
   return (
     <Text

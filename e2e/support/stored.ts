@@ -1,6 +1,5 @@
 import { DEFAULT_CUPBOARD, overallScore, rateFridge, toScanItem, writeCommentary } from "@fridge/core";
 import type { Page } from "@playwright/test";
-import { decode } from "base32768";
 import { inflateRawSync } from "node:zlib";
 
 export const DAY = 24 * 60 * 60 * 1000;
@@ -53,6 +52,14 @@ export async function openWith(page: Page, records: Record<string, string>, path
 export const storedKeys = (page: Page, store: string) =>
   page.evaluate(prefix => Object.keys(localStorage).filter(key => key.startsWith(prefix)), `${store}\\`);
 
+/** Reads a compressed record as docs/storage.md describes it. */
+function unzip(zip: string) {
+  const bits = [...zip.slice(zip.indexOf(":") + 1)].map(one =>
+    (one.charCodeAt(0) - 0x4000).toString(2).padStart(15, "0"),
+  );
+  return inflateRawSync(Uint8Array.from(bits.join("").match(/.{8}/g) ?? [], byte => parseInt(byte, 2))).toString();
+}
+
 /** A store's records in the order of their keys. */
 export async function storedRecords(page: Page, store: string) {
   const texts = await page.evaluate(
@@ -63,9 +70,7 @@ export async function storedRecords(page: Page, store: string) {
         .map(key => localStorage[key]),
     `${store}\\`,
   );
-  return texts
-    .map(text => JSON.parse(text))
-    .map(({ data, zip }) => (zip ? JSON.parse(inflateRawSync(decode(zip)).toString()) : data));
+  return texts.map(text => JSON.parse(text)).map(({ data, zip }) => (zip ? JSON.parse(unzip(zip)) : data));
 }
 
 /** Uses up the browser's real quota before each write, so that nothing can grow. Returns what frees it; so does a reload. */

@@ -83,7 +83,9 @@ beforeAll(() => {
 function expectWhole() {
   expect(listLines()).toEqual(listBefore);
   expect(scansSince("")).toEqual([scan]);
-  expect(points()).toEqual([{ id: scan.id, time: Date.parse(scan.createdAt), score: scan.overall }]);
+  const { id, overall, protein, vegetables, processed, balance } = scan;
+  const time = Date.parse(scan.createdAt);
+  expect(points()).toEqual([{ id, time, overall, protein, vegetables, processed, balance }]);
   expect(recipes.map(({ id }) => findRecipe(id))).toEqual(recipes);
   for (const store of SAME_DATA) {
     for (const [key, { data }] of Object.entries(stored[store])) {
@@ -134,7 +136,7 @@ test("a correction that is killed at any write leaves the chart and the scan agr
     installFormat1();
     act(tidy);
     wasKilled = killAfter(allowed, () => saveScan({ ...scan, overall: 4 }));
-    expect(points().map(({ score }) => score)).toEqual(scansSince("").map(({ overall }) => overall));
+    expect(points().map(({ overall }) => overall)).toEqual(scansSince("").map(({ overall }) => overall));
   }
-  expect(points()).toMatchObject([{ score: 4 }]);
+  expect(points()).toMatchObject([{ overall: 4 }]);
 });

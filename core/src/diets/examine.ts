@@ -1,50 +1,48 @@
 import union from "lodash/union";
 import type { Food, Trait } from "../foods/food";
-import { optionName, type Choice } from "../reading/contents/choices";
+import type { Word } from "../foods/words";
+import { optionName } from "../reading/contents/choices";
 import type { Compound } from "../reading/contents/compounds";
 import type { Contents } from "../reading/contents/contents";
-import type { Diet } from "../wire";
-import { breaks, doubtsAbout } from "./rules";
+import type { Rule } from "./rules";
 
 export interface Doubt {
   food: Food;
   trait: Trait;
-  diet: Diet;
+  rule: Rule;
 }
 
 export interface Finding {
-  /** The diets that something on the line breaks, where the line offers no way round it. */
-  broken: Diet[];
+  /** The rules that something on the line breaks, where the line offers no way round it. */
+  broken: Rule[];
   doubts: Doubt[];
   /** The options to take, where the line offers some that fit and some that do not. */
   picks: string[];
 }
 
-const isOut = (option: Compound, diet: Diet) => option.some(part => breaks(part.contents, diet));
+const isOut = (option: Compound, rule: Rule, words: readonly Word[]) => option.some(part => rule.bars(part, words));
 
-const fitting = (choice: Choice, diets: readonly Diet[]) =>
-  choice.filter(option => !diets.some(diet => isOut(option, diet)));
-
-/** One option must suit all the diets, so "honey or barley malt" breaks vegan and gluten-free together. */
-export function dietsBrokenBy(choice: Choice, diets: readonly Diet[]): Diet[] {
-  if (fitting(choice, diets).length > 0) return [];
-  const alone = diets.filter(diet => choice.every(option => isOut(option, diet)));
-  return alone.length > 0 ? alone : diets.filter(diet => choice.some(option => isOut(option, diet)));
+/** One option must suit all the rules, so "honey or barley malt" breaks vegan and gluten-free together. */
+function brokenBy(choice: readonly Compound[], rules: readonly Rule[], words: readonly Word[]): Rule[] {
+  const alone = rules.filter(rule => choice.every(option => isOut(option, rule, words)));
+  return alone.length > 0 ? alone : rules.filter(rule => choice.some(option => isOut(option, rule, words)));
 }
 
-/** Checks the foods that one name or line holds against all the diets at once. */
-export function examine({ words, choices }: Contents, diets: readonly Diet[]): Finding {
-  const finding: Finding = { broken: [], doubts: [], picks: [] };
+/** Checks the foods that one name or line holds against all the rules at once. */
+export function examine({ words, choices }: Pick<Contents, "words" | "choices">, rules: readonly Rule[]): Finding {
+  const finding: Finding = { broken: rules.filter(rule => rule.isSpelledIn?.(words)), doubts: [], picks: [] };
   for (const choice of choices) {
-    const options = fitting(choice, diets);
+    const options = choice.filter(option => !rules.some(rule => isOut(option, rule, words)));
     const [first] = options;
-    const pick = options.length < choice.length ? first : undefined;
-    if (!first) finding.broken = union(finding.broken, dietsBrokenBy(choice, diets));
-    if (pick) finding.picks.push(optionName(words, pick));
-    for (const option of pick ? [pick] : options)
-      for (const { food, contents } of option)
-        for (const diet of diets)
-          for (const trait of doubtsAbout(contents, diet)) finding.doubts.push({ food, trait, diet });
+    if (!first) finding.broken = union(finding.broken, brokenBy(choice, rules, words));
+    if (first && options.length < choice.length) finding.picks.push(optionName(words, first));
+    // The kitchen may take any option that fits, so an allergy is warned of in each.
+    for (const option of options) {
+      const isAdvised = option === first || options.length === choice.length;
+      for (const rule of rules.filter(({ kind }) => isAdvised || kind === "allergy"))
+        for (const part of option)
+          for (const trait of rule.doubts(part)) finding.doubts.push({ food: part.food, trait, rule });
+    }
   }
   return finding;
 }

@@ -1,15 +1,13 @@
 import { isKindOf } from "../foods";
-import { readFood, type FoodRef } from "../reading";
-import type { Choice } from "../reading/contents/choices";
+import { displayName, readFood, type FoodRef } from "../reading";
 import type { Compound } from "../reading/contents/compounds";
 import { isIdentified, type Contents } from "../reading/contents/contents";
-import { unlistedFoods } from "../reading/contents/unlisted";
-import { portionsOf, type Ingredient, type Recipe } from "../recipes";
-import type { Diet } from "../wire";
-import { dietsBrokenBy, examine, type Finding } from "./examine";
+import { unlistedFoods, type Unlisted } from "../reading/contents/unlisted";
+import { portionsOf, type Ingredient, type Portion, type Recipe } from "../recipes";
+import { examine } from "./examine";
 import { cooksNotes } from "./notes";
-import { KETO_LIMITS } from "./rules";
-import { ruledOut, SUITS, type Suitability } from "./verdict";
+import { KETO_LIMITS, type Rule } from "./rules";
+import { dependsOn, ruledOut, SUITS, type Objection, type Suitability } from "./verdict";
 
 const KCAL_PER_GRAM_OF_FAT = 9;
 
@@ -37,14 +35,43 @@ function toExamine({ line, name }: Readings): Contents[] {
   return isOption ? [line.contents()] : [name.contents(), line.contents()];
 }
 
+const isDislike = ({ kind }: Rule) => kind === "dislike";
+
+const GARNISH = /\b(?:garnish\w*|if (?:desired|liked|using|you like))\b/i;
+
+/** Whether a dislike lets the cook leave the food out. */
+export function isOmitted({ options, isOptional, ingredient }: Portion, rules: readonly Rule[]): boolean {
+  if (!rules.some(isDislike)) return false;
+  // "1 cup cilantro, plus more to garnish" is wanted in the dish too.
+  const isGarnish =
+    GARNISH.test(ingredient.original) && !/\b(?:plus|more|extra|divided)\b|\+/i.test(ingredient.original);
+  if (!isOptional && !isGarnish) return false;
+  const broken = options.map(option => examine(option.contents(), rules).broken);
+  return broken.every(some => some.length > 0) && broken.flat().some(isDislike);
+}
+
+const omittedFrom = (ingredient: Ingredient, rules: readonly Rule[]) =>
+  rules.some(isDislike) ? portionsOf(ingredient).filter(portion => isOmitted(portion, rules)) : [];
+
 /** A way round counts only if the shopping list can take it too. */
-const brokenByPortions = (ingredient: Ingredient, diets: readonly Diet[]): Diet[] =>
-  portionsOf(ingredient).flatMap(({ options }) => {
-    const broken = options.map(option => examine(option.contents(), diets).broken);
-    return broken.every(some => some.length > 0) ? broken.flat() : [];
+const brokenByPortions = (ingredient: Ingredient, rules: readonly Rule[]): Rule[] =>
+  portionsOf(ingredient).flatMap(portion => {
+    const broken = portion.options.map(option => examine(option.contents(), rules).broken);
+    return broken.every(some => some.length > 0) && !isOmitted(portion, rules) ? broken.flat() : [];
   });
 
-/** A clear name vouches for a chatty line, but only if the line names some food: providers misread lines. */
+/** Leaving a food out answers a dislike, but never a diet or an allergy. */
+function examineLine(ingredient: Ingredient, rules: readonly Rule[]) {
+  const isLightened = omittedFrom(ingredient, rules).length > 0;
+  const binding = isLightened ? rules.filter(rule => !isDislike(rule)) : rules;
+  const findings = toExamine(readingsOf(ingredient)).map(contents => examine(contents, binding));
+  // The list reads a line for itself, and must never be led to an allergen or a dislike that was missed here.
+  const isListRead = findings.some(({ picks }) => picks.length > 0) || rules.some(({ kind }) => kind !== "diet");
+  const broken = findings.flatMap(finding => finding.broken);
+  return { findings, broken: broken.length === 0 && isListRead ? brokenByPortions(ingredient, rules) : broken };
+}
+
+/** For a diet a clear name vouches for a chatty line, but only if the line names some food: providers misread lines. */
 function unidentified({ line, name }: Readings): FoodRef[] {
   const written = line.contents();
   if (isIdentified(written)) return [];
@@ -52,46 +79,92 @@ function unidentified({ line, name }: Readings): FoodRef[] {
   return written.compounds.length === 0 && written.hasUnknownWords ? [line] : [];
 }
 
-const unlistedByRecipe = new WeakMap<Recipe, Choice[]>();
-
-function unlistedIn(recipe: Recipe, lines: readonly Readings[]): Choice[] {
-  let choices = unlistedByRecipe.get(recipe);
-  if (!choices) {
-    const listed = lines.flatMap(({ line, name }) => [name.contents(), line.contents()]);
-    unlistedByRecipe.set(recipe, (choices = unlistedFoods([recipe.title, ...recipe.steps], listed)));
-  }
-  return choices;
+/** The provider's flag can stand in for an unknown ingredient with a diet. With an allergy nothing of the provider's can. */
+function unanswered(recipe: Recipe, ingredient: Ingredient, rules: readonly Rule[]): Rule[] {
+  const readings = readingsOf(ingredient);
+  const isUnknown = unidentified(readings).length > 0;
+  const written = readings.line.contents();
+  const isUnread = written.hasUnknownWords ? !written.isUnknownVariety : isUnknown;
+  return rules.filter(({ kind, name }) =>
+    kind === "diet" ? isUnknown && !recipe.claimedDiets.includes(name) : kind === "allergy" && isUnread,
+  );
 }
 
-/** Whether a recipe fits all the diets. It reads the recipe itself, so a provider's flag never outvotes an ingredient. */
-export function judgeRecipe(recipe: Recipe, diets: readonly Diet[]): Suitability {
-  if (recipe.ingredients.length === 0) return ruledOut(diets, diets);
-  const broken: Diet[] = diets.includes("keto") && !hasKetoMacros(recipe) ? ["keto"] : [];
-  const isSettled = () => diets.every(diet => broken.includes(diet));
+const unlistedByRecipe = new WeakMap<Recipe, Unlisted[]>();
 
-  const lines: Readings[] = [];
-  const findings: Finding[] = [];
-  for (const ingredient of recipe.ingredients) {
-    if (isSettled()) break;
-    const readings = readingsOf(ingredient);
-    lines.push(readings);
-    for (const contents of toExamine(readings)) {
-      const finding = examine(contents, diets);
-      findings.push(finding);
-      broken.push(...finding.broken);
-      if (finding.picks.length > 0) broken.push(...brokenByPortions(ingredient, diets));
-    }
+function unlistedIn(recipe: Recipe): Unlisted[] {
+  let foods = unlistedByRecipe.get(recipe);
+  if (!foods) {
+    const listed = recipe.ingredients.map(readingsOf).flatMap(({ line, name }) => [name.contents(), line.contents()]);
+    unlistedByRecipe.set(recipe, (foods = unlistedFoods([recipe.title, ...recipe.steps], listed)));
   }
+  return foods;
+}
 
-  const unknown = isSettled() ? [] : lines.flatMap(unidentified);
-  if (unknown.length > 0) broken.push(...diets.filter(diet => !recipe.claimedDiets.includes(diet)));
-  for (const choice of isSettled() ? [] : unlistedIn(recipe, lines)) broken.push(...dietsBrokenBy(choice, diets));
-  if (broken.length > 0) return ruledOut(broken, diets);
+/** A word that the table lacks is looked for in the ingredients only: a step may be speaking of one that is left out. */
+const examineUnlisted = ({ words, choice }: Unlisted, rules: readonly Rule[]) =>
+  examine(
+    { words, choices: [choice] },
+    rules.filter(rule => !rule.isSpelledIn),
+  );
 
+const objecting = (rules: readonly Rule[], cause: Objection["cause"], words: string) =>
+  [...new Set(rules)].map(to => ({ to, cause, words }));
+
+/** The recipe itself is read, so a provider's flag never outvotes an ingredient. The cheapest checks come first. */
+export function* objectionsIn(recipe: Recipe, rules: readonly Rule[]): Generator<Objection & { to: Rule }> {
+  if (recipe.ingredients.length === 0)
+    yield* objecting(
+      rules.filter(rule => !isDislike(rule)),
+      "unknown",
+      "",
+    );
+  const keto = rules.filter(({ kind, name }) => kind === "diet" && name === "keto");
+  if (!hasKetoMacros(recipe)) yield* objecting(keto, "nutrition", "");
+  for (const ingredient of recipe.ingredients) {
+    const { broken } = examineLine(ingredient, rules);
+    const words = ingredient.original || ingredient.name;
+    yield* objecting(broken, "line", words);
+    yield* objecting(
+      unanswered(recipe, ingredient, rules).filter(rule => !broken.includes(rule)),
+      "unknown",
+      words,
+    );
+  }
+  for (const unlisted of unlistedIn(recipe)) {
+    const words = unlisted.choice.map(option => option.map(({ food }) => food.name).join(" ")).join(" or ");
+    yield* objecting(examineUnlisted(unlisted, rules).broken, "unlisted", words);
+  }
+}
+
+function withConditions(recipe: Recipe, rules: readonly Rule[]): Suitability {
+  const allergies = rules.filter(({ kind }) => kind === "allergy");
+  const findings = [
+    ...recipe.ingredients.flatMap(ingredient => examineLine(ingredient, rules).findings),
+    ...(allergies.length > 0 ? unlistedIn(recipe).map(unlisted => examineUnlisted(unlisted, allergies)) : []),
+  ];
+  const doubts = findings.flatMap(finding => finding.doubts);
+  const toCheck = (readings: Readings) =>
+    allergies.length > 0 && readings.line.contents().hasUnknownWords ? [readings.line] : unidentified(readings);
+  const omitted = recipe.ingredients.flatMap(ingredient => omittedFrom(ingredient, rules));
+  const unknown = rules.every(isDislike) ? [] : recipe.ingredients.map(readingsOf).flatMap(toCheck);
   const notes = new Set([
     ...findings.flatMap(finding => finding.picks.map(name => `use the ${name}`)),
-    ...cooksNotes(findings.flatMap(finding => finding.doubts)),
+    ...cooksNotes(doubts),
+    ...omitted.map(({ options }) => `leave out the ${options.map(displayName).join(" or ")}`),
     ...unknown.map(({ words }) => `check the ${words.trim() || "unnamed ingredient"}`),
   ]);
-  return notes.size > 0 ? { fit: "depends", broken: [], notes: [...notes] } : SUITS;
+  return notes.size > 0
+    ? dependsOn(
+        [...notes],
+        doubts.map(({ rule }) => rule),
+      )
+    : SUITS;
+}
+
+/** Whether a recipe suits under all the rules at once. */
+export function judgeRecipe(recipe: Recipe, rules: readonly Rule[]): Suitability {
+  const broken = new Set<Rule>();
+  for (const { to } of objectionsIn(recipe, rules)) if (broken.add(to).size === rules.length) break;
+  return broken.size > 0 ? ruledOut(rules.filter(rule => broken.has(rule))) : withConditions(recipe, rules);
 }

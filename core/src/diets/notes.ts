@@ -1,6 +1,7 @@
 import type { Food, Trait } from "../foods/food";
 import type { Diet } from "../wire";
 import type { Doubt } from "./examine";
+import { freeFromLabel } from "./verdict";
 
 /** The word on the label that settles a doubt. */
 const LABELS: Partial<Record<Diet, string>> = {
@@ -23,21 +24,27 @@ const AVOID: Partial<Record<Trait, string>> = {
   additive: "additives",
 };
 
+function labelFor({ rule, trait }: Doubt): string | undefined {
+  if (rule.kind === "allergy") return freeFromLabel(rule.name);
+  return rule.kind === "diet" && trait !== "rennet" ? LABELS[rule.name] : undefined;
+}
+
 const distinct = (words: (string | undefined)[]) => [...new Set(words)].filter(word => word !== undefined);
+
+export const articleFor = (words: string): string => (/^[aeiou]/.test(words) ? "an" : "a");
 
 const eitherOf = (words: string[]) => [words.slice(0, -1).join(", "), words.at(-1)].filter(Boolean).join(" or ");
 
 /** "Choose a gluten-free broth", or "...a gluten-free one" with no food. Null when no brand would settle the doubts. */
 export function shoppersNote(doubts: readonly Doubt[], food: Food | null): string | null {
-  const isOnLabel = ({ diet, trait }: Doubt) => diet in LABELS && trait !== "rennet";
-  const labels = distinct(doubts.filter(isOnLabel).map(({ diet }) => LABELS[diet]));
-  const avoided = distinct(doubts.filter(doubt => !isOnLabel(doubt)).map(({ trait }) => AVOID[trait]));
+  const labels = distinct(doubts.map(labelFor));
+  const avoided = distinct(doubts.filter(doubt => !labelFor(doubt)).map(({ trait }) => AVOID[trait]));
   if (labels.length + avoided.length === 0) return null;
   const isImplied = (label: string) =>
     (label === "vegetarian" && labels.includes("vegan")) ||
     (label === "meat-free" && (labels.includes("vegan") || labels.includes("vegetarian")));
   const adjectives = labels.filter(label => !isImplied(label)).join(", ");
-  const article = adjectives && !food?.plural ? "a" : "";
+  const article = adjectives && !food?.plural ? articleFor(adjectives) : "";
   const ending = avoided.length > 0 ? `made without ${eitherOf(avoided)}` : "";
   return ["choose", article, adjectives, food?.plural ?? food?.name ?? "one", ending].filter(Boolean).join(" ");
 }

@@ -13,13 +13,14 @@ export type FoodGroup =
   | "not food";
 
 /**
- * What a diet can object to. "meat" includes gelatin and animal fat, "fish" all seafood, "fining" the isinglass or egg
- * that clears a drink, "sugar" refined sugar, "carb" a load of starch or any sugar, and "debated" a food that paleo
- * cooks disagree about.
+ * What a diet or an allergy can object to. "meat" includes gelatin and animal fat, "shellfish" molluscs, "fining" the
+ * isinglass or egg that clears a drink, "sugar" refined sugar, "carb" a load of starch or any sugar, and "debated" a
+ * food that paleo cooks disagree about.
  */
 // prettier-ignore
 export const TRAITS = [
   "meat", "fish", "dairy", "egg", "honey", "rennet", "fining", "gluten",
+  "peanut", "tree-nut", "shellfish", "soy", "sesame", "wheat",
   "grain", "legume", "sugar", "seed-oil", "additive", "liquor", "cured", "debated", "carb",
 ] as const;
 export type Trait = (typeof TRAITS)[number];

@@ -8,6 +8,7 @@ import { withTags } from "./tags";
  * - Names parted by `;` are separate foods with the same tags.
  * - An indented line is a variety of the line above it, and starts from that food's tags.
  * - Tags: `dairy` contains, `dairy?` may contain, `-dairy` does not; `@pantry` sets the aisle, `#processed` the category.
+ * - A tag for `gluten` holds for `wheat` too, unless a later one says otherwise.
  */
 export interface Section {
   group: FoodGroup;

@@ -30,5 +30,8 @@ function withTag({ category, aisle, contains, mayContain }: Tagged, tag: string)
   return tagged;
 }
 
+/** Nearly all gluten is wheat's, so a tag for gluten is one for wheat too. Barley and rye then say "-wheat". */
+const spelledOut = (tags: string) => tags.replace(/(-?)gluten(\??)/g, "$& $1wheat$2").split(" ");
+
 /** Applies tags such as "dairy gluten? -meat @pantry", in the notation of the food table. */
-export const withTags = (base: Tagged, tags = ""): Tagged => (tags ? tags.split(" ").reduce(withTag, base) : base);
+export const withTags = (base: Tagged, tags = ""): Tagged => (tags ? spelledOut(tags).reduce(withTag, base) : base);

@@ -1,3 +1,3 @@
-export type { Suitability } from "../diets/verdict";
-export { householdOf, type Household } from "./household";
-export { suitability } from "./suitability";
+export { freeFromLabel, type Objection, type Suitability } from "../diets/verdict";
+export { DISLIKE_LIMIT, householdOf, type Household, type Restrictions } from "./household";
+export { isLeftOut, objectionsTo, rememberFor, suitability } from "./suitability";

@@ -1,7 +1,7 @@
 import groupBy from "lodash/groupBy";
 import sum from "lodash/sum";
 import sumBy from "lodash/sumBy";
-import { suitability, type Household } from "../household";
+import { isLeftOut, rememberFor, suitability, type Household } from "../household";
 import { packsUsed, purchaseFor, scaled, type Purchase, type Quantity } from "../measures";
 import type { FoodRef } from "../reading";
 import { portionsOf, type Portion, type Recipe } from "../recipes";
@@ -44,16 +44,7 @@ function sharingWholes(needs: Need[]): Need[] {
   });
 }
 
-const known = new WeakMap<Recipe, Map<string, Need[]>>();
-
-export function needsOf(recipe: Recipe, household: Household): readonly Need[] {
-  let byDiets = known.get(recipe);
-  if (!byDiets) known.set(recipe, (byDiets = new Map()));
-  const diets = household.diets.join();
-  let needs = byDiets.get(diets);
-  if (!needs) {
-    needs = sharingWholes(recipe.ingredients.flatMap(portionsOf).map(portion => chosenFrom(portion, household)));
-    byDiets.set(diets, needs);
-  }
-  return needs;
-}
+export const needsOf = rememberFor((recipe: Recipe, household: Household): readonly Need[] => {
+  const portions = recipe.ingredients.flatMap(portionsOf).filter(portion => !isLeftOut(portion, household));
+  return sharingWholes(portions.map(portion => chosenFrom(portion, household)));
+});

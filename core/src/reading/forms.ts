@@ -62,7 +62,7 @@ function treatmentsIn(words: readonly Word[], food: Food, source: Source): Treat
       return treatment && (treatment !== "cooked" || isCookedBy(word, food, source)) ? treatment : [];
     }),
   );
-  if (has("raw") || has("uncooked")) all.delete("cooked");
+  if (has("raw") || has("uncooked") || all.has("canned")) all.delete("cooked");
   // "Cooked dried beans" are ready to eat, and "fresh ground pepper" or "fresh or dried thyme" can be bought either way.
   if (has("cooked")) all.delete("dried");
   if (all.has("fresh") && all.size > 1) return all.has("cooked") ? ["cooked"] : [];

@@ -1,6 +1,9 @@
 export const DIETS = ["vegetarian", "vegan", "pescatarian", "gluten-free", "keto", "paleo"] as const;
 export type Diet = (typeof DIETS)[number];
 
+export const ALLERGIES = ["peanut", "tree nut", "dairy", "egg", "fish", "shellfish", "soy", "sesame", "wheat"] as const;
+export type Allergy = (typeof ALLERGIES)[number];
+
 /** "Mix It Up" is no cuisine of its own: it is the empty selection. */
 export const CUISINES = [
   "Italian",

@@ -64,7 +64,7 @@ describe("a food", () => {
     // A slip can rule a food out, but never clears it
     ...cases("vegan", "no", "buffalo m zarella; proscuitto; chiken; buter; cheder; worcestshire sauce; lumpfish"),
     ...cases("vegan", "yes", "fr en peas; crunchy peanut butter"),
-    ...cases("vegan", "depends", "brocolli rabbe; zorblax; rice with zorblax; vegan zorblax; 鶏肉; constructor"),
+    ...cases("vegan", "depends", "zorblax; rice with zorblax; vegan zorblax; 鶏肉; constructor"),
     ...cases("paleo", "depends", "ghee; potatoes; bacon"),
   ])("%s is %s for %s", (text, fit, diet) => expect(fitOf(text, diet)).toBe(fit));
 

@@ -28,7 +28,7 @@ describe("the food table", () => {
       poultry: "meat",
       "cured meat": "meat",
       fish: "fish",
-      shellfish: "fish",
+      shellfish: "shellfish",
       egg: "egg",
       milk: "dairy",
       cheese: "dairy",

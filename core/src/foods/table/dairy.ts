@@ -13,51 +13,52 @@ sheep milk; buffalo milk || carb?
 buttermilk | butter milk, cultured buttermilk | carb?
 chocolate milk || sugar carb #processed
 milkshake(s) || sugar carb #processed
-horchata || grain sugar carb #processed
+horchata || grain sugar carb tree-nut? #processed
 flavored milk | strawberry milk, nesquik | sugar carb #processed
 eggnog | egg nog | egg sugar carb #processed
 condensed milk | sweetened condensed milk, eagle brand, eagle brand milk, lechera, leche condensada, milkmaid, sweetened condensed skim milk, condensed skim milk, condensed sweetened milk | sugar carb #processed @pantry
 evaporated milk | carnation milk, evap milk, evaporated skim milk, evaporated skimmed milk, evaporated whole milk, leche evaporada, peak milk, tin milk | carb? @pantry
 milk powder | powdered milk, dry milk, dried milk, dry milk powder, milk solid, nido, nonfat dry milk, dried skimmed milk | carb @pantry
-infant formula | baby formula | carb additive @pantry
+infant formula | baby formula | carb additive soy? @pantry
 buttermilk powder | dry buttermilk, powdered buttermilk, dried buttermilk | carb @pantry
 khoya | khoa, mawa | carb @pantry
-whey | whey protein, whey powder, whey protein powder, whey protein isolate, whey isolate | @pantry
+whey | whey protein, whey powder, whey protein powder, whey protein isolate, whey isolate | soy? @pantry
 casein; lactose; milkfat || @pantry
 ` },
   { group: "plant milk", category: "other", aisle: "Dairy & Eggs", rows: `
-plant milk | non dairy milk, dairy free milk, plant based milk, vegan milk, nondairy milk, alpro | gluten? sugar? legume?
-  nut milk || -gluten -legume
+plant milk | non dairy milk, dairy free milk, plant based milk, vegan milk, nondairy milk, alpro | gluten? sugar? legume? tree-nut? soy?
+  nut milk || -gluten -legume -soy peanut? tree-nut
     almond milk | almond breeze, silk almond milk
     cashew milk
     macadamia milk
     hazelnut milk
-  oat milk | oatly | grain carb
-  soy milk | soya milk, silk soy milk, silk soymilk | legume -gluten
-  rice milk | rice dream | grain carb -gluten
-  hemp milk || -gluten -legume
-  flax milk || -gluten -legume
-  pea milk || legume -gluten
+  oat milk | oatly | grain carb -tree-nut -soy -wheat
+  soy milk | soya milk, silk soy milk, silk soymilk | legume -gluten -tree-nut soy
+  rice milk | rice dream | grain carb -gluten -tree-nut -soy
+  hemp milk || -gluten -legume -tree-nut -soy
+  flax milk || -gluten -legume -tree-nut -soy
+  pea milk || legume -gluten -tree-nut -soy
 coconut milk | coconut milk beverage | @pantry
 coconut cream || @pantry
 coconut milk powder || dairy? additive @pantry
 cream of coconut | coco lopez | sugar carb @pantry
 coconut condensed milk | condensed coconut milk, sweetened condensed coconut milk | sugar carb @pantry
-vegan cream | soy cream, oat cream, soya cream | gluten? additive?
-cashew cream | cashew sour cream
-cashew cheese
+vegan cream | soy cream, oat cream, soya cream | gluten? additive? tree-nut? soy?
+cashew cream | cashew sour cream | tree-nut
+cashew cheese || tree-nut
 coconut whipped cream | whipped coconut cream | sugar?
-vegan yogurt | non dairy yogurt, dairy free yogurt, plant based yogurt | sugar? legume?
-  coconut yogurt | coconut milk yogurt, coconut yoghurt | -legume
-  oat yogurt | oat milk yogurt | grain gluten?
-  soy yogurt | soya yogurt, soy yoghurt | legume
-  almond yogurt | almond milk yogurt | -legume
-  cashew yogurt || -legume
-vegan sour cream | tofu sour cream | legume? additive
-vegan ice cream | coconut milk ice cream, dairy free ice cream, non dairy ice cream, soy ice cream, almond milk ice cream, oat milk ice cream | sugar carb gluten? #processed
-vegan cheese | dairy free cheese, daiya, violife, daiya shred, soy cheese, rice cheese, almond cheese, non dairy cheese | additive carb?
-vegan cream cheese | tofu cream cheese, cashew cream cheese, tofutti | additive legume?
-non-dairy creamer | coconut creamer, coconut coffee creamer, almond creamer, soy creamer, oat creamer, coconut milk creamer, oat milk creamer, almond milk creamer | dairy? sugar additive #processed
+vegan yogurt | non dairy yogurt, dairy free yogurt, plant based yogurt | sugar? legume? tree-nut? soy?
+  coconut yogurt | coconut milk yogurt, coconut yoghurt | -legume -tree-nut -soy
+  oat yogurt | oat milk yogurt | grain gluten? -tree-nut -soy -wheat
+  soy yogurt | soya yogurt, soy yoghurt | legume -tree-nut soy
+  almond yogurt | almond milk yogurt | -legume -soy tree-nut
+  cashew yogurt || -legume -soy tree-nut
+vegan sour cream | tofu sour cream | legume? additive tree-nut? soy?
+vegan ice cream | coconut milk ice cream, dairy free ice cream, non dairy ice cream, soy ice cream, almond milk ice cream, oat milk ice cream | sugar carb gluten? peanut? tree-nut? soy? #processed
+vegan cheese | dairy free cheese, daiya, violife, daiya shred, soy cheese, rice cheese, almond cheese, non dairy cheese | additive carb? tree-nut? soy?
+vegan cream cheese | tofu cream cheese, cashew cream cheese, tofutti | additive legume? tree-nut? soy?
+non-dairy whipped topping || dairy? soy? sugar additive carb #processed
+non-dairy creamer | coconut creamer, coconut coffee creamer, almond creamer, soy creamer, oat creamer, coconut milk creamer, oat milk creamer, almond milk creamer | dairy? sugar additive tree-nut? soy? #processed
 ` },
   { group: "cheese", category: "dairy", aisle: "Dairy & Eggs", tags: "dairy", rows: `
 cheese | fromage, formaggio, kase, hard cheese
@@ -113,7 +114,7 @@ cheese | fromage, formaggio, kase, hard cheese
   queso fresco | queso blanco, panela cheese, queso panela, queso ranchero
   oaxaca cheese | queso oaxaca
   chihuahua cheese | asadero
-  american cheese | processed cheese, cheese single, kraft singles, velveeta, kraft single, cheese food, velveeta shred, velveeta cheese | additive #processed
+  american cheese | processed cheese, cheese single, kraft singles, velveeta, kraft single, cheese food, velveeta shred, velveeta cheese | additive soy? #processed
   string cheese | cheese stick, cheestring
   ricotta salata
 halloumi | haloumi, halloumi cheese
@@ -121,7 +122,7 @@ paneer | paneer cheese
 burrata | burrata cheese, stracciatella
 cream cheese | philadelphia, soft cheese, philadelphia cream cheese, cream cheese spread, philly, philly cream cheese, queso crema, whipped cream cheese
   neufchatel | neufchatel cheese
-cheese spread | boursin, laughing cow, dairylea, cheez whiz, pimento cheese, alouette, rondele, easy cheese, spreadable cheese, pub cheese, cheese whiz
+cheese spread | boursin, laughing cow, dairylea, cheez whiz, pimento cheese, alouette, rondele, easy cheese, spreadable cheese, pub cheese, cheese whiz | tree-nut? soy?
 cheese powder | cheddar powder, cheddar cheese powder | additive @pantry
 cottage cheese
 farmer cheese | curd cheese, tvorog, twarog, pot cheese, chenna, chhena
@@ -152,8 +153,8 @@ creme fraiche
 mexican crema | crema, crema mexicana, crema fresca
 clotted cream | devonshire cream, devon cream
 whipped cream | squirty cream, reddi wip, chantilly, chantilly cream, creme chantilly, whip cream, redi whip | sugar?
-whipped topping | cool whip, dream whip, truwhip, whip topping, dessert topping | sugar additive carb #processed
-creamer | coffee creamer, coffee mate, international delight | sugar additive carb #processed
+whipped topping | cool whip, dream whip, truwhip, whip topping, dessert topping | sugar additive carb soy? #processed
+creamer | coffee creamer, coffee mate, international delight | sugar additive carb soy? #processed
 custard | creme anglaise | egg sugar carb gluten? #processed
 pastry cream | creme patissiere, bavarian cream | egg sugar carb gluten? #processed
 ` },
@@ -163,49 +164,51 @@ butter | sweet cream butter, lurpak, kerrygold, land o lakes, brown butter, brow
   salted butter
 garlic butter | herb butter, compound butter | dairy
 ghee | clarified butter, niter kibbeh, smen, samneh | dairy debated @dairy
-margarine | oleo, buttery spread, country crock, i can't believe it's not butter, soy margarine, marg, marge, blue bonnet, parkay, smart balance, brummel and brown, stork margarine, vegetable oil spread, butter substitute | dairy? seed-oil #processed
-vegan butter | plant butter, vegan margarine, earth balance, vegan buttery spread, dairy free butter, plant based butter, non dairy butter, earth balance spread, smart balance vegan, soy butter, flora plant butter | seed-oil #processed
+margarine | oleo, buttery spread, country crock, i can't believe it's not butter, soy margarine, marg, marge, blue bonnet, parkay, smart balance, brummel and brown, stork margarine, vegetable oil spread, butter substitute | dairy? seed-oil soy? #processed
+vegan butter | plant butter, vegan margarine, earth balance, vegan buttery spread, dairy free butter, plant based butter, non dairy butter, earth balance spread, smart balance vegan, soy butter, flora plant butter | seed-oil tree-nut? soy? #processed
 ` },
   { group: "fat", category: "other", aisle: "Pantry", rows: `
-cooking oil | oil, frying oil, neutral oil, aceite | seed-oil?
-  olive oil || -seed-oil
+cooking oil | oil, frying oil, neutral oil, aceite | seed-oil? soy? peanut?
+  olive oil || -seed-oil -peanut -soy
     extra virgin olive oil | evoo, virgin olive oil
-  vegetable oil | salad oil, veg oil, wesson oil, wesson, crisco oil | seed-oil
-    canola oil | rapeseed oil, canola
-    sunflower oil | sunflower seed oil
-    corn oil | mazola, mazola oil
-    soybean oil | soy oil
-    safflower oil
-    grapeseed oil | grape seed oil
-    rice bran oil
-    cottonseed oil
-  peanut oil | groundnut oil | seed-oil
-  avocado oil || -seed-oil
+  vegetable oil | salad oil, veg oil, wesson oil, wesson, crisco oil | seed-oil -peanut
+    canola oil | rapeseed oil, canola | -soy
+    sunflower oil | sunflower seed oil | -soy
+    corn oil | mazola, mazola oil | -soy
+    soybean oil | soy oil | soy
+    safflower oil || -soy
+    grapeseed oil | grape seed oil | -soy
+    rice bran oil || -soy
+    cottonseed oil || -soy
+  peanut oil | groundnut oil | seed-oil peanut -soy
+  avocado oil || -seed-oil -peanut -soy
 coconut oil
-sesame oil | toasted sesame oil, sesame seed oil, gingelly oil | debated
-walnut oil
-almond oil
-hazelnut oil; macadamia oil; pumpkin seed oil; pistachio oil
+sesame oil | toasted sesame oil, sesame seed oil, gingelly oil | debated sesame
+walnut oil || tree-nut
+almond oil || tree-nut
+hazelnut oil; macadamia oil; pistachio oil || tree-nut
+pumpkin seed oil
 flaxseed oil | flax oil, flax seed oil
 hemp oil | hemp seed oil
 wheat germ oil || gluten? seed-oil
-perilla oil; argan oil || debated
+perilla oil || debated
+argan oil || debated tree-nut
 mustard oil || seed-oil
 palm oil | red palm oil | debated
 truffle oil
 garlic oil | garlic infused oil
 basil oil; lemon olive oil; garlic olive oil
-chili oil | chilli oil, chile oil | seed-oil
+chili oil | chilli oil, chile oil | seed-oil peanut? sesame? soy?
 mct oil
-cooking spray | nonstick spray, nonstick cooking spray, non stick cooking spray, non stick spray, oil spray, pam, vegetable oil spray, vegetable cooking spray, pam spray, pan spray, canola spray, butter spray, butter flavored cooking spray, butter flavored spray, vegetable spray, nonstick vegetable spray | seed-oil
-olive oil spray | olive oil cooking spray
-avocado oil spray | avocado oil cooking spray
-coconut oil spray | coconut oil cooking spray
-baking spray | baker's joy, baking spray with flour | seed-oil gluten
-shortening || meat? seed-oil
+cooking spray | nonstick spray, nonstick cooking spray, non stick cooking spray, non stick spray, oil spray, pam, vegetable oil spray, vegetable cooking spray, pam spray, pan spray, canola spray, butter spray, butter flavored cooking spray, butter flavored spray, vegetable spray, nonstick vegetable spray | seed-oil soy?
+olive oil spray | olive oil cooking spray | soy?
+avocado oil spray | avocado oil cooking spray | soy?
+coconut oil spray | coconut oil cooking spray | soy?
+baking spray | baker's joy, baking spray with flour | seed-oil gluten soy?
+shortening || meat? seed-oil soy?
   vegetable shortening | crisco, trex, vanaspati, dalda, copha, butter flavored shortening, butter flavor crisco, butter flavored crisco | -meat
   vegetable suet || -meat gluten
-  palm shortening || -meat -seed-oil debated
+  palm shortening || -meat -seed-oil debated -soy
 cocoa butter | cacao butter
 lard | pork fat, manteca, leaf lard, strutto | meat
 bacon fat | bacon grease, bacon drippings | meat cured

@@ -10,7 +10,7 @@ sparkling water | club soda, soda water, seltzer, seltzer water, carbonated wate
 coconut water | vita coco, coconut juice | carb?
 ` },
   { group: "juice", category: "other", aisle: "Pantry", tags: "carb", rows: `
-juice | fruit juice, juice box, nectar | debated
+juice | fruit juice, juice box | debated
   orange juice | oj, tropicana, minute maid, simply orange | @produce
   apple juice | apple cider, sparkling cider, martinelli's
   cranberry juice | ocean spray, cranberry juice cocktail, cranberry cocktail | sugar
@@ -18,19 +18,21 @@ juice | fruit juice, juice box, nectar | debated
   grape juice
   grapefruit juice
   pomegranate juice
-  mango juice | mango nectar
+  mango juice
   mango pulp | mango puree
   cherry juice
-  pear juice; peach nectar; prune juice; beet juice
+  pear juice; prune juice; beet juice
+  fruit nectar | nectar | sugar
+    peach nectar; mango nectar; apricot nectar; guava nectar
   carrot juice
   tomato juice || carb? -debated
   vegetable juice | v8 | carb? -debated
 orange juice concentrate || debated
 lemon juice | meyer lemon juice | -carb @produce
 lime juice | key lime juice | -carb @produce
-clamato || fish sugar
-bloody mary mix || fish? gluten? sugar
-smoothie(s) | innocent smoothie, naked juice | dairy? honey? sugar?
+clamato || shellfish fish? sugar
+bloody mary mix || fish? gluten? sugar soy? shellfish?
+smoothie(s) | innocent smoothie, naked juice | dairy? honey? sugar? peanut? tree-nut?
 ` },
   { group: "soft drink", category: "processed", aisle: "Pantry", tags: "sugar carb", rows: `
 soda(s) | soft drink, fizzy drink, soda pop, fresca, squirt soda, jarritos, irn bru
@@ -48,14 +50,14 @@ lemonade
 limeade
 fruit punch | kool aid, capri sun, sunny d, ribena, hawaiian punch, hi c
 drink mix | crystal light, lemonade mix, kool aid mix, drink powder | additive
-malt soda | malta, barley water, kvass | gluten
+malt soda | malta, barley water, kvass | gluten wheat?
 chai concentrate | chai tea concentrate, chai latte concentrate
 energy drink(s) | red bull, monster energy, celsius energy, lucozade
 sports drink(s) | gatorade, powerade, vitamin water
-protein shake(s) | protein drink, muscle milk | sugar? carb? additive dairy
+protein shake(s) | protein drink, muscle milk | sugar? carb? additive dairy peanut? tree-nut? soy?
 kombucha || sugar? carb? #other
-hot chocolate | hot cocoa, drinking chocolate, hot cocoa mix, hot chocolate mix, swiss miss, cocoa mix, chocolate drink mix | dairy
-cocktail mixer | margarita mix, sour mix, sweet and sour mix, margarita mixer
+hot chocolate | hot cocoa, drinking chocolate, hot cocoa mix, hot chocolate mix, swiss miss, cocoa mix, chocolate drink mix | dairy soy?
+cocktail mixer | margarita mix, sour mix, sweet and sour mix, margarita mixer | egg?
   daiquiri mix; pina colada mix; mojito mix
 ` },
   { group: "tea or coffee", category: "other", aisle: "Pantry", rows: `
@@ -74,19 +76,19 @@ tea | tea bag
   herbal tea
     chamomile tea | chamomile
     peppermint tea; rooibos; ginger tea; hibiscus tea
-  barley tea | mugicha | gluten
+  barley tea | mugicha | gluten -wheat
 matcha | matcha powder, green tea powder, matcha green tea powder
 iced tea | ice tea, sweet tea, snapple, arizona tea, lipton ice tea | sugar carb #processed
 ` },
   { group: "alcohol", category: "other", aisle: "Pantry", rows: `
-beer(s) | budweiser, bud light, heineken, corona, coors, stella artois, cerveza, miller lite, modelo, dos equis, pabst, sam adams, shandy, malt liquor, samuel adams, dunkel, blue moon beer | gluten fining? carb
+beer(s) | budweiser, bud light, heineken, corona, coors, stella artois, cerveza, miller lite, modelo, dos equis, pabst, sam adams, shandy, malt liquor, samuel adams, dunkel, blue moon beer | gluten fining? carb wheat?
   lager | pilsner, pilsener, bock, pils
   ale | ipa, pale ale, newcastle brown ale, saison, barleywine, kolsch, lambic
-    wheat beer | witbier, hefeweizen
+    wheat beer | witbier, hefeweizen | wheat
   stout | guinness, porter
-hard cider | cider | fining? debated carb
-mead || honey debated carb
-hard seltzer | white claw | liquor gluten?
+hard cider | cider | fining? liquor sugar? carb
+mead || honey liquor carb
+hard seltzer | white claw | liquor gluten? -wheat
 wine | cooking wine | fining? debated
   white wine | dry white wine, chardonnay, sauvignon blanc, pinot grigio, riesling, pinot gris, chenin blanc, chablis, viognier, gewurztraminer, moscato, muscadet, albarino, soave, vino blanco, pinot blanc, semillon
   red wine | dry red wine, merlot, cabernet sauvignon, cabernet, pinot noir, chianti, shiraz, burgundy, zinfandel, malbec, syrah, rioja, tempranillo, sangiovese, beaujolais, bordeaux, barolo, cotes du rhone, claret, lambrusco, grenache, vino tinto
@@ -100,13 +102,14 @@ dessert wine | sauternes, sauterne, vin santo, ice wine, plum wine, ginger wine 
 madeira | madeira wine | fining? liquor carb
 vermouth | dry vermouth, lillet, noilly prat | fining? liquor
 sweet vermouth | dubonnet | fining? liquor
-sake || grain
+sake || grain liquor
 soju || grain
 mirin | sweet rice wine, aji mirin | grain sugar carb?
 shaoxing wine | rice wine, chinese cooking wine, shaoxing rice wine, chinese rice wine, shaoxing, shao hsing wine, shaohsing wine, shao xing, hua tiao | gluten
 liquor | spirits, alcohol, everclear, grain alcohol, moonshine, eau de vie, arak, raki, baijiu, aguardiente | liquor
   vodka | absolut, smirnoff, stoli, grey goose, tito's
-  gin | tanqueray, hendrick's, bombay sapphire, beefeater
+  gin | tanqueray, hendrick's, beefeater
+    bombay sapphire || tree-nut?
   rum | spiced rum, cachaca, bacardi, captain morgan, myers's rum, myers rum, rhum
     coconut rum | malibu | sugar carb
   tequila | jose cuervo, reposado, tequila blanco
@@ -118,13 +121,15 @@ liquor | spirits, alcohol, everclear, grain alcohol, moonshine, eau de vie, arak
     cognac | hennessy, courvoisier
   grappa; pisco
   kirsch | kirschwasser
-liqueur || liquor sugar carb
+liqueur || liquor sugar carb tree-nut?
   orange liqueur | triple sec, cointreau, grand marnier, curacao, blue curacao, gran gala, grand mariner
   coffee liqueur | kahlua, tia maria
-  amaretto | almond liqueur, disaronno
+  amaretto | almond liqueur, disaronno | tree-nut
   irish cream | baileys, baileys irish cream, irish cream liqueur, baileys cream | dairy
   advocaat || egg
-  limoncello; creme de menthe; creme de cacao; campari; aperol; frangelico; chambord; pernod; ouzo; sambuca
+  hazelnut liqueur | frangelico | tree-nut
+  nocino || tree-nut
+  limoncello; creme de menthe; creme de cacao; campari; aperol; chambord; pernod; ouzo; sambuca
   creme de cassis | cassis
   schnapps | schnaps, peppermint schnapps, butterscotch schnapps, apple pucker
   elderflower liqueur | st germain

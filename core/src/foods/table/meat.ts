@@ -72,13 +72,15 @@ ground meat | mince, minced meat, meatloaf mix, kheema
   ground venison
 ` },
   { group: "red meat", category: "protein", aisle: "Meat & Fish", tags: "meat", rows: `
-burger patty(s) | burger, hamburger patty, beef patty, beef burger, patty, slider patty | gluten?
-meatball(s) | meat ball | gluten egg? dairy? carb?
-kebab meat || gluten?
+burger patty(s) | burger, hamburger patty, beef patty, beef burger, patty, slider patty | gluten? soy? egg?
+meatball(s) | meat ball | gluten egg? dairy? carb? soy?
+kebab meat || gluten? soy?
 picadillo
-pulled pork || gluten? sugar?
-char siu; bulgogi || gluten sugar
-carnitas; barbacoa; doner meat; gyro meat || gluten? sugar?
+pulled pork || gluten? sugar? soy?
+char siu || gluten sugar sesame? soy
+bulgogi || gluten sugar sesame soy
+carnitas; barbacoa || gluten? sugar?
+doner meat; gyro meat || gluten? sugar? soy?
 offal
   giblet(s); gizzard(s); sweetbread(s); beef heart
   tripe | shaki, honeycomb tripe
@@ -101,10 +103,10 @@ soup bone(s)
   ham bone(s); veal bone(s); turkey neck(s)
   pork bone(s) | pork neck bone, neck bone
   chicken bone(s) | chicken carcass, chicken feet, chicken back, turkey carcass, carcass, chicken neck, chicken frame
-snail(s) | escargot
+snail(s) | escargot | shellfish
 frog leg(s)
 alligator
-cricket flour; mealworm(s)
+cricket flour; mealworm(s) || shellfish?
 ` },
   { group: "poultry", category: "protein", aisle: "Meat & Fish", tags: "meat", parent: "meat", rows: `
 chicken | poultry, pollo, poulet, murgh, chix
@@ -116,14 +118,14 @@ chicken | poultry, pollo, poulet, murgh, chix
   chicken leg(s) | chicken leg quarter, chicken quarter
   chicken wing(s) | wing, drumette, wingette, winglet, drummette, party wing
 cooked chicken | cooked chicken breast, shredded chicken, roast chicken, grilled chicken
-  rotisserie chicken(s) || gluten?
+  rotisserie chicken(s) || gluten? soy?
 ground chicken | minced chicken, chicken mince
 turkey
   turkey breast(s) | turkey cutlet, turkey tenderloin, turkey breast cutlet, turkey breast tenderloin, turkey breast roast, turkey crown, turkey steak
   turkey leg(s) | turkey drumstick
   turkey thigh(s); turkey wing(s)
 ground turkey | minced turkey, turkey mince, ground turkey breast
-canned chicken || @pantry
+canned chicken || soy? @pantry
 duck | duckling
   duck breast(s) | magret
   duck leg(s) | duck confit
@@ -140,7 +142,7 @@ chicken liver(s)
 bacon | streaky bacon, bacon rasher, lardon, applewood smoked bacon, tocino, back rasher, side bacon, slab bacon, peameal bacon, bacon crumble, bacon end
   back bacon | canadian bacon
 turkey bacon
-bacon bit(s) | bacon flavored bit, imitation bacon bit, bacos | additive @pantry gluten?
+bacon bit(s) | bacon flavored bit, imitation bacon bit, bacos | additive soy? @pantry gluten?
 pancetta
 guanciale | pork jowl, hog jowl, jowl bacon
 salt pork | fatback, lardo, streak o lean, side meat
@@ -149,7 +151,7 @@ gammon
 prosciutto | parma ham, prosciutto di parma, prosciutto ham, prosciutto crudo
 speck
 serrano ham | jamon, iberico ham, jamon serrano
-deli meat | cold cut, lunch meat, sandwich meat, charcuterie, cured meat | gluten?
+deli meat | cold cut, lunch meat, sandwich meat, charcuterie, cured meat | gluten? soy? dairy?
   ham | black forest ham, cooked ham, virginia ham, country ham, spiral ham, jambon, prosciutto cotto, picnic ham, ham steak, tavern ham | -gluten
     deli ham || gluten?
     honey ham | honey baked ham, honey roast ham | honey sugar
@@ -160,16 +162,16 @@ deli meat | cold cut, lunch meat, sandwich meat, charcuterie, cured meat | glute
   salami | genoa salami, salame, saucisson, finocchiona, salumi, fuet, salchichon, cacciatore salami, cervelat, calabrese salami, genoa | -gluten
     soppressata | sopressata
   pepperoni || -gluten
-  mortadella
+  mortadella || tree-nut?
   bologna | baloney, olive loaf, pimento loaf, polony, fritz sausage, pork roll, taylor ham | additive
   capicola | coppa, capocollo, capicollo, gabagool, lomo, lonza | -gluten
   bresaola | cecina | -gluten
   head cheese; tasso || -gluten
   pastirma | basturma | -gluten
 corned beef | salt beef, corned beef brisket
-luncheon meat | spam, canned meat, potted meat, deviled ham, treet, corned beef hash | additive @pantry
+luncheon meat | spam, canned meat, potted meat, deviled ham, treet, corned beef hash | additive soy? @pantry
 dried beef | chipped beef | additive @pantry
-sausage(s) | pork sausage, sausage meat, banger, chipolata, ground sausage, bulk sausage, jimmy dean, salchicha, salsiccia, saucisse, wurst, cumberland, cumberland sausage, toulouse sausage, cotechino, loukaniko, luganega, snag, sausage crumble | gluten?
+sausage(s) | pork sausage, sausage meat, banger, chipolata, ground sausage, bulk sausage, jimmy dean, salchicha, salsiccia, saucisse, wurst, cumberland, cumberland sausage, toulouse sausage, cotechino, loukaniko, luganega, snag, sausage crumble | gluten? soy? dairy?
   italian sausage(s) | sweet italian sausage, spicy italian sausage
   breakfast sausage(s) | sausage patty, breakfast link
   chicken sausage(s)
@@ -184,16 +186,16 @@ sausage(s) | pork sausage, sausage meat, banger, chipolata, ground sausage, bulk
   longaniza | longganisa
   boudin | boudin blanc
   sucuk | sujuk, soujouk
-chorizo | chorizo sausage, spanish chorizo, mexican chorizo | gluten?
-chinese sausage(s) | lap cheong, lap chong, lop chong | gluten sugar
+chorizo | chorizo sausage, spanish chorizo, mexican chorizo | gluten? soy?
+chinese sausage(s) | lap cheong, lap chong, lop chong | gluten sugar soy
 nduja
-hot dog(s) | frankfurter, frank, beef frank, wiener, weiner, vienna sausage, oscar mayer, cocktail frank, cocktail wiener, saveloy, weenie | gluten? additive
+hot dog(s) | frankfurter, frank, beef frank, wiener, weiner, vienna sausage, oscar mayer, cocktail frank, cocktail wiener, saveloy, weenie | gluten? additive soy? dairy?
 black pudding | blood sausage, morcilla, boudin noir | gluten
 haggis; white pudding; scrapple || gluten
-pate | liver pate | gluten? dairy?
+pate | liver pate | gluten? dairy? tree-nut? soy?
 foie gras; rillettes || gluten? dairy?
-liverwurst | braunschweiger, liver sausage | gluten? -dairy
-jerky | beef jerky, biltong, slim jim, beef stick, meat stick, pork floss | gluten? sugar? @pantry
+liverwurst | braunschweiger, liver sausage | gluten? dairy?
+jerky | beef jerky, biltong, slim jim, beef stick, meat stick, pork floss | gluten? sugar? soy? @pantry
 pork rind(s) | pork scratching, chicharron, crackling, pork panko | -cured @pantry
 ` },
   { group: "egg", category: "protein", aisle: "Dairy & Eggs", tags: "egg", rows: `

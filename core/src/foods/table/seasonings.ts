@@ -70,7 +70,8 @@ saffron | saffron thread, saffron strand, kesar, zafferano
 sumac | sumak
 juniper berry(s) | juniper
 annatto | achiote, annatto seed
-grains of paradise; long pepper; mahlab; kokum; mastic; anardana
+grains of paradise; long pepper; kokum; mastic; anardana
+mahlab || tree-nut?
 lemon myrtle; wattleseed; cubeb; tonka bean(s); licorice root; angelica; hyssop; uziza; dried lily bud(s); tomato powder; beet powder
 calabash nutmeg | ehuru
 file powder | gumbo file
@@ -109,25 +110,26 @@ chaat masala | chat masala
 tandoori masala | tandoori spice, tandoori seasoning
 chana masala powder
 sambar powder; biryani masala; pav bhaji masala; rajma masala; rasam powder; chai masala
-goda masala; kitchen king masala; meat masala; chicken masala; fish masala; egg curry masala; kadai masala; vindaloo spice; tikka masala powder; vadouvan || gluten?
+goda masala || gluten? sesame?
+kitchen king masala; meat masala; chicken masala; fish masala; egg curry masala; kadai masala; vindaloo spice; tikka masala powder; vadouvan || gluten?
 panch phoron
 five-spice powder | five spice, chinese five spice, chinese five spice powder, 5 spice powder, chinese 5 spice
 pumpkin pie spice | pumpkin spice
 chai spice | chai spice blend
 apple pie spice; gingerbread spice; mixed spice
 pickling spice
-za'atar | zatar, zahtar
+za'atar | zatar, zahtar | sesame
 ras el hanout | moroccan spice
 baharat | seven spice, lebanese seven spice
 shawarma spice | shawarma seasoning
 berbere
 hawaij; advieh; khmeli suneli; quatre epices; mitmita; speculaas spice; mulling spice; harissa powder; pepper soup spice; cameroon pepper; tuscan seasoning; mediterranean seasoning; herb seasoning
-suya spice | suya pepper, suya seasoning | legume additive?
-dukkah
-shichimi togarashi | togarashi, shichimi, nanami togarashi
-furikake || fish gluten? sugar
+suya spice | suya pepper, suya seasoning | legume additive? peanut
+dukkah || peanut? tree-nut sesame
+shichimi togarashi | togarashi, shichimi, nanami togarashi | sesame
+furikake || fish gluten? sugar sesame soy? shellfish?
 tajin | chili lime seasoning
-everything bagel seasoning
+everything bagel seasoning || sesame
 poultry seasoning || gluten?
 lemon pepper | lemon pepper seasoning | additive?
 garlic pepper || additive? sugar?
@@ -135,22 +137,23 @@ old bay seasoning | old bay
 cajun seasoning | creole seasoning, cajun spice, blackening seasoning, creole spice, tony chachere's, slap ya mama, emeril's essence, zatarain's, blackened seasoning, bayou blast | gluten?
 greek seasoning || gluten?
 jerk seasoning | jerk spice | gluten? sugar?
-seasoning | seasoning blend, seasoning mix, all purpose seasoning, mrs dash, spike seasoning, complete seasoning, sazon completa, cavender's, season all, seasoning packet, seasoning powder, flavor packet, beau monde, beau monde seasoning | gluten? sugar?
+seasoning | seasoning blend, seasoning mix, all purpose seasoning, mrs dash, spike seasoning, complete seasoning, sazon completa, cavender's, season all, seasoning packet, seasoning powder, flavor packet, beau monde, beau monde seasoning | gluten? sugar? soy?
 seasoned salt | seasoning salt, lawry's, aromat, chicken salt, lawry's seasoning salt, johnny's seasoning | sugar
 herb salt | herbal salt
-taco seasoning | taco seasoning mix, mexican seasoning, taco mix, taco spice, burrito seasoning, enchilada seasoning, taco spice mix | gluten? additive
-chili seasoning | chili seasoning mix, chili mix, chili kit | gluten? additive
-fajita seasoning || gluten? additive
-steak seasoning | montreal steak seasoning, grill seasoning, burger seasoning | gluten? additive?
-sausage seasoning; meatloaf seasoning; stew seasoning; gyro seasoning; beef seasoning; pork seasoning || gluten? additive? meat?
+taco seasoning | taco seasoning mix, mexican seasoning, taco mix, taco spice, burrito seasoning, enchilada seasoning, taco spice mix | gluten? additive soy? dairy?
+chili seasoning | chili seasoning mix, chili mix, chili kit | gluten? additive soy?
+fajita seasoning || gluten? additive soy?
+steak seasoning | montreal steak seasoning, grill seasoning, burger seasoning | gluten? additive? soy?
+sausage seasoning; meatloaf seasoning; stew seasoning; beef seasoning; pork seasoning || gluten? additive? meat? soy?
+gyro seasoning || gluten? additive? meat?
 seafood seasoning | fish seasoning, crab boil | gluten? additive?
 spice rub | dry rub, rub, bbq rub, barbecue rub, pork rub, steak rub, rib rub, chicken rub, bbq seasoning, rub mix | gluten? sugar?
-chicken seasoning || meat? gluten? additive
+chicken seasoning || meat? gluten? additive soy?
 adobo seasoning | adobo
 sazon | sazon goya, goya sazon | additive
-ranch seasoning | ranch mix, ranch dressing mix, ranch seasoning mix, ranch dip mix, ranch powder, ranch packet, dry ranch | dairy gluten? additive
-italian dressing mix | good seasons, italian salad dressing mix, dressing mix, salad dressing mix | gluten? dairy? sugar additive
-onion soup mix | french onion soup mix, soup mix, lipton onion soup, lipton onion, vegetable soup mix, dry onion soup, onion soup powder, recipe secrets | gluten meat? sugar additive
+ranch seasoning | ranch mix, ranch dressing mix, ranch seasoning mix, ranch dip mix, ranch powder, ranch packet, dry ranch | dairy gluten? additive soy? egg?
+italian dressing mix | good seasons, italian salad dressing mix, dressing mix, salad dressing mix | gluten? dairy? sugar additive soy?
+onion soup mix | french onion soup mix, soup mix, lipton onion soup, lipton onion, vegetable soup mix, dry onion soup, onion soup powder, recipe secrets | gluten meat? sugar additive soy? dairy?
   beefy onion soup mix | beefy onion, lipton beefy onion | meat
 msg | monosodium glutamate, ajinomoto, accent seasoning, vetsin, ve tsin | additive
 nutritional yeast | nooch, nutritional yeast flake, yeast flake

@@ -31,7 +31,7 @@ leafy greens | greens, dark leafy greens, braising greens, power greens, super g
   lettuce | salad leaf, lettuce wrap
     romaine | romaine lettuce, cos lettuce, cos, romaine heart, romaine lettuce heart, heart of romaine
     iceberg lettuce | iceberg
-    butter lettuce | bibb lettuce, boston lettuce, butterhead lettuce, bibb, butter lettuce wrap
+    butter lettuce | bibb lettuce, boston lettuce, butterhead lettuce, butter leaf lettuce, bibb, butter lettuce wrap
     little gem lettuce | little gem, gem lettuce
     leaf lettuce | oak leaf lettuce, lollo rosso, batavia, coral lettuce
     lamb's lettuce | mache, corn salad
@@ -167,7 +167,7 @@ canned green chili(s) | canned green chile, diced green chile, diced green chili
 canned pumpkin | pumpkin puree, pureed pumpkin, solid pack pumpkin, libby's pumpkin, pumpkin pulp | carb?
 water chestnut(s) || carb?
 seaweed | sea vegetable
-  nori | nori seaweed, laver, gim, aonori, seaweed snack, sushi seaweed
+  nori | nori seaweed, laver, gim, aonori, seaweed snack, sushi seaweed | sesame?
   kombu | kelp
   wakame
   dulse

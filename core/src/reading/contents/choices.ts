@@ -31,7 +31,10 @@ const isDish = (food: Food) => ["dessert", "bread", "pasta", "yogurt", "snack", 
 /** In "chicken or vegetable stock" both options are stocks, and in "mango or vanilla ice cream" both are ice creams. */
 function completed(words: readonly Word[], option: Compound, last: Compound): Compound {
   const [first] = option;
-  const noun = last.at(-1);
+  // Where lines have run together, as in "chicken or vegetable broth kosher salt", the salt is no part of the choice.
+  const isRunOn =
+    last.length > 1 && last.at(-1)?.food.group === "spice" && (last[0]?.to ?? 0) - (last[0]?.from ?? 0) > 1;
+  const noun = isRunOn ? last[0] : last.at(-1);
   // In "spinach or plain fettuccine" the spinach is a kind of fettuccine.
   const isPlainKind = first && noun && PLAIN.has(words[noun.from - 1]?.text ?? "") && isDish(noun.food);
   if (isPlainKind && first.food.group !== noun.food.group && first.contents === first.food) return [...option, noun];
@@ -65,7 +68,8 @@ export function choicesIn(words: readonly Word[], compounds: readonly Compound[]
 
 /** What to call an option when advising it: "vegetable broth", "vegan butter". */
 export function optionName(words: readonly Word[], option: Compound): string {
-  const name = option.map(part => part.food.name).join(" ");
+  const named = option.filter(({ food }, at) => at === 0 || food.group !== "spice");
+  const name = named.map(part => part.food.name).join(" ");
   const from = option[0]?.from ?? 0;
   const opening = words.slice(Math.max(0, from - 3), from).map(word => word.text);
   const isQualified = option.some(part => part.contents !== part.food);

@@ -1,8 +1,8 @@
-import type { Food } from "../../foods/food";
-import type { Mention } from "../../foods/lookup";
+import type { Food, Trait } from "../../foods/food";
+import { foodSpelled, isKindOf, type Mention } from "../../foods/lookup";
 import { withTags, type Tagged } from "../../foods/tags";
 import type { Word } from "../../foods/words";
-import { qualified } from "./qualifiers";
+import { qualified, VEGAN } from "./qualifiers";
 
 /** A food as the line has it: "vegan butter" is butter that holds no dairy. */
 export interface Part extends Mention {
@@ -36,21 +36,51 @@ const isSoured = (source: Food, product: Food) =>
 
 const SWEET_WITH_FRUIT = new Set(["gelatin", "sauce", "dipping sauce"]);
 
+/** "Earth Balance butter" and "vegetable rennet" name the plant version, and then the thing that it stands in for. */
+function isStoodInFor(first: Food, food: Food): boolean {
+  if (first.name === "vegetable") return food.group === "baking" || food.name === "lard";
+  const original = first.name === "margarine" ? "butter" : first.name.match(/^vegan (.+)/)?.[1];
+  return original !== undefined && (isKindOf(food, original) || (food.group === "fat" && original === "butter"));
+}
+
 /** What a food holds, given the one named just before it. */
-function contentsAfter(first: Food, food: Food): Tagged {
+function contentsAfter(first: Food, { food, contents }: Part): Tagged {
   const isFlavor =
     ["fruit", "berry", "citrus"].includes(first.group) || /^(vanilla|chocolate|caramel)/.test(first.name);
   const isSoldSweet = ["milk", "plant milk", "yogurt"].includes(food.group) || SWEET_WITH_FRUIT.has(food.name);
   const isPlantMade = first.group === "plant milk" && first.name.endsWith("milk") && food.group !== "milk";
-  if (isPlantMade && food.contains.includes("dairy")) return qualified(food, ["-dairy"], "hedged");
-  if (isFlavor && isSoldSweet) return withTags(food, "sugar carb");
+  if (isPlantMade && food.contains.includes("dairy")) return qualified(contents, ["-dairy"], "hedged");
+  if (isFlavor && isSoldSweet) return withTags(contents, "sugar carb");
   // Quinoa linguine is sometimes all quinoa, and sometimes mostly wheat.
   const isOtherBase = first.name.endsWith(" flour") || (food.group === "pasta" && isCrop(first));
   const mayLackWheat = isOtherBase && !first.contains.includes("gluten") && !food.name.endsWith("flour");
-  return mayLackWheat ? qualified(food, ["-gluten"], "hedged") : food;
+  return mayLackWheat ? qualified(contents, ["-gluten"], "hedged") : contents;
 }
 
-export const partOf = ({ food, from, to }: Mention, contents: Tagged = food): Part => ({ food, from, to, contents });
+/** Allergens that go by their own names in a food's. */
+export const NAMED_ALLERGENS: readonly Trait[] = ["peanut", "tree-nut", "soy", "sesame", "fish", "shellfish"];
+
+/** One row covers vegan cheese and "almond cheese". That name turns the row's "may contain" into a certainty. */
+function contentsAsNamed(words: readonly Word[], { food, from, to }: Mention): Tagged {
+  if (to - from < 2 || food.mayContain.length === 0) return food;
+  const named = words.slice(from, to).flatMap(word => foodSpelled([word])?.contains ?? []);
+  return withTags(
+    food,
+    NAMED_ALLERGENS.filter(trait => food.mayContain.includes(trait) && named.includes(trait)).join(" "),
+  );
+}
+
+export function partOf(words: readonly Word[], mention: Mention): Part {
+  const { food, from, to } = mention;
+  return { food, from, to, contents: contentsAsNamed(words, mention) };
+}
+
+/** In "butter head lettuce" the first word picks a variety of the vegetable, and is no food of its own. */
+function varietyNamed(words: readonly Word[], first: Part, { food, to }: Mention): Food | undefined {
+  const isPlainProduce = food.aisle === "Produce" && food.contains.length + food.mayContain.length === 0;
+  const variety = isPlainProduce && foodSpelled([...words.slice(first.from, first.to), ...words.slice(to - 1, to)]);
+  return variety && variety.group === food.group ? variety : undefined;
+}
 
 export function compoundsOf(words: readonly Word[], mentions: readonly Mention[]): Compound[] {
   const compounds: Compound[] = [];
@@ -62,12 +92,17 @@ export function compoundsOf(words: readonly Word[], mentions: readonly Mention[]
       compound.length < MOST_PARTS &&
       words[last.from]?.clause === words[mention.from]?.clause &&
       !words.slice(last.to, mention.from).some(word => isJoiner(word) || /^\d/.test(word.text));
-    if (!continues) compounds.push([partOf(mention)]);
-    else if (last.to < mention.from) compound.push(partOf(mention));
+    const part = partOf(words, mention);
+    const variety = continues && varietyNamed(words, last, mention);
+    if (!continues) compounds.push([part]);
+    else if (variety) Object.assign(last, { food: variety, contents: variety, to: mention.to });
+    else if (isStoodInFor(last.food, part.food))
+      compound.push({ ...part, contents: qualified(part.contents, VEGAN.split(" "), "firm") });
+    else if (last.to < mention.from) compound.push(part);
     else if (isMadeOf(last.food, mention.food)) last.to = mention.to;
     else if (isSoured(last.food, mention.food))
       Object.assign(last, { food: mention.food, contents: mention.food, to: mention.to });
-    else compound.push(partOf(mention, contentsAfter(last.food, mention.food)));
+    else compound.push({ ...part, contents: contentsAfter(last.food, part) });
   }
   return compounds;
 }

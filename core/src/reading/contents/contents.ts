@@ -7,7 +7,8 @@ import { choicesIn, type Choice } from "./choices";
 import { compoundsOf, isJoiner, isOr, partOf, type Compound } from "./compounds";
 import { isHarmless } from "./harmless";
 import { contentsAsDish, impliedPart, mayImplyFood } from "./implied";
-import { opensQualifier, qualified, qualifierAt, type Force, type Qualifier } from "./qualifiers";
+import { appliesTo, opensQualifier, qualified, qualifierAt, type Force, type Qualifier } from "./qualifiers";
+import { isVarietyName } from "./varieties";
 
 /** Every food that a text names, however many, and what each one holds. The diet check reads this. */
 export interface Contents extends Parsed {
@@ -18,9 +19,13 @@ interface Parsed {
   words: readonly Word[];
   compounds: Compound[];
   hasUnknownWords: boolean;
+  /** The unknown words can hardly be other than the cultivar or the maker of a plain food: "Koroneiki olive oil". */
+  isUnknownVariety?: boolean;
 }
 
 const NEGATIONS = new Set(["no", "not", "non", "without", "never", "avoid"]);
+
+const CONDITIONS = new Set(["if", "when", "needed", "necessary", "required", "preferably"]);
 
 /** How far a qualifier reaches, in words. */
 const REACH = 8;
@@ -67,9 +72,11 @@ function targetOf(layout: Layout, { from, to }: Qualifier): { at: number | undef
   const before = words[from - 1];
   const offersPlain = previous === undefined && before !== undefined && before.text === "or";
   const remark = words.slice(Math.max(0, from - REACH), to + REACH).filter(word => word.clause === clause);
+  // The "if" of "(certified GF, if needed)" is in a clause of its own.
+  const isConditional = words.slice(to, next ?? to + REACH).some(word => CONDITIONS.has(word.text));
   const isHedged = leads
     ? offersPlain || between.some(word => word.text === "or")
-    : remark.some(word => !qualifying.has(word) && word.text !== "and" && word.text !== "certified");
+    : isConditional || remark.some(word => !qualifying.has(word) && word.text !== "and" && word.text !== "certified");
   return { at: leads ? next : previous, force: isNegated(words, from) ? "denied" : isHedged ? "hedged" : "firm" };
 }
 
@@ -83,8 +90,9 @@ function applyQualifiers(qualifiers: readonly Qualifier[], layout: Layout): void
   for (const qualifier of qualifiers) {
     const { at = -1, force } = targetOf(layout, qualifier);
     for (const part of layout.starts.get(at) ?? []) {
-      const isDescribed = part.food.group !== "not food" && (at < qualifier.from || part.from >= at);
-      if (isDescribed) part.contents = qualified(part.contents, qualifier.tags, force);
+      const isDescribed = at < qualifier.from || part.from >= at;
+      if (isDescribed && appliesTo(part.food, qualifier, layout.words))
+        part.contents = qualified(part.contents, qualifier.tags, force);
     }
   }
 }
@@ -118,15 +126,19 @@ function parseWithGuesses(phrase: Phrase, source: Source): Parsed {
   const whole = rejoined(words);
   if (whole.length < words.length) return parseWithGuesses(phraseOf(whole, source), source);
   const mended = respelled(words, isKnown);
+  const certain = mended.some((word, at) => word !== words[at]) ? parse(phraseOf(mended, source)) : parsed;
+  if (!certain.hasUnknownWords) return certain;
   const telling = words.filter(word => !isKnown(word));
   const isInName = (word: Word) => telling.length <= LONGEST_NAME && word.clause === telling[0]?.clause;
   const guessed = respelled(mended, word => isKnown(word) || !isInName(word), possibleStem);
-  return { ...parse(phraseOf(guessed, source)), hasUnknownWords: true };
+  const isUnknownVariety = isVarietyName(words, certain.compounds, telling);
+  return { ...parse(phraseOf(guessed, source)), hasUnknownWords: true, isUnknownVariety };
 }
 
 function parseName(phrase: Phrase, source: Source): Parsed {
   const { words, mentions } = phrase;
-  if (isOneName(phrase)) return { words, compounds: [mentions.map(name => partOf(name))], hasUnknownWords: false };
+  if (isOneName(phrase))
+    return { words, compounds: [mentions.map(name => partOf(words, name))], hasUnknownWords: false };
   const parsed = parseWithGuesses(phrase, source);
   const implied = impliedPart(parsed.words, parsed.compounds);
   if (!implied) return parsed;
@@ -134,14 +146,15 @@ function parseName(phrase: Phrase, source: Source): Parsed {
   return { words: parsed.words, compounds, hasUnknownWords: true };
 }
 
-const withChoices = ({ words, compounds, hasUnknownWords }: Parsed): Contents => ({
+const withChoices = ({ words, compounds, hasUnknownWords, isUnknownVariety = false }: Parsed): Contents => ({
   words,
   compounds,
   hasUnknownWords,
+  isUnknownVariety,
   choices: choicesIn(words, compounds),
 });
 
-/** A guess, at a misspelt word or an unnamed food, can rule a food out but never clears it. */
+/** A bold guess, at a misspelt word or an unnamed food, can rule a food out but never clears it. */
 export const contentsOfName = (phrase: Phrase, source: Source): Contents => withChoices(parseName(phrase, source));
 
 /** A title or a step is full of unknown words, so nothing is guessed. */

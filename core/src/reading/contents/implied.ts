@@ -1,5 +1,5 @@
 import type { Food } from "../../foods/food";
-import { foodNamed } from "../../foods/lookup";
+import { foodNamed, isKindOf } from "../../foods/lookup";
 import type { Tagged } from "../../foods/tags";
 import type { Word } from "../../foods/words";
 import { isJoiner, type Compound, type Part } from "./compounds";
@@ -52,18 +52,18 @@ const isFresh = (food: Food) => food.category === "vegetable" || food.group === 
 
 /** Words that elsewhere give a taste or a shape, but straight after some foods make a dish of them: "lemon tart". */
 const DISHES: [words: string, follows: (food: Food) => boolean, tags: string][] = [
-  ["tart tarts", () => true, "gluten carb sugar? dairy? egg?"],
-  ["crumble crisp", isSweetBase, "gluten carb sugar dairy?"],
-  ["bar bars bites thins twists drops", isSweetBase, "gluten? sugar? dairy? egg?"],
+  ["tart tarts", () => true, "gluten carb sugar? dairy? egg? tree-nut? soy?"],
+  ["crumble crisp", isSweetBase, "gluten carb sugar dairy? tree-nut?"],
+  ["bar bars bites thins twists drops", isSweetBase, "gluten? sugar? dairy? egg? soy? peanut? tree-nut?"],
   [
     "squares",
     food => food.group === "grain" || food.name === "corn" || isSweetBase(food),
     "gluten? sugar? dairy? egg?",
   ],
   ["topping", food => food.category === "fruit", "sugar carb"],
-  ["balls", food => food.category === "protein", "gluten? egg?"],
+  ["balls", food => food.category === "protein", "gluten? egg? soy?"],
   ["loaf", isFresh, "gluten carb sugar? dairy? egg?"],
-  ["mix", food => !isFresh(food) || food.group === "starchy vegetable", "gluten? additive?"],
+  ["mix", food => !isFresh(food) || food.group === "starchy vegetable", "gluten? soy? additive?"],
 ];
 
 const DISH_WORDS = new Map(
@@ -72,9 +72,25 @@ const DISH_WORDS = new Map(
   ),
 );
 
-/** What a food holds once the word after it is read. */
+const isOily = (food: Food) => food.group === "sauce" && [...food.contains, ...food.mayContain].includes("seed-oil");
+
+/** Words that elsewhere change nothing, but just before some foods name another product. Light soy sauce is only pale. */
+const VERSIONS: [words: string[], precedes: (food: Food) => boolean, tags: string[]][] = [
+  [["light", "lite", "fat", "lowfat", "nonfat"], isOily, ["sugar", "seed-oil", "additive"]],
+  [["fresh", "homemade", "refrigerated"], food => isKindOf(food, "pasta"), ["egg?"]],
+  [["creamy"], food => ["sauce", "dip", "home cooking", "ready meal"].includes(food.group), ["dairy?", "egg?"]],
+];
+
+/** What a food holds once the words around it are read. */
 export function contentsAsDish(words: readonly Word[], { food, contents, from, to }: Part): Tagged {
-  const next = words[to];
-  const dish = next && next.clause === words[from]?.clause ? DISH_WORDS.get(next.text) : undefined;
-  return dish?.follows(food) ? qualified(contents, dish.tags, "firm") : contents;
+  const isBeside = (word: Word | undefined): word is Word => word?.clause === words[from]?.clause;
+  const [opening, next] = [words.slice(Math.max(0, from - 3), from).filter(isBeside), words[to]];
+  const dish = isBeside(next) ? DISH_WORDS.get(next.text) : undefined;
+  const tags = [
+    ...VERSIONS.flatMap(([marks, precedes, tags]) =>
+      opening.some(({ text }) => marks.includes(text)) && precedes(food) ? tags : [],
+    ),
+    ...(dish?.follows(food) ? dish.tags : []),
+  ];
+  return tags.length > 0 ? qualified(contents, tags, "firm") : contents;
 }

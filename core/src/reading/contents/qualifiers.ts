@@ -1,4 +1,4 @@
-import type { Trait } from "../../foods/food";
+import type { Food, Trait } from "../../foods/food";
 import { withTags, type Tagged } from "../../foods/tags";
 import type { Word } from "../../foods/words";
 
@@ -12,24 +12,35 @@ export interface Qualifier {
 /** "Hedged" is "gluten-free if needed", and "denied" is "not dairy-free". */
 export type Force = "firm" | "hedged" | "denied";
 
-const VEGETARIAN = "-meat -fish -rennet -cured";
+const VEGETARIAN = "-meat -fish -shellfish -rennet -cured";
+export const VEGAN = `${VEGETARIAN} -dairy -egg -honey -fining`;
 
 // prettier-ignore
 const PHRASES: [phrases: string, tags: string][] = [
-  ["vegan, plant based", `${VEGETARIAN} -dairy -egg -honey -fining`],
+  ["vegan, plant based", VEGAN],
   ["vegetarian, meatless, meat free, mock, faux, chickenless, beefless, fishless", VEGETARIAN],
-  ["gardein, lightlife, yves, boca, morningstar, morning star", `${VEGETARIAN} legume additive`],
-  ["daiya, tofutti, violife, miyokos, so delicious, kite hill, follow your heart, alpro", "-dairy -rennet -egg additive?"],
+  ["gardein, lightlife, yves, boca, morningstar, morning star", `${VEGETARIAN} legume soy additive`],
+  ["daiya, violife, miyokos, miyoko, so delicious, follow your heart, alpro, naturli, nuttelex", "-dairy -rennet -egg additive?"],
+  ["tofutti", "-dairy -rennet -egg soy additive?"],
+  ["kite hill", "-dairy -rennet -egg tree-nut additive?"],
+  ["planters, fisher, nutty", "peanut? tree-nut?"],
   ["udis, schar, glutino, tinkyada, banza, pamelas, canyon bakehouse", "-gluten"],
   // These makers sell mixes, soups and cereals under the bare name of a flavour.
-  ["pillsbury, betty crocker, duncan hines, nabisco, keebler, kelloggs, pepperidge farm, campbells, progresso, lipton", "gluten? additive?"],
+  ["pillsbury, betty crocker, duncan hines, nabisco, keebler, kelloggs, pepperidge farm, campbells, progresso, lipton", "gluten? soy? additive?"],
   ["barilla, ronzoni, buitoni, quaker, annies", "gluten?"],
   ["hormel, tyson, perdue, butterball, johnsonville, hillshire, smithfield, applegate", "meat?"],
   ["vegetarian fed, mock tender", ""],
   ["dairy free, non dairy, nondairy, df, milk free", "-dairy -rennet"],
-  ["rennet free", "-rennet"],
+  ["rennet free, microbial", "-rennet"],
   ["fish free, anchovy free", "-fish"],
   ["egg free, eggless", "-egg"],
+  ["nut free, nutless", "-peanut -tree-nut"],
+  ["tree nut free", "-tree-nut"],
+  ["peanut free", "-peanut"],
+  ["soy free, soya free", "-soy"],
+  ["sesame free", "-sesame"],
+  ["shellfish free", "-shellfish"],
+  ["wheat free", "-wheat"],
   ["gluten free, glutenfree, gf, flourless", "-gluten"],
   ["grain free, grainless", "-gluten -grain"],
   ["unsweetened, no sugar added, no added sugar, no sugar, refined sugar free", "-sugar"],
@@ -37,19 +48,21 @@ const PHRASES: [phrases: string, tags: string][] = [
   ["keto, low carb", "-sugar -carb"],
   ["paleo, whole 30", "-gluten -grain -legume -dairy -sugar -seed-oil -additive -cured"],
   ["sweetened, candied, glazed, sugared, frosted, crystallized, crystallised, glace, sugar coated", "sugar carb"],
-  ["breaded, battered, crumbed, floured, tempura, malted, milanese, en croute", "gluten carb"],
+  ["breaded, battered, crumbed, tempura, milanese, en croute", "gluten carb egg? dairy?"],
+  ["floured, malted", "gluten carb"],
   ["buttered, buttery, cheesy, au gratin", "dairy"],
   ["beefy", "meat"],
   ["condensed", "gluten? sugar?"],
   ["diet", "-sugar additive"],
   ["coated, crusted, dredged, blackened", "gluten?"],
-  ["multigrain, multi grain, mixed grain, mixed grains, ancient grain, ancient grains, grain blend", "gluten? grain carb"],
+  ["multigrain, multi grain, mixed grain, mixed grains, ancient grain, ancient grains, grain blend", "gluten? sesame? grain carb"],
   ["creamed", "dairy?"],
   ["honeyed", "honey carb"],
   ["pickled", "sugar?"],
-  ["seasoned, marinated, flavored, flavoured, flavor, flavour, flavoring, flavouring", "gluten? sugar?"],
-  ["stuffed, filled", "meat? fish? dairy? egg? gluten?"],
-  ["fried", "seed-oil? gluten?"],
+  ["seasoned, flavored, flavoured, flavor, flavour, flavoring, flavouring", "gluten? sugar? soy?"],
+  ["marinated", "gluten? sugar? soy? sesame?"],
+  ["stuffed, filled", "meat? fish? shellfish? tree-nut? dairy? egg? gluten?"],
+  ["fried", "seed-oil? gluten? peanut? soy?"],
 ];
 
 const TAGS = new Map(
@@ -73,12 +86,21 @@ export function qualifierAt(words: readonly Word[], from: number): Qualifier | u
   return texts[1] === "free" && texts[2] !== "range" ? { tags: [], from, to: from + 2 } : undefined;
 }
 
+/** A buttered pan passes its butter on, though a seasoned one passes on nothing. Vegan butter is buttery without any. */
+export function appliesTo({ name, group }: Food, { from, tags }: Qualifier, words: readonly Word[]): boolean {
+  if (group === "not food") return ["buttered", "floured"].includes(words[from]?.text ?? "");
+  return !(name.startsWith("vegan ") && tags.includes("dairy"));
+}
+
 /** What is likely to take the place of something removed. */
 const STAND_INS = new Map<Trait, string[]>([
-  ["meat", ["gluten?", "egg?", "additive"]],
-  ["fish", ["gluten?", "additive"]],
-  ["dairy", ["additive?"]],
+  ["meat", ["gluten?", "egg?", "soy?", "additive"]],
+  ["fish", ["gluten?", "soy?", "additive"]],
+  ["shellfish", ["gluten?", "soy?", "additive"]],
+  ["dairy", ["soy?", "tree-nut?", "additive?"]],
+  ["egg", ["soy?"]],
   ["gluten", ["grain"]],
+  ["peanut", ["soy?", "sesame?"]],
 ]);
 
 export function qualified(food: Tagged, tags: readonly string[], force: Force): Tagged {
@@ -98,7 +120,9 @@ export function qualified(food: Tagged, tags: readonly string[], force: Force): 
   const isRemade =
     removed.length > 0 && (tags.includes("additive?") || (food.category === "dairy" && isRemoved("dairy")));
   const standIns = removed.flatMap(trait => STAND_INS.get(trait) ?? []);
-  const changes = [...standIns, ...(isLighter ? ["carb?"] : []), ...tags, ...(isRemade ? ["additive"] : [])];
+  // Baking without flour or starch is mostly done with ground almonds.
+  const nuts = removed.includes("gluten") && (isRemoved("grain") || isRemoved("carb")) ? ["tree-nut?"] : [];
+  const changes = [...standIns, ...nuts, ...(isLighter ? ["carb?"] : []), ...tags, ...(isRemade ? ["additive"] : [])];
   return withTags(food, changes.filter(tag => tag === "carb?" || isNews(tag)).join(" "));
 }
 

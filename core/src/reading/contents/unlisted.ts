@@ -1,9 +1,9 @@
-import type { Food } from "../../foods/food";
+import type { Food, Trait } from "../../foods/food";
 import { foodSpelled, isKindOf, mentionsIn } from "../../foods/lookup";
 import { remember } from "../../foods/remember";
 import { foldText, wordsOf, type Word } from "../../foods/words";
 import type { Choice } from "./choices";
-import type { Part } from "./compounds";
+import { NAMED_ALLERGENS, type Part } from "./compounds";
 import { contentsOfProse, type Contents } from "./contents";
 
 const list = (text: string) => new Set(text.split(/,\s+/));
@@ -11,7 +11,7 @@ const list = (text: string) => new Set(text.split(/,\s+/));
 /** In a sentence these are more often a verb, a shape or a part of something else than the food. */
 const FIGURES_OF_SPEECH =
   list(`toast, roll, wrap, crust, crumb, chip, rib, curd, elbow, cone, sole, fluke, perch, tongue,
-  swiss, soy, dairy, gluten, maple, frank, spirit, alcohol, sweets, drippings, hen, wing, thigh, skate, juice, fruit,
+  swiss, dairy, gluten, maple, frank, spirit, alcohol, sweets, drippings, hen, wing, thigh, skate, juice, fruit,
   mince, starch, patty, nugget, spiral, corkscrew, fryer, carcass, jus, rump, flank, creme, coloring`);
 
 const VERBS = list("cream, sandwich");
@@ -69,6 +69,8 @@ function listedIn(lines: readonly Contents[]): Listed {
 function isListed(written: string, food: Food, { foods, spellings }: Listed): boolean {
   return (
     spellings.includes(` ${written}|`) ||
+    // "The soy" is whichever soy sauce is listed.
+    (written === "soy" && foods.some(({ contains }) => contains.includes("soy"))) ||
     foods.some(listed => isKindOf(listed, food.name) || (food.group === "pasta" && listed.group === "pasta"))
   );
 }
@@ -92,19 +94,27 @@ function isDisguise(food: Food, before: Food | undefined, lead: readonly string[
   return DISGUISES.has(food.name) && (isImpostor || (isCutSo && lead.at(-1) !== "the"));
 }
 
+const TELLING: readonly Trait[] = ["meat", ...NAMED_ALLERGENS];
+
 /** A dish is made from the list, but its name can still give something away: the clams of "clam chowder". */
 function namedWithin(words: readonly Word[], part: Part): Part[] {
   if (part.contents !== part.food) return [];
   return words.slice(part.from, part.to).flatMap((word, offset) =>
     mentionsIn([word])
-      .filter(({ food }) => food !== part.food && food.contains.some(trait => trait === "meat" || trait === "fish"))
+      .filter(({ food }) => food !== part.food && food.contains.some(trait => TELLING.includes(trait)))
       .filter(({ food }) => food.category === "protein" && !SHAPED_FROM_PROTEIN.has(food.name))
       .map(({ food }) => ({ food, contents: food, from: part.from + offset, to: part.from + offset + 1 })),
   );
 }
 
+export interface Unlisted {
+  /** The title or the step. */
+  words: readonly Word[];
+  choice: Choice;
+}
+
 /** The foods that a recipe's title or steps call for, though its ingredient list does not. */
-export function unlistedFoods(prose: readonly string[], lines: readonly Contents[]): Choice[] {
+export function unlistedFoods(prose: readonly string[], lines: readonly Contents[]): Unlisted[] {
   const listed = listedIn(lines);
   // Once the title has said "tuna steaks" or "vegan bacon", the steps may drop the first word.
   const explained = new Set<Food>();
@@ -130,6 +140,7 @@ export function unlistedFoods(prose: readonly string[], lines: readonly Contents
     const { words, choices } = contentsOfProse(wordsOf(text));
     return choices
       .map(choice => choice.map(compound => compound.flatMap((part, at) => unlisted(words, part, compound[at - 1]))))
-      .filter(choice => choice.every(option => option.length > 0));
+      .filter(choice => choice.every(option => option.length > 0))
+      .map(choice => ({ words, choice }));
   });
 }

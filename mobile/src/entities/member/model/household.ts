@@ -1,4 +1,4 @@
-import type { Household } from "@fridge/core";
+import { householdOf, type Household } from "@fridge/core";
 import { getLocales } from "expo-localization";
 import { deriveFromStores } from "@/shared/lib/storage";
 import { getListPreferences } from "./list-preferences";
@@ -12,7 +12,7 @@ function phonesUnits(): Household["units"] {
 
 const household = deriveFromStores((): Household => {
   const { diets, cuisines } = getProfile();
-  return { diets, cuisines, units: getListPreferences().system ?? phonesUnits() };
+  return householdOf({ diets, cuisines, units: getListPreferences().system ?? phonesUnits() });
 });
 
 export const getHousehold = household.get;

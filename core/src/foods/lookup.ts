@@ -61,7 +61,9 @@ const CUTS = new Set(["steak", "meat"]);
 export function mentionsIn(words: readonly Word[]): Mention[] {
   const candidates = everyNameIn(words);
   if (candidates.length < 2) return candidates;
-  candidates.sort((a, b) => b.to - b.from - (a.to - a.from) || b.from - a.from);
+  // "Gluten-free bread crumbs" are crumbs, so those two words only break a tie.
+  const lengthOf = ({ from, to }: Mention) => to - from - (to - from > 2 && words[from]?.text === "gluten" ? 1.5 : 0);
+  candidates.sort((a, b) => lengthOf(b) - lengthOf(a) || b.from - a.from);
   const owners = new Array<Mention | undefined>(words.length).fill(undefined);
   for (const mention of candidates) {
     if (!owners.slice(mention.from, mention.to).some(Boolean)) owners.fill(mention, mention.from, mention.to);

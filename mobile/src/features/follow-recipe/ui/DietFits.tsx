@@ -13,7 +13,9 @@ export function DietFits({ recipe, household }: { recipe: Recipe; household: Hou
   if (fits.length + broken.length === 0) return null;
   return (
     <Section title={t("diets.title")}>
-      {broken.length > 0 && <Notice tone="danger" title={t("diets.breaks", named(broken))} />}
+      {broken.length > 0 && (
+        <Notice tone="danger" title={t("diets.breaks", named(household.diets.filter(diet => broken.includes(diet))))} />
+      )}
       {fits.map(({ diets, conditions }) => (
         <View key={diets.join()} style={styles.fit}>
           <Icon

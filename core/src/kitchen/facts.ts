@@ -13,7 +13,7 @@ export interface ScanFact {
   confirmed: readonly string[];
 }
 
-export interface CookFact {
+interface CookFact {
   at: number;
   recipe: Recipe;
   /** The answer to "Used up?". */

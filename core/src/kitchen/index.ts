@@ -2,7 +2,7 @@ export type { Answer, Doubt } from "./answers";
 export { inventoryOf, isScanOld, shouldFreeze, worthAsking, type KitchenFood } from "./inventory";
 export { startOfDay } from "./days";
 export { entrySchema, together, undoing, type Change, type Entry } from "./entries";
-export { balanceSchema, type Balance, type KitchenHistory, type PlannedDinner } from "./facts";
+export { balanceSchema, type KitchenHistory, type PlannedDinner } from "./facts";
 export {
   answersFor,
   answersOn,
@@ -16,6 +16,6 @@ export {
   withStatus,
   type Kitchen,
 } from "./kitchen";
-export { unseenFoods, usedUpQuestions, type UsedUpQuestion } from "./questions";
+export { unseenFoods, usedUpQuestions } from "./questions";
 export { openingBalance, settle, spentEntries, withScansOnly } from "./settle";
 export { confirmCheck, say, stopVouchingFor, vouchFor } from "./statements";

@@ -14,7 +14,7 @@ import { newLot, stockOn } from "./stock";
 /** A fridge photo shows no salt. Nothing beyond these is assumed. */
 export const DEFAULT_CUPBOARD: readonly string[] = ["water", "salt", "black pepper", "cooking oil"];
 
-export interface DinnerAhead {
+interface DinnerAhead {
   date: number;
   recipe: Recipe;
   answers: readonly Answer[];

@@ -33,7 +33,7 @@ export function unseenFoods({ lots, dinners }: Kitchen, seen: readonly string[],
     .map(({ ref }) => ref);
 }
 
-export interface UsedUpQuestion {
+interface UsedUpQuestion {
   ref: FoodRef;
   isLikely: boolean;
 }

@@ -11,7 +11,7 @@ export const SCAN_LIMITS = {
   maybe: 10,
 } as const;
 
-export const scanItemSchema = z.object({
+const scanItemSchema = z.object({
   name: z.string().trim().min(1).max(SCAN_LIMITS.nameLength),
   category: z.enum(CATEGORIES),
 });
@@ -20,11 +20,11 @@ export type ScanItem = z.infer<typeof scanItemSchema>;
 const fraction = z.number().min(0).max(1);
 
 /** A part of the upright photo, in fractions of its width and height. `x` and `y` give the top left corner. */
-export const boxSchema = z.object({ x: fraction, y: fraction, width: fraction, height: fraction });
+const boxSchema = z.object({ x: fraction, y: fraction, width: fraction, height: fraction });
 export type Box = z.infer<typeof boxSchema>;
 
 /** A food in a photo. Of the foods given a `confidence` of 0.8, about eight in ten are really there. */
-export const seenItemSchema = scanItemSchema.extend({ confidence: fraction.optional(), box: boxSchema.optional() });
+const seenItemSchema = scanItemSchema.extend({ confidence: fraction.optional(), box: boxSchema.optional() });
 export type SeenItem = z.infer<typeof seenItemSchema>;
 
 /** From this confidence up, a food belongs in `items` rather than `maybe`. */

@@ -1,3 +1,4 @@
+import difference from "lodash/difference";
 import sortBy from "lodash/sortBy";
 import { suitability, type Household, type Suitability } from "../household";
 import { readFood } from "../reading";
@@ -39,16 +40,22 @@ export interface Stock {
 export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], household: Household, today: number): Stock {
   // Today's shopping comes last, so that a tick changes no other line's answer for the worse.
   const inOrder = sortBy(lots, [lot => lot.origin !== "always", lot => isBoughtOn(today, lot), "hadUntil", "name"]);
-  const vouchedFor = new Map(vouched.map(({ name, diets }) => [readFood(name, "fridge").key, diets]));
-  const fitOf = ({ ref, origin, diets: known }: Lot): Suitability["fit"] => {
-    const open = household.diets.filter(diet => !known.includes(diet) && !vouchedFor.get(ref.key)?.includes(diet));
-    if (origin === "always" || open.length === 0) return "yes";
-    const { fit, notes } = suitability(ref, { ...household, diets: open });
+  const vouchedFor = new Map(vouched.map(entry => [readFood(entry.name, "fridge").key, entry]));
+  const fitOf = (lot: Lot): Suitability["fit"] => {
+    const word = vouchedFor.get(lot.ref.key);
+    // The cupboard is taken to fit the diets, but an allergy is asked about even there.
+    const diets = lot.origin === "always" ? [] : difference(household.diets, lot.diets, word?.diets ?? []);
+    const allergies = difference(household.allergies, lot.allergies ?? [], word?.allergies ?? []);
+    if (diets.length + allergies.length === 0) return "yes";
+    const { fit, notes } = suitability(lot.ref, { diets, allergies, dislikes: [] });
     return fit === "depends" && notes.length === 0 ? "yes" : fit;
   };
   const fits = new Map(lots.map(lot => [lot, fitOf(lot)]));
+  const dietsAside = { ...household, diets: [] };
   // A vegan's chicken broth is no broth to check, but their bread may be vegan bread.
-  const mayDo = (lot: Lot, need: Need) => fits.get(lot) !== "no" || lot.ref.key === need.ref.key;
+  const mayDo = (lot: Lot, need: Need) =>
+    lot.ref.key === need.ref.key ||
+    (fits.get(lot) !== "no" && (isOnLineOf(lot, need) || suitability(lot.ref, dietsAside).fit !== "no"));
   const servingByKind = new Map<string, Lot[]>();
   return {
     household,

@@ -1,18 +1,26 @@
 import { z } from "zod";
-import { AISLES, DIETS } from "../wire";
+import type { Household } from "../household";
+import { AISLES, ALLERGIES, DIETS } from "../wire";
 
 const quantity = z.record(z.string(), z.number()).readonly();
-const diets = z.array(z.enum(DIETS)).readonly();
 const named = z.object({ id: z.string(), at: z.number(), name: z.string() });
 
+/** What a pack is known to suit. It says nothing of a diet or an allergy that was chosen later. */
+export const suitedSchema = z.object({
+  diets: z.array(z.enum(DIETS)).readonly(),
+  allergies: z.array(z.enum(ALLERGIES)).readonly().optional(),
+});
+export type Suited = z.infer<typeof suitedSchema>;
+
+/** For a pack that was bought or confirmed with today's notes in view. */
+export const suitedTo = ({ diets, allergies }: Household): Suited => ({ diets, allergies });
+
 /** What ties a food to the dinners that it was bought or confirmed for. */
-const forDinners = z.object({
+const forDinners = suitedSchema.extend({
   /** What those dinners needed of it. */
   quantity,
   /** Their days, in order. */
   dates: z.array(z.number()).readonly(),
-  /** The diets that its line gave notes for. */
-  diets,
 });
 
 /** A tick on the list. */
@@ -34,7 +42,7 @@ const said = named.extend({
 });
 
 /** "Mine fits my diet". */
-const fits = named.extend({ kind: z.literal("fits"), diets });
+const fits = named.extend({ kind: z.literal("fits"), ...suitedSchema.shape });
 
 /** Something that the user put on the list. */
 const item = named.extend({

@@ -65,7 +65,7 @@ export function inventoryOf(kitchen: Kitchen): KitchenFood[] {
       at,
       place,
       doubt,
-      isVouchedFor: isVouchedFor(kitchen, ref) || (mayNotFit ? false : undefined),
+      isVouchedFor: mayNotFit ? false : isVouchedFor(kitchen, ref) || undefined,
       isToUseSoon: doubt !== "used" && lots.some(isNearlyOut),
       neededOn: dinners[0]?.date,
       shouldFreeze: lots.some(lot => lot.origin === "bought" && shouldFreeze(ref, lot.at, lastDate)),

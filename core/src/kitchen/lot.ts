@@ -1,12 +1,12 @@
 import { z } from "zod";
 import { keepingOf, packsUsed, purchaseFor, SOME } from "../measures";
 import { supplies, type FoodRef } from "../reading";
-import { DIETS } from "../wire";
 import { DAY_MS } from "./days";
+import { suitedSchema } from "./entries";
 import type { Need } from "./needs";
 
 /** All that is known of a lot, from which the rest follows. */
-export const lotSchema = z.object({
+export const lotSchema = suitedSchema.extend({
   name: z.string(),
   /** Only of what was bought is the amount known. The rest is taken as a usual pack. */
   origin: z.enum(["seen", "confirmed", "bought", "always"]),
@@ -21,8 +21,6 @@ export const lotSchema = z.object({
   doubtedAt: z.number().nullable(),
   /** The days of the dinners that it is meant for, in order. */
   heldFor: z.array(z.number()).readonly(),
-  /** The diets that it is known to fit. */
-  diets: z.array(z.enum(DIETS)).readonly(),
   /** The user has checked, and no doubt about it comes out in its favour. */
   isShort: z.boolean(),
 });
@@ -57,8 +55,8 @@ function lineOf(ref: FoodRef): string {
 
 // Every field is named, because lots of one shape are several times quicker to go through than spread copies.
 export function lotFrom(record: LotRecord, ref: FoodRef): Lot {
-  const { name, origin, at, sourceId, isFromScan, openedAt, packs, doubted, doubtedAt, heldFor, diets, isShort } =
-    record;
+  const { name, origin, at, sourceId, isFromScan, openedAt, packs, doubted, doubtedAt, heldFor, isShort } = record;
+  const { diets, allergies } = record;
   const keeping = keepingOf(ref);
   const onceOpen = (openedAt ?? Infinity) + keeping.daysOnceOpen * DAY_MS;
   const keepsUntil = origin === "always" ? Infinity : Math.min(at + keeping.days * DAY_MS, onceOpen);
@@ -68,7 +66,7 @@ export function lotFrom(record: LotRecord, ref: FoodRef): Lot {
   const line = lineOf(ref);
   // prettier-ignore
   return {
-    name, origin, at, sourceId, isFromScan, openedAt, packs, doubted, doubtedAt, heldFor, diets, isShort,
+    name, origin, at, sourceId, isFromScan, openedAt, packs, doubted, doubtedAt, heldFor, diets, allergies, isShort,
     ref, line, place, keepsUntil, hadUntil,
   };
 }

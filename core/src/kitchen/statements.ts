@@ -2,7 +2,7 @@ import union from "lodash/union";
 import { sumOf } from "../measures";
 import { readFood, type FoodRef } from "../reading";
 import type { Answer } from "./answers";
-import { entriesOf, entryId, putting, removing, type Change, type EntryOf, type ForDinners } from "./entries";
+import { entriesOf, entryId, putting, removing, suitedTo, type Change, type EntryOf, type ForDinners } from "./entries";
 import { stampFor, type Kitchen } from "./kitchen";
 
 type Said = EntryOf<"said">;
@@ -27,12 +27,13 @@ const vouchingFor = ({ entries }: Kitchen, { key }: FoodRef) =>
 
 export const isVouchedFor = (kitchen: Kitchen, ref: FoodRef): boolean => vouchingFor(kitchen, ref).length > 0;
 
-/** "Mine fits my diet". It holds for the diets of today, and for every later pack of that food. */
+/** "Mine fits my diet". It holds for the diets and allergies of today, and for every later pack of that food. */
 export function vouchFor(kitchen: Kitchen, ref: FoodRef, now: number): Change {
   const earlier = vouchingFor(kitchen, ref);
   const diets = union(kitchen.household.diets, ...earlier.map(entry => entry.diets));
+  const allergies = union(kitchen.household.allergies, ...earlier.map(entry => entry.allergies));
   const id = earlier[0]?.id ?? entryId(now, "fits", ref.key);
-  return putting({ kind: "fits", id, at: now, name: ref.name, diets });
+  return putting({ kind: "fits", id, at: now, name: ref.name, diets, allergies });
 }
 
 /** Settles a check on a recipe in the food's favour. */
@@ -43,7 +44,7 @@ export function confirmCheck(kitchen: Kitchen, { need, check, date }: Answer, no
   const needs = new Set([need, ...earlier.map(one => one.need)]);
   const onLine = [...needs].filter(({ purchase }) => purchase.key === need.purchase.key);
   const quantity = sumOf(onLine.map(({ purchase }) => purchase.quantity));
-  return say(kitchen, "have", [need.purchase.ref], now, { quantity, dates: [date], diets: kitchen.household.diets });
+  return say(kitchen, "have", [need.purchase.ref], now, { quantity, dates: [date], ...suitedTo(kitchen.household) });
 }
 
 export const stopVouchingFor = (kitchen: Kitchen, ref: FoodRef): Change => removing(vouchingFor(kitchen, ref));

@@ -31,6 +31,7 @@ export const newLot = (ref: FoodRef, packs: number, arrival: Arrival, forDinners
       doubtedAt: null,
       heldFor: forDinners?.dates ?? [],
       diets: forDinners?.diets ?? [],
+      allergies: forDinners?.allergies,
       isShort: false,
     },
     ref,

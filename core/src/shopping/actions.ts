@@ -1,6 +1,6 @@
 import { foldText } from "../foods";
 import { say, stampFor, together, vouchFor, type Change, type Kitchen } from "../kitchen";
-import { entriesOf, entryId, putting, removing, type EntryOf } from "../kitchen/entries";
+import { entriesOf, entryId, putting, removing, suitedTo, type EntryOf } from "../kitchen/entries";
 import { sumOf, type Quantity } from "../measures";
 import type { FoodRef } from "../reading";
 import type { Aisle } from "../wire";
@@ -17,7 +17,7 @@ const withIds = ({ entries }: Kitchen, ids: readonly (string | undefined)[]) =>
 export function tickLine(kitchen: Kitchen, line: ListLine, now: number): Change {
   const { key, ref, quantity, label, itemId, needed } = line;
   const at = stampFor(kitchen, now);
-  const purpose = itemId ? { itemId } : { forDinners: { ...needed.short, diets: kitchen.household.diets } };
+  const purpose = itemId ? { itemId } : { forDinners: { ...needed.short, ...suitedTo(kitchen.household) } };
   const tick = { id: entryId(at, "bought", key), at, name: ref.name, quantity, ...(label && { label }), ...purpose };
   return line.ticked ? putting() : putting({ kind: "bought", ...tick });
 }
@@ -35,7 +35,7 @@ export function haveLine(kitchen: Kitchen, line: ListLine, now: number): Change 
   if (itemId) return together([removeItem(kitchen, line), say(kitchen, "have", ref.food ? [ref] : [], now)]);
   const [inDoubt] = atHome;
   if (doubt === "diet" && inDoubt) return vouchFor(kitchen, inDoubt.ref, now);
-  return say(kitchen, "have", [ref], now, { ...needed.total, diets: kitchen.household.diets });
+  return say(kitchen, "have", [ref], now, { ...needed.total, ...suitedTo(kitchen.household) });
 }
 
 /** Puts a line that was had, or to be checked, in its aisle. */

@@ -2,7 +2,7 @@ import sortBy from "lodash/sortBy";
 import sumBy from "lodash/sumBy";
 import uniq from "lodash/uniq";
 import uniqBy from "lodash/uniqBy";
-import { suitability, type Household } from "../household";
+import { noteFor, type Household } from "../household";
 import { shouldFreeze, type Answer, type Kitchen } from "../kitchen";
 import type { EntryOf } from "../kitchen/entries";
 import { isBoughtOn, type Lot } from "../kitchen/lot";
@@ -48,13 +48,9 @@ function toBuy(key: string, asked: readonly Asked[]): FoodRef {
   return (another ? undefined : variety) ?? refs.find(ref => ref.key === key) ?? readFood(key, "fridge");
 }
 
-/** What whoever shops must know. A recipe may ask for a version, such as a vegan one, that the line's name has lost. */
 function noteOn({ name }: FoodRef, asked: readonly Asked[], household: Household): string | null {
-  if (household.diets.length === 0) return null;
-  const { broken, notes } = suitability(readFood(name, "fridge"), household);
-  if (broken.length === 0) return notes.join("; ") || null;
-  const hasVersion = asked.some(({ need }) => suitability(need.ref, household).fit !== "no");
-  return hasVersion ? `choose a ${broken.join(", ")} one` : `not ${broken.join(" or ")}`;
+  const wanted = asked.map(({ need }) => need.ref);
+  return noteFor(readFood(name, "fridge"), wanted, household);
 }
 
 interface Showing {

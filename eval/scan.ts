@@ -3,6 +3,7 @@
 import { readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { parseArgs } from "node:util";
+import { householdOf } from "@fridge/core";
 import { preparePhoto } from "../api/src/photo";
 import { createScanner } from "../api/src/scanners";
 import { readSettings } from "../api/src/settings";
@@ -19,7 +20,7 @@ const scanner = createScanner(readSettings(process.env));
 async function scan(label: Label, path: string) {
   const started = performance.now();
   const reply = await scanner
-    .scan(await preparePhoto(readFileSync(path)), [])
+    .scan(await preparePhoto(readFileSync(path)), householdOf())
     .catch((error: Error) => void console.error(`${label.file}: ${error.message}`));
   const seconds = (performance.now() - started) / 1000;
   return { file: label.file, ...mark(namesOf(reply?.items), label, accepted), seconds, reply, label };

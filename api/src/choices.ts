@@ -1,4 +1,4 @@
-import { DIETS } from "@fridge/core";
+import { ALLERGIES, DIETS, DISLIKE_LIMIT, SCAN_LIMITS } from "@fridge/core";
 import { z } from "zod";
 
 const lettersOf = (text: string) => text.toLowerCase().replace(/[\s_-]/g, "");
@@ -12,3 +12,14 @@ export function looseChoice<Name extends string>(kind: string, names: readonly N
 }
 
 export const dietChoice = looseChoice("diet", DIETS);
+export const allergyChoice = looseChoice("intolerance", ALLERGIES);
+
+export const dislikeList = z
+  .array(
+    z
+      .string()
+      .trim()
+      .max(SCAN_LIMITS.nameLength, `A food to exclude may have at most ${SCAN_LIMITS.nameLength} characters.`),
+  )
+  .max(DISLIKE_LIMIT, `At most ${DISLIKE_LIMIT} foods can be excluded.`)
+  .transform(names => [...new Set(names.filter(Boolean))]);

@@ -4,7 +4,7 @@ import {
   overallScore,
   PHOTOS_PER_SCAN,
   type Caution,
-  type Diet,
+  type Restrictions,
   type Ratings,
   type ScanItem,
   type ScanReply,
@@ -29,7 +29,7 @@ async function readPhoto(path: string) {
 }
 
 /** One reply for photos of one fridge. Of several, one that fails or shows no fridge is named and left out. */
-export async function scanFiles(paths: string[], diets: Diet[], settings: Settings): Promise<ScanReply> {
+export async function scanFiles(paths: string[], restrictions: Restrictions, settings: Settings): Promise<ScanReply> {
   if (paths.length > PHOTOS_PER_SCAN) throw new Error(`One scan takes ${PHOTOS_PER_SCAN} photos at most.`);
   const photos = [];
   for (const path of paths) photos.push({ path, photo: await readPhoto(path) });
@@ -43,7 +43,7 @@ export async function scanFiles(paths: string[], diets: Diet[], settings: Settin
     await scanner.ready.finally(bar.end);
     for (const { path, photo } of photos) {
       try {
-        const reply = await scanner.scan(photo, diets);
+        const reply = await scanner.scan(photo, restrictions);
         replies.push(reply);
         if (!reply.isFridge) leftOut.push(`${path}: ${NO_FRIDGE}`);
       } catch (error) {
@@ -55,7 +55,7 @@ export async function scanFiles(paths: string[], diets: Diet[], settings: Settin
     await scanner.close();
   }
 
-  const merged = mergeReplies(replies, diets);
+  const merged = mergeReplies(replies, restrictions);
   const reply = merged ?? (failures.length === 0 ? replies[0] : undefined);
   if (!reply) throw failures[0];
   if (merged) for (const note of leftOut) console.error(`Left out ${note}`);

@@ -1,6 +1,6 @@
-import { CUISINES, householdOf, matchesCuisines, suitability, type Cuisine, type Recipe } from "@fridge/core";
+import { CUISINES, matchesCuisines, suitability, type Cuisine, type Recipe } from "@fridge/core";
 import { z } from "zod";
-import { dietChoice, looseChoice } from "../choices";
+import { allergyChoice, dietChoice, dislikeList, looseChoice } from "../choices";
 
 const MIX_IT_UP = "Mix It Up";
 const BAD_NUMBER = '"number" must be a whole number from 1 to 100.';
@@ -17,6 +17,8 @@ const commaList = z
 export const recipeQuerySchema = z
   .object({
     diet: commaList.pipe(z.array(dietChoice)),
+    intolerances: commaList.pipe(z.array(allergyChoice)),
+    excludeIngredients: commaList.pipe(dislikeList),
     cuisine: commaList.pipe(z.array(looseChoice("cuisine", [...CUISINES, MIX_IT_UP]))),
     includeIngredients: commaList.pipe(
       z
@@ -29,8 +31,10 @@ export const recipeQuerySchema = z
       .pipe(looseChoice("source", ["house", "provider"]))
       .optional(),
   })
-  .transform(({ diet, cuisine, includeIngredients, number, source }) => ({
+  .transform(({ diet, intolerances, excludeIngredients, cuisine, includeIngredients, number, source }) => ({
     diets: [...new Set(diet)],
+    allergies: [...new Set(intolerances)],
+    dislikes: excludeIngredients,
     cuisines: cuisine.includes(MIX_IT_UP) ? [] : ([...new Set(cuisine)] as Cuisine[]),
     foods: includeIngredients,
     count: number,
@@ -40,5 +44,5 @@ export const recipeQuerySchema = z
 export type RecipeQuery = Omit<z.infer<typeof recipeQuerySchema>, "source">;
 
 /** The check that every result passes, wherever it came from. */
-export const suits = (recipe: Recipe, { diets, cuisines }: RecipeQuery): boolean =>
-  matchesCuisines(recipe, cuisines) && suitability(recipe, householdOf({ diets })).fit !== "no";
+export const suits = (recipe: Recipe, query: RecipeQuery): boolean =>
+  matchesCuisines(recipe, query.cuisines) && suitability(recipe, query).fit !== "no";

@@ -39,13 +39,17 @@ function dietParameter(diets: readonly Diet[]): string {
     .join(",");
 }
 
-function searchAddress({ url, maxResults }: Account, { diets, cuisines, foods, count }: RecipeQuery): string {
+function searchAddress({ url, maxResults }: Account, query: RecipeQuery): string {
+  const { diets, allergies, dislikes, cuisines, foods, count } = query;
   // Nearly every recipe uses salt or oil, so naming them would only blunt the search.
   const staples = new Set(DEFAULT_CUPBOARD.map(foldText));
   const includeIngredients = foods.filter(food => !staples.has(foldText(food))).join(",");
   const parameters = {
     type: "main course",
     diet: dietParameter(diets),
+    // The provider's names are ours, but for fish.
+    intolerances: allergies.map(allergy => (allergy === "fish" ? "seafood" : allergy)).join(","),
+    excludeIngredients: dislikes.join(","),
     cuisine: cuisines.flatMap(cuisine => [cuisine, ...(ALSO_TAGGED[cuisine] ?? [])]).join(","),
     // Without this sort, a recipe must use every food named.
     ...(includeIngredients && {

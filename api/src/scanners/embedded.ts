@@ -12,10 +12,15 @@ export function embeddedScanner(open: OpenModel, onTrouble?: (news: string) => v
     ready: model.ready,
     assertReady: model.current,
     close: model.close,
-    async scan(photo, diets, signal) {
+    async scan(photo, restrictions, signal) {
       const sighting = await model.look(photo, signal);
       if (!sighting.isFridge) return { ...NOT_A_FRIDGE, scanner: "embedded" };
-      return { ...sighting, ...rateFridge(sighting.items), ...freshCommentary(sighting, diets), scanner: "embedded" };
+      return {
+        ...sighting,
+        ...rateFridge(sighting.items),
+        ...freshCommentary(sighting, restrictions),
+        scanner: "embedded",
+      };
     },
   };
 }

@@ -1,5 +1,12 @@
 import { randomInt } from "node:crypto";
-import { MALFORMED_REPLY, writeCommentary, type Diet, type Ratings, type ScanReply, type Sighting } from "@fridge/core";
+import {
+  MALFORMED_REPLY,
+  writeCommentary,
+  type Restrictions,
+  type Ratings,
+  type ScanReply,
+  type Sighting,
+} from "@fridge/core";
 import { Fault } from "../fault";
 
 export interface Scanner {
@@ -10,7 +17,7 @@ export interface Scanner {
   /** Throws a 503 that says why, unless a scan could be taken now. */
   assertReady(): void;
   /** Takes a photo from `preparePhoto`. Only `signal` limits how long it may take. */
-  scan(photo: Buffer, diets: readonly Diet[], signal?: AbortSignal): Promise<ScanReply>;
+  scan(photo: Buffer, restrictions: Restrictions, signal?: AbortSignal): Promise<ScanReply>;
   close(): Promise<void>;
 }
 
@@ -39,7 +46,11 @@ export const malformedReply = () =>
     detail: "The model's answer was empty, cut off, not JSON or out of range.",
   });
 
-export function freshCommentary(seen: Sighting & Partial<Ratings>, diets: readonly Diet[]) {
-  const { punchline, commentary, missing, swap, title } = writeCommentary({ ...seen, diets, seed: randomInt(2 ** 31) });
+export function freshCommentary(seen: Sighting & Partial<Ratings>, restrictions: Restrictions) {
+  const { punchline, commentary, missing, swap, title } = writeCommentary({
+    ...seen,
+    ...restrictions,
+    seed: randomInt(2 ** 31),
+  });
   return { punchline, commentary, missing, swap, title };
 }

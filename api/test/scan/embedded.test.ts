@@ -26,7 +26,7 @@ afterEach(() => void vi.useRealTimers());
 test("what the model saw is scored by the rubric, with a fresh joke each time", async () => {
   const scanner = await scannerWith(modelThat());
   const replies = [];
-  for (let take = 0; take < 5; take++) replies.push(scanReplySchema.parse(await scanner.scan(TINY, ["vegan"])));
+  for (let take = 0; take < 5; take++) replies.push(scanReplySchema.parse(await scanner.scan(TINY, { diets: ["vegan"] })));
 
   for (const reply of replies) {
     expect(reply).toMatchObject({ ...sighting, ...rateFridge(sighting.items), scanner: "embedded" });
@@ -37,7 +37,7 @@ test("what the model saw is scored by the rubric, with a fresh joke each time", 
 
 test("no fridge, no joke", async () => {
   const scanner = await scannerWith(modelThat(async () => ({ isFridge: false, items: [], maybe: [] })));
-  expect(scanReplySchema.parse(await scanner.scan(TINY, []))).toMatchObject({ isFridge: false, commentary: "" });
+  expect(scanReplySchema.parse(await scanner.scan(TINY, {}))).toMatchObject({ isFridge: false, commentary: "" });
 });
 
 describe("while the model arrives", () => {
@@ -47,7 +47,7 @@ describe("while the model arrives", () => {
       return new Promise((_resolve, reject) => signal.addEventListener("abort", () => reject(signal.reason)));
     });
 
-    await expect(scanner.scan(TINY, [])).rejects.toMatchObject({
+    await expect(scanner.scan(TINY, {})).rejects.toMatchObject({
       status: 503,
       code: "model_preparing",
       message: /42%/,
@@ -73,7 +73,7 @@ describe("while the model arrives", () => {
 
     open.mockResolvedValue(modelThat());
     await vi.advanceTimersByTimeAsync(300_000);
-    expect(await scanner.scan(TINY, [])).toMatchObject({ isFridge: true });
+    expect(await scanner.scan(TINY, {})).toMatchObject({ isFridge: true });
   });
 
   test("one that would only fail again is not", async () => {
@@ -82,7 +82,7 @@ describe("while the model arrives", () => {
     const scanner = embeddedScanner(open);
     await vi.advanceTimersByTimeAsync(3_600_000);
     expect(open).toHaveBeenCalledOnce();
-    await expect(scanner.scan(TINY, [])).rejects.toMatchObject({ status: 503, extras: { detail: "Wrong checksum." } });
+    await expect(scanner.scan(TINY, {})).rejects.toMatchObject({ status: 503, extras: { detail: "Wrong checksum." } });
   });
 });
 
@@ -91,10 +91,10 @@ test("a model that breaks is closed and replaced", async () => {
   const scanner = embeddedScanner(vi.fn().mockResolvedValueOnce(broken).mockResolvedValue(modelThat()));
   await scanner.ready;
 
-  await expect(scanner.scan(TINY, [])).rejects.toMatchObject({ status: 503, code: "model_unavailable" });
+  await expect(scanner.scan(TINY, {})).rejects.toMatchObject({ status: 503, code: "model_unavailable" });
   expect(broken.close).toHaveBeenCalled();
   await vi.waitFor(scanner.assertReady);
-  expect(await scanner.scan(TINY, [])).toMatchObject({ isFridge: true });
+  expect(await scanner.scan(TINY, {})).toMatchObject({ isFridge: true });
 });
 
 test("closing ends the model and starts no other", async () => {

@@ -1,7 +1,7 @@
 import { findFoods, type Food, isKindOf } from "../foods";
-import { householdOf, suitability } from "../household";
+import { freeFromLabel, householdOf, type Restrictions, suitability } from "../household";
 import { nearestFood, readFood, refTo } from "../reading";
-import { type Diet, SCAN_LIMITS } from "../wire";
+import { SCAN_LIMITS } from "../wire";
 import { isPointedAt, stanceOn } from "./claims";
 import { type Fridge, fridgeOf, holds, type Seen } from "./fridge";
 import { soundsPlural } from "./grammar";
@@ -18,16 +18,27 @@ interface Words {
   title?: string | undefined;
 }
 
-interface Scanned extends Seen {
+interface Scanned extends Seen, Partial<Restrictions> {
   /** For a model's text: an unseen food counts as claimed unless it is plainly absent, advised or imagined. */
   strict?: boolean;
-  diets: readonly Diet[];
 }
 
 const TITLE_LENGTH = 40;
 
-const checkDiets = (name: string, { household }: Fridge) =>
-  suitability(readFood(name, "list"), household).broken.map(diet => `Recommends ${name}, which is not ${diet}.`);
+/** Advice carries no note, so with an allergy a doubt is as bad as a no. */
+function checkDiets(name: string, { household }: Fridge): string[] {
+  const { broken, unsure, disliked } = suitability(readFood(name, "list"), household);
+  return [
+    ...[...broken, ...unsure].map(need => `Recommends ${name}, which is not ${freeFromLabel(need)}.`),
+    ...disliked.map(() => `Recommends ${name}, which is disliked.`),
+  ];
+}
+
+/** The words go on a card that is shared, and "nut-free" gives an allergy away. */
+const checkPrivacy = (text: string, { household }: Fridge): string[] =>
+  household.allergies.length > 0 && /\b(?:\w*nut|dairy|milk|egg|\w*fish|soya?|sesame|wheat)[ -]free\b/i.test(text)
+    ? ["Hints at an allergy."]
+    : [];
 
 /** The foods a text names, apart from those that are only part of a seen item's name. */
 function otherFoods(text: string, { stock }: Fridge) {
@@ -128,11 +139,11 @@ function checkGrammar(text: string): string[] {
 /** The rules that a commentary breaks, whoever wrote it. An empty list is a pass. */
 export function checkCommentary(
   { commentary, punchline, missing, swap, title = "" }: Words,
-  { diets, strict = false, ...seen }: Scanned,
+  { strict = false, ...seen }: Scanned,
 ): string[] {
   if (!commentary.trim()) return ["Is empty."];
   if (commentary.length > SCAN_LIMITS.commentaryLength) return [`Is over ${SCAN_LIMITS.commentaryLength} characters.`];
-  const fridge = fridgeOf(seen, householdOf({ diets }));
+  const fridge = fridgeOf(seen, householdOf(seen));
   const text = !punchline || commentary.includes(punchline) ? commentary : `${punchline} ${commentary}`;
   const advised = [...missing, swap].flatMap(text => findFoods(text).map(({ food }) => food));
   const broken = [
@@ -144,6 +155,7 @@ export function checkCommentary(
     ...checkMissing(missing, fridge),
     ...checkSwap(swap, fridge),
     ...checkGrammar(text),
+    ...checkPrivacy([title, text, swap, ...missing].join("\n"), fridge),
     ...offLimitWords([title, text, swap, ...missing].join("\n")).map(({ word, area }) => `Says "${word}" (${area}).`),
   ];
   return [...new Set(broken)];

@@ -7,6 +7,6 @@ export const COMMENTARY_CRAFT = `"punchline" is one whole joke of at most 140 ch
 - Never mention bodies, weight, calories or appetite; guilt, cheating, laziness or "junk"; money; health, or food being old, safe or spoiled; any food or diet being odd or smelly; relationships, children, drinking habits, medicine, or people and notes in the photo. Never praise an empty fridge.
 "missing" lists one to three foods that would help and that are in neither "items" nor "maybe". The swap's food comes first.
 "swap" is one plain sentence with the single change that lifts the score most: "Swap the X for Y." where X is in "items", or "Add Y." when nothing deserves to go. Even the best fridge gets one.
-Every food you recommend must fit all of the user's diets. Do not remark on a seen food that breaks them: it may be a housemate's.
+Every food you recommend must fit all of the user's diets, be surely free of what they are allergic to, and be nothing that they dislike. Do not remark on a seen food that breaks these: it may be a housemate's. Never mention or hint at an allergy.
 "title" is a verdict of two to four words, such as "The Condiment Museum".
 The register, for carrots, yogurt and soda: "The carrots can see in the dark, so they alone know what the yogurt does when the door shuts. I can't see any fruit, so swap the soda for apples."`;

@@ -1,14 +1,12 @@
-import { householdOf } from "../household";
+import { householdOf, type Restrictions } from "../household";
 import { kindKey } from "../scoring/stock";
-import type { Diet } from "../wire";
 import { type Advice, advise, type BestSwap } from "./advice";
 import { type Fridge, fridgeOf, type Seen } from "./fridge";
 import { type Take, tellFoodJoke } from "./repertoire";
 import { tagFor } from "./tag";
 import { titleFor } from "./title";
 
-export interface CommentaryRequest extends Seen {
-  diets: readonly Diet[];
+export interface CommentaryRequest extends Seen, Partial<Restrictions> {
   /** Chooses the joke. The advice does not depend on it. */
   seed: number;
   /** The `jokeIds` of earlier results, oldest first. Their jokes are passed over. */
@@ -30,8 +28,8 @@ export const wordsFor = ({ punchline }: Take, bestSwap: BestSwap, fridge: Fridge
 });
 
 /** The words for one look at a fridge, with no history behind it. */
-export function writeCommentary({ diets, seed, avoid = [], ...seen }: CommentaryRequest): Commentary {
-  const fridge = fridgeOf(seen, householdOf({ diets }));
+export function writeCommentary({ seed, avoid = [], ...seen }: CommentaryRequest): Commentary {
+  const fridge = fridgeOf(seen, householdOf(seen));
   const occasion = fridge.stock.map(({ ref }) => kindKey(ref)).join();
   const advice = advise(fridge, occasion);
   const { take, jokeId } = tellFoodJoke(fridge, avoid, `${seed}/${occasion}`);

@@ -3,9 +3,9 @@ import sortBy from "lodash/sortBy";
 import uniqBy from "lodash/uniqBy";
 import { fridgeOf } from "../commentary/fridge";
 import { wordsFor, writeCommentary } from "../commentary/write";
-import { householdOf } from "../household";
+import { householdOf, type Restrictions } from "../household";
 import { adjustRatings } from "../scoring";
-import { type Caution, type Diet, SCAN_LIMITS, type ScanReply, type SeenItem } from "../wire";
+import { type Caution, SCAN_LIMITS, type ScanReply, type SeenItem } from "../wire";
 import { correctScan, scanFromReply } from "./revise";
 import { itemKey, type Scan } from "./scan";
 import { type ScanContext, takesOf } from "./takes";
@@ -28,7 +28,10 @@ function cautionOf(fridges: readonly ScanReply[]): Caution | undefined {
 }
 
 /** One reply for several photos of one fridge. Undefined when none of them shows a fridge. */
-export function mergeReplies(replies: readonly ScanReply[], diets: readonly Diet[]): ScanReply | undefined {
+export function mergeReplies(
+  replies: readonly ScanReply[],
+  restrictions: Partial<Restrictions>,
+): ScanReply | undefined {
   const fridges = replies.filter(({ isFridge }) => isFridge);
   const lead = fridges.find(({ items }) => items.length > 0) ?? fridges[0];
   if (!lead || fridges.length === 1) return lead;
@@ -40,8 +43,8 @@ export function mergeReplies(replies: readonly ScanReply[], diets: readonly Diet
 
   // The first photo's joke is still true, but what it called missing may have been in the door.
   const rated = { ...merged, ...adjustRatings(lead, lead.items, items) };
-  const { bestSwap, jokeIds: _, ...words } = writeCommentary({ ...rated, diets, seed: 0 });
-  const fridge = fridgeOf(rated, householdOf({ diets }));
+  const { bestSwap, jokeIds: _, ...words } = writeCommentary({ ...rated, ...restrictions, seed: 0 });
+  const fridge = fridgeOf(rated, householdOf(restrictions));
   const { punchline = words.punchline } = lead;
   return { ...rated, ...words, ...wordsFor({ punchline, foods: [] }, bestSwap, fridge) };
 }

@@ -3,11 +3,12 @@ import floor from "lodash/floor";
 import intersectionBy from "lodash/intersectionBy";
 import uniqBy from "lodash/uniqBy";
 import { advise, swapFor } from "../commentary/advice";
-import { fridgeOf } from "../commentary/fridge";
+import { fridgeOf, holds } from "../commentary/fridge";
 import { namedIn } from "../commentary/mentions";
 import { titleFor } from "../commentary/title";
+import { findFoods, type Food } from "../foods";
 import { suitability } from "../household";
-import { readFood } from "../reading";
+import { readFood, refTo } from "../reading";
 import { adjustRatings, overallScore, rateFridge } from "../scoring";
 import { ratingsSchema, type ScanItem, type ScanReply, type SeenItem } from "../wire";
 import { itemKey, type Scan } from "./scan";
@@ -76,15 +77,22 @@ export function correctScan(scan: Scan, foods: readonly ScanItem[], context: Sca
   return rewritten({ ...scan, ...ratings, overall: overallScore(ratings), items, asScanned, takes }, context);
 }
 
-/** The scan to show as today's, whose words follow the diets chosen since. It is the same object while they still fit. */
+/** The scan to show as today's, whose words follow the restrictions chosen since. It is the same object while they still fit. */
 export function withCurrentAdvice(scan: Scan, context: ScanContext): Scan {
   const fridge = fridgeOf(scan, context.household);
   const take = takesOf(scan).find(({ punchline }) => punchline === scan.punchline);
   // A model may advise a food that fits only in some brands. The writer never does.
   const isUnfit = (name: string) => {
-    const { fit } = suitability(readFood(name, "list"), context.household);
-    return scan.scanner === "endpoint" ? fit === "no" : fit !== "yes";
+    const { fit, unsure } = suitability(readFood(name, "list"), context.household);
+    return scan.scanner === "endpoint" ? fit === "no" || unsure.length > 0 : fit !== "yes";
   };
-  const stillFits = !scan.missing.some(isUnfit) && (!take || isTrue(take, fridge, scan.overall));
+  const isAdvisable = (food: Food) =>
+    holds(fridge.stock, refTo(food)) || suitability(refTo(food), { ...context.household, diets: [] }).fit === "yes";
+  // A model's sentences may advise more than its list does.
+  const inModelsWords = scan.scanner === "endpoint" ? findFoods(`${scan.commentary}. ${scan.swap}`) : [];
+  const stillFits =
+    !scan.missing.some(isUnfit) &&
+    inModelsWords.every(({ food }) => isAdvisable(food)) &&
+    (!take || isTrue(take, fridge, scan.overall));
   return stillFits ? scan : rewritten(scan, context);
 }

@@ -27,7 +27,7 @@ const cat = reply([], { isFridge: false });
 
 describe("several photos", () => {
   it("give each food once, and the score of all of them", () => {
-    const merged = mergeReplies([shelves, drawer], []);
+    const merged = mergeReplies([shelves, drawer], {});
     expect(names(merged.items)).toEqual(["egg", "milk", "ketchup", "carrot", "broccoli", "spinach"]);
     expect(names(merged.maybe)).toEqual(["ham"]);
     expect(merged).toMatchObject(rateFridge(merged.items));
@@ -36,21 +36,21 @@ describe("several photos", () => {
 
   it("give the same foods and ratings in any order, and a photo twice adds nothing", () => {
     const gist = ({ items, ...merged }) => [names(items).sort(), merged.vegetables, merged.balance, merged.missing];
-    expect(gist(mergeReplies([drawer, cat, shelves, drawer], []))).toEqual(gist(mergeReplies([shelves, drawer], [])));
-    expect(mergeReplies([shelves, shelves], [])).toEqual(shelves);
+    expect(gist(mergeReplies([drawer, cat, shelves, drawer], {}))).toEqual(gist(mergeReplies([shelves, drawer], {})));
+    expect(mergeReplies([shelves, shelves], {})).toEqual(shelves);
   });
 
   it("keep a model's ratings as the base and its joke, but not advice that the drawer answers", () => {
     const said = { scanner: "endpoint", protein: 9, punchline: "The eggs are in charge.", missing: ["broccoli"] };
-    const merged = mergeReplies([reply(fridge("egg, milk"), said), reply(fridge("broccoli"))], ["vegan"]);
+    const merged = mergeReplies([reply(fridge("egg, milk"), said), reply(fridge("broccoli"))], { diets: ["vegan"] });
     expect(merged.protein).toBe(9);
     expect(merged.commentary).toMatch(/^The eggs are in charge\. /);
     expect(merged.missing).not.toContain("broccoli");
   });
 
   it("pass over what is no fridge", () => {
-    expect(mergeReplies([cat, shelves], [])).toBe(shelves);
-    expect(mergeReplies([cat, cat], [])).toBeUndefined();
+    expect(mergeReplies([cat, shelves], {})).toBe(shelves);
+    expect(mergeReplies([cat, cat], {})).toBeUndefined();
   });
 
   it.each([
@@ -60,7 +60,7 @@ describe("several photos", () => {
     [["little-seen", "little-seen"], "little-seen"],
   ])("with cautions %j have %s", (cautions, caution) => {
     const replies = cautions.map(each => ({ ...shelves, caution: each }));
-    expect(mergeReplies(replies, []).caution).toBe(caution);
+    expect(mergeReplies(replies, {}).caution).toBe(caution);
   });
 });
 
@@ -69,7 +69,7 @@ describe("a photo that joins a saved scan", () => {
     const { scan, context } = phone();
     const corrected = correctScan(scan(shelves.items), fridge("egg, milk, tofu"), context());
     const chosen = retellScan(corrected, context(), 7);
-    const joined = rescan(chosen, mergeReplies([shelves, drawer, reply(sure("ketchup"))], []), context());
+    const joined = rescan(chosen, mergeReplies([shelves, drawer, reply(sure("ketchup"))], {}), context());
 
     expect(names(joined.items).sort()).toEqual(["broccoli", "carrot", "egg", "milk", "spinach", "tofu"]);
     expect(joined).toMatchObject({ id: chosen.id, createdAt: chosen.createdAt, punchline: chosen.punchline });
@@ -80,7 +80,7 @@ describe("a photo that joins a saved scan", () => {
   it("stays provisional until the foods are checked or the photo is retaken", () => {
     const { scan, context } = phone();
     const dark = scan(sure("ketchup"), { caution: "dark" });
-    const withDrawer = mergeReplies([reply(dark.items, { caution: "dark" }), drawer], []);
+    const withDrawer = mergeReplies([reply(dark.items, { caution: "dark" }), drawer], {});
     expect([dark, rescan(dark, withDrawer, context())].map(isProvisional)).toEqual([true, true]);
     expect(isProvisional(correctScan(dark, dark.items, context()))).toBe(false);
 

@@ -1,4 +1,4 @@
-import type { Diet } from "@fridge/core";
+import type { Restrictions } from "@fridge/core";
 import OpenAI, { APIConnectionError, APIError } from "openai";
 import { z } from "zod";
 import { Fault } from "../../fault";
@@ -93,8 +93,8 @@ export function chatClient({ url, model, key }: Endpoint, payForCall?: PayForCal
     }
   }
 
-  return async (photo: Buffer, diets: readonly Diet[], signal?: AbortSignal): Promise<string> => {
-    const completion = await complete(messagesFor(photo, diets), accepted, signal).catch((error: unknown) => {
+  return async (photo: Buffer, restrictions: Restrictions, signal?: AbortSignal): Promise<string> => {
+    const completion = await complete(messagesFor(photo, restrictions), accepted, signal).catch((error: unknown) => {
       throw explain(error);
     });
     return textOf(completion);

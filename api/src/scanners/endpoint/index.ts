@@ -11,14 +11,14 @@ export function endpointScanner(endpoint: Endpoint, payForCall?: PayForCall): Sc
   return {
     ...ALWAYS_READY,
     slots: endpoint.slots,
-    async scan(photo, diets, signal) {
-      const reply = readModelReply(await ask(photo, diets, signal));
+    async scan(photo, restrictions, signal) {
+      const reply = readModelReply(await ask(photo, restrictions, signal));
       if (!reply) return { ...NOT_A_FRIDGE, scanner: "endpoint" };
 
       const { sighting, ratings, words } = reply;
       const seen = { ...sighting, ...ratings };
-      const isSound = words && checkCommentary(words, { ...seen, diets, strict: true }).length === 0;
-      const fresh = freshCommentary(seen, diets);
+      const isSound = words && checkCommentary(words, { ...seen, ...restrictions, strict: true }).length === 0;
+      const fresh = freshCommentary(seen, restrictions);
       const told = isSound ? { ...words, punchline: words.punchline ?? fresh.punchline } : fresh;
       return { ...seen, ...told, scanner: "endpoint" };
     },

@@ -1,4 +1,11 @@
-import { CATEGORIES, COMMENTARY_CRAFT, ratingsSchema, RUBRIC_RULES, SCAN_LIMITS, type Diet } from "@fridge/core";
+import {
+  CATEGORIES,
+  COMMENTARY_CRAFT,
+  ratingsSchema,
+  RUBRIC_RULES,
+  SCAN_LIMITS,
+  type Restrictions,
+} from "@fridge/core";
 import type OpenAI from "openai";
 import { z } from "zod";
 
@@ -35,8 +42,8 @@ Answer with one JSON object, on one line, and nothing else. Its fields:
 - items: each food or drink you clearly see, once, surest first, as {"name", "category"}. Use the plain, singular name of the food, never its brand or container. Leave out parts of the fridge, medicine and anything else that is not food. category is one of ${CATEGORIES.join(", ")}.
 - maybe: up to ${SCAN_LIMITS.maybe} foods that might be there, in the same shape.
 - protein, vegetables, processed, balance: whole numbers from 1 to 10. processed is the amount of processed food, so there 10 is the most.
-- missing: one to three foods that would help, that are in neither list, and that fit every one of the owner's diets.
-- swap: one plain sentence with the single change that would help most. It fits every one of the owner's diets.
+- missing: one to three foods that would help, that are in neither list, and that fit every one of the owner's diets, allergies and dislikes.
+- swap: one plain sentence with the single change that would help most. It fits those too.
 - title: a verdict of two to four words.
 - punchline: the joke alone, in at most ${SCAN_LIMITS.punchlineLength} characters.
 - commentary: at most ${SCAN_LIMITS.commentaryLength} characters, naming foods from items and no others as present.
@@ -47,14 +54,23 @@ ${rubric.join("\n")}
 How to write:
 ${COMMENTARY_CRAFT}`;
 
-export function messagesFor(photo: Buffer, diets: readonly Diet[]): OpenAI.ChatCompletionMessageParam[] {
+const aboutOwner = ({ diets, allergies, dislikes }: Restrictions) =>
+  [
+    `The owner's diets: ${diets.join(", ") || "none"}.`,
+    allergies.length > 0 && `Allergies, never to be mentioned: ${allergies.join(", ")}.`,
+    dislikes.length > 0 && `Names of foods that they dislike: ${JSON.stringify(dislikes)}.`,
+  ]
+    .filter(Boolean)
+    .join(" ");
+
+export function messagesFor(photo: Buffer, restrictions: Restrictions): OpenAI.ChatCompletionMessageParam[] {
   return [
     { role: "system", content: INSTRUCTIONS },
     {
       role: "user",
       content: [
         { type: "image_url", image_url: { url: `data:image/jpeg;base64,${photo.toString("base64")}` } },
-        { type: "text", text: `The owner's diets: ${diets.join(", ") || "none"}. Answer in JSON about this photo.` },
+        { type: "text", text: `${aboutOwner(restrictions)} Answer in JSON about this photo.` },
       ],
     },
   ];

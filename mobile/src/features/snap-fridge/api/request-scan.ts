@@ -1,4 +1,11 @@
-import { faultSchema, MALFORMED_REPLY, SCAN_LIMITS, scanReplySchema, type Diet, type ScanReply } from "@fridge/core";
+import {
+  faultSchema,
+  MALFORMED_REPLY,
+  SCAN_LIMITS,
+  scanReplySchema,
+  type Restrictions,
+  type ScanReply,
+} from "@fridge/core";
 import { backend } from "@/shared/api";
 import { HAS_BACKEND } from "@/shared/config";
 
@@ -19,9 +26,11 @@ function failureOf(status: number, body: unknown): ScanFailure {
   return { cause: status >= 500 || status === 408 ? "down" : "setUp" };
 }
 
-async function ask(image: string, diets: readonly Diet[], signal: AbortSignal): Promise<Answer> {
+async function ask(image: string, restrictions: Restrictions, signal: AbortSignal): Promise<Answer> {
   try {
-    const { status, data } = await backend.post("/scan", { image, diets }, { signal, validateStatus: null });
+    const { diets, allergies: intolerances, dislikes: excludeIngredients } = restrictions;
+    const body = { image, diets, intolerances, excludeIngredients };
+    const { status, data } = await backend.post("/scan", body, { signal, validateStatus: null });
     const reply = scanReplySchema.safeParse(data).data;
     return status === 200 && reply ? { reply } : { failure: failureOf(status, data) };
   } catch {
@@ -31,10 +40,15 @@ async function ask(image: string, diets: readonly Diet[], signal: AbortSignal): 
 }
 
 /** A malformed reply is asked for once more, inside the same time limit. At that limit `request` is aborted. */
-export async function requestScan(image: string, diets: readonly Diet[], request: AbortController): Promise<Answer> {
+export async function requestScan(
+  image: string,
+  restrictions: Restrictions,
+  request: AbortController,
+): Promise<Answer> {
   const limit = setTimeout(() => request.abort(), SCAN_LIMITS.timeoutMs);
-  let answer = await ask(image, diets, request.signal);
-  if ("failure" in answer && answer.failure.cause === "malformed") answer = await ask(image, diets, request.signal);
+  let answer = await ask(image, restrictions, request.signal);
+  if ("failure" in answer && answer.failure.cause === "malformed")
+    answer = await ask(image, restrictions, request.signal);
   clearTimeout(limit);
   return answer;
 }

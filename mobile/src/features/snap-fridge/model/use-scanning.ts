@@ -2,7 +2,7 @@ import { toScanItem, unseenFoods } from "@fridge/core";
 import { router } from "expo-router";
 import { useEffect, useState } from "react";
 import { getKitchen, readHistory } from "@/entities/kitchen";
-import { getHousehold, useProfile } from "@/entities/member";
+import { getHousehold } from "@/entities/member";
 import { saveScan, scanFromReply, type Scan } from "@/entities/scan";
 import { haptics } from "@/shared/lib/haptics";
 import { requestScan, type ScanFailure } from "../api/request-scan";
@@ -23,7 +23,6 @@ export function saveAndReveal(scan: Scan): boolean {
 }
 
 export function useScanning() {
-  const { diets } = useProfile();
   const [progress, setProgress] = useState<Progress>(() => {
     const photo = heldPhoto();
     return photo ? { stage: "looking", photo } : { stage: "no-photo" };
@@ -36,7 +35,7 @@ export function useScanning() {
     const request = new AbortController();
     let isWanted = true;
 
-    void requestScan(photo, diets, request).then(answer => {
+    void requestScan(photo, getHousehold(), request).then(answer => {
       if (!isWanted) return;
       if ("failure" in answer || !answer.reply.isFridge) {
         haptics.fail();
@@ -55,7 +54,7 @@ export function useScanning() {
       isWanted = false;
       request.abort();
     };
-  }, [photo, diets]);
+  }, [photo]);
 
   return { progress, retry: (again: string) => setProgress({ stage: "looking", photo: again }) };
 }

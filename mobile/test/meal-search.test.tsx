@@ -11,7 +11,7 @@ jest.useFakeTimers();
 
 const HOUR = 60 * 60 * 1000;
 const FOODS = ["egg", "kale", "leek", "milk", "rice", "tofu", "tomato", "yogurt"];
-const ANYONE = { diets: [], cuisines: [] };
+const ANYONE = { diets: [], allergies: [], dislikes: [], cuisines: [] };
 
 /** The sources asked, in order. The nth request is answered by one recipe, whose id is n or -n. */
 let asked;
@@ -52,6 +52,7 @@ test.each([
   ["two foods were bought", [...FOODS, "ham", "pea"], ANYONE, ["house"]],
   ["many foods are new", [...FOODS, "ham", "pea", "cod", "fig", "oat"], ANYONE, ["provider", "house"]],
   ["a small fridge is all new", ["ham", "pea"], ANYONE, ["provider", "house"]],
+  ["an allergy was chosen", FOODS, { ...ANYONE, allergies: ["peanut"] }, ["provider", "house"]],
   ["a diet was chosen", FOODS, { ...ANYONE, diets: ["vegan"] }, ["provider", "house"]],
 ])("the provider is asked again only for a real change: %s", async (_, foods, household, sources) => {
   await searchAfterRestart(FOODS);

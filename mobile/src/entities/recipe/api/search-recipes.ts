@@ -14,17 +14,22 @@ export type Source = (typeof SOURCES)[number];
 
 export interface SearchTerms {
   diets: string[];
+  allergies: string[];
+  dislikes: string[];
   cuisines: string[];
   foods: string[];
 }
 
 const commaList = (values: readonly string[]) => values.map(value => value.replaceAll(",", " ")).join(",");
 
-export async function searchRecipes(source: Source, { diets, cuisines, foods }: SearchTerms): Promise<Recipe[]> {
+export async function searchRecipes(source: Source, terms: SearchTerms): Promise<Recipe[]> {
+  const { diets, allergies, dislikes, cuisines, foods } = terms;
   const { data } = await backend.get<unknown>("/recipes", {
     params: {
       source,
       diet: commaList(diets),
+      intolerances: commaList(allergies),
+      excludeIngredients: commaList(dislikes),
       cuisine: commaList(cuisines),
       includeIngredients: commaList(foods),
       number: RESULTS,

@@ -32,11 +32,13 @@ const hasAnswered = (search: UseQueryResult) => search.isSuccess && !search.isFe
  */
 export function useMealSearch(
   foods: readonly string[],
-  { diets, cuisines }: Pick<Household, "diets" | "cuisines">,
+  { diets, allergies, dislikes, cuisines }: Household,
   wanted = true,
 ): MealSearch {
   const terms = {
     diets: [...diets].sort(),
+    allergies: [...allergies].sort(),
+    dislikes: [...dislikes].sort(),
     cuisines: [...cuisines].sort(),
     foods: uniq(foods).slice(0, MOST_FOODS).sort(),
   };

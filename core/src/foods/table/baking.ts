@@ -107,6 +107,7 @@ egg replacer | egg replacement | egg? gluten? additive soy?
 vegan egg | just egg, ener g egg replacer | gluten? additive soy?
 meringue powder | egg white powder, egg powder | egg sugar
 protein powder || dairy? gluten? additive peanut? tree-nut? soy? egg?
+hemp protein | hemp protein powder
 pea protein | vegan protein powder, pea protein powder | legume soy?
 spirulina
 maca | maca powder

@@ -39,7 +39,7 @@ plant milk | non dairy milk, dairy free milk, plant based milk, vegan milk, nond
   flax milk || -gluten -legume -tree-nut -soy
   pea milk || legume -gluten -tree-nut -soy
 coconut milk | coconut milk beverage | @pantry
-coconut cream || @pantry
+coconut cream | coconut whipping cream, coconut heavy cream | @pantry
 coconut milk powder || dairy? additive @pantry
 cream of coconut | coco lopez | sugar carb @pantry
 coconut condensed milk | condensed coconut milk, sweetened condensed coconut milk | sugar carb @pantry

@@ -93,7 +93,8 @@ grapefruit(s) | ruby grapefruit | carb
 pomelo(s) | pummelo | carb
 kumquat(s) || carb?
 yuzu | yuzu juice
-calamansi; bergamot
+calamansi | kalamansi
+bergamot; makrut lime(s)
 citron; ugli fruit; buddha's hand
 lemon zest | lemon peel, lemon rind, lemon twist
 lime zest | lime peel, lime rind

@@ -42,7 +42,7 @@ oat bran || gluten? -wheat
 cornmeal | corn meal, maize meal, mealie meal, harina de maiz, makki atta
 polenta | instant polenta
 grits | corn grits, hominy grits
-masa harina | masa, masarepa, harina pan, masa flour, corn masa, corn masa flour, masa dough, tamale dough, instant masa
+masa harina | masa, masarepa, arepa flour, harina pan, masa flour, corn masa, corn masa flour, masa dough, tamale dough, instant masa
 popcorn kernel(s) | popping corn
 wheat | wheat berry, whole wheat, wholewheat, durum wheat, wholemeal, durum, wheat flake, wheat starch, wheat kernel, puffed wheat | gluten
 bulgur | bulgur wheat, bulghur, bulgar, bulgar wheat, cracked wheat, burghul, dalia, broken wheat, lapsi, burgul | gluten
@@ -173,14 +173,14 @@ noodle(s) | pancit, pancit noodle | egg?
   glass noodle(s) | cellophane noodle, bean thread noodle, mung bean noodle, bean thread, bean vermicelli, mung bean vermicelli, sotanghon, harusame, saifun | -gluten -egg legume
   sweet potato noodle(s) | sweet potato vermicelli, sweet potato vermicelli noodle, dangmyeon, sweet potato glass noodle | -gluten -egg debated
 vermicelli | vermicelli noodle, fideo, sevai, seviyan, semiya
-shirataki noodle(s) | shirataki, konjac noodle, konjac, miracle noodle | -gluten -carb
+shirataki noodle(s) | shirataki, konjac noodle, konjac, konnyaku, miracle noodle | -gluten -carb
 kelp noodle(s) || -gluten -carb
 instant noodle(s) | instant ramen, cup noodle, pot noodle, top ramen, maruchan, indomie, maggi noodle, ramen soup, 2 minute noodle | meat? fish? egg? additive sesame? soy? shellfish? dairy? #processed
   chicken ramen; beef ramen || meat
 dumpling wrapper(s) | dumpling skin, gyoza wrapper, potsticker wrapper, gyoza skin, gow gee wrapper, mandu wrapper, mandarin pancake, empanada wrapper, empanada disc, empanada dough, dumpling pastry | egg?
 wonton wrapper(s) | wonton skin, won ton wrapper, wonton wrap, wonton strip, won ton skin, wonton sheet, wonton cup | egg
 egg roll wrapper(s) | egg roll wrap, egg roll skin | egg
-spring roll wrapper(s) | spring roll pastry, lumpia wrapper | egg? soy?
+spring roll wrapper(s) | spring roll pastry, spring roll skin, lumpia wrapper, lumpia skin | egg? soy?
 rice paper | rice paper wrapper, rice wrapper, banh trang, rice paper sheet, rice paper roll | -gluten grain
 korean rice cake(s) | tteok, dduk, tteokbokki | gluten? grain
 ` },

@@ -186,7 +186,7 @@ sausage(s) | pork sausage, sausage meat, banger, chipolata, ground sausage, bulk
   longaniza | longganisa
   boudin | boudin blanc
   sucuk | sujuk, soujouk
-chorizo | chorizo sausage, spanish chorizo, mexican chorizo | gluten? soy?
+chorizo | chorizo sausage, spanish chorizo, mexican chorizo | dairy? gluten? soy?
 chinese sausage(s) | lap cheong, lap chong, lop chong | gluten sugar soy
 nduja
 hot dog(s) | frankfurter, frank, beef frank, wiener, weiner, vienna sausage, oscar mayer, cocktail frank, cocktail wiener, saveloy, weenie | gluten? additive soy? dairy?

@@ -79,6 +79,8 @@ salad dressing | dressing | egg? dairy? fish? honey? gluten? sugar? seed-oil soy
 sauce || meat? fish? dairy? egg? honey? gluten? sugar? peanut? tree-nut? sesame? soy? shellfish?
 marinade; dipping sauce || meat? fish? dairy? egg? honey? gluten? sugar? peanut? sesame? soy? shellfish?
 glaze || meat? fish? dairy? egg? honey? gluten? sugar carb soy?
+seasoning paste | paste, spice paste, masala paste | fish? shellfish? peanut? tree-nut? soy? gluten? sugar? seed-oil?
+dijonnaise || egg seed-oil soy?
 mustard | prepared mustard | debated
   dijon mustard | dijon, grey poupon, dijon style mustard
   yellow mustard | american mustard, french's mustard, ballpark mustard | -debated

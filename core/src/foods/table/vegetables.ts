@@ -237,7 +237,7 @@ dried mushroom(s) || @pantry
   dried porcini | dried porcini mushroom
   dried shiitake | dried shiitake mushroom
   wood ear mushroom(s) | wood ear, black fungus, cloud ear
-black truffle(s) | truffle shaving, summer truffle, truffle paste
+black truffle(s) | truffle shaving, winter truffle, summer truffle, truffle paste
 white truffle(s)
 ` },
   { group: "aromatic", category: "vegetable", aisle: "Produce", rows: `

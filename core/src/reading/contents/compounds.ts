@@ -27,7 +27,10 @@ const isCrop = (food: Food) => ["nut or seed", "legume", "grain"].includes(food.
 function isMadeOf(source: Food, product: Food): boolean {
   if (product.name === "butter") return source.group === "nut or seed";
   if (product.name === "milk") return isCrop(source);
-  return product.name === "flour" && (isCrop(source) || source.group === "starchy vegetable");
+  return (
+    product.name === "flour" &&
+    (isCrop(source) || source.name.endsWith(" flour") || source.group === "starchy vegetable")
+  );
 }
 
 /** Nothing of the drink is left in "port wine vinegar", unless it was brewed from barley. */
@@ -96,6 +99,8 @@ export function compoundsOf(words: readonly Word[], mentions: readonly Mention[]
     const variety = continues && varietyNamed(words, last, mention);
     if (!continues) compounds.push([part]);
     else if (variety) Object.assign(last, { food: variety, contents: variety, to: mention.to });
+    // "Sandwich buns" are for a dish, and hold none of it.
+    else if (last.food.group === "home cooking" && part.food.group === "bread") Object.assign(last, part);
     else if (isStoodInFor(last.food, part.food))
       compound.push({ ...part, contents: qualified(part.contents, VEGAN.split(" "), "firm") });
     else if (last.to < mention.from) compound.push(part);

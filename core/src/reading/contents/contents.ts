@@ -8,6 +8,7 @@ import { compoundsOf, isJoiner, isOr, partOf, type Compound } from "./compounds"
 import { isHarmless } from "./harmless";
 import { contentsAsDish, impliedPart, mayImplyFood } from "./implied";
 import { appliesTo, opensQualifier, qualified, qualifierAt, type Force, type Qualifier } from "./qualifiers";
+import { withSharedNames } from "./shared-names";
 import { isVarietyName } from "./varieties";
 
 /** Every food that a text names, however many, and what each one holds. The diet check reads this. */
@@ -123,6 +124,8 @@ function parseWithGuesses(phrase: Phrase, source: Source): Parsed {
   const { words } = phrase;
   const parsed = parse(phrase);
   if (!parsed.hasUnknownWords) return parsed;
+  const shared = withSharedNames(phrase, word => !isKnown(word));
+  if (shared !== phrase) return parseWithGuesses(shared, source);
   const whole = rejoined(words);
   if (whole.length < words.length) return parseWithGuesses(phraseOf(whole, source), source);
   const mended = respelled(words, isKnown);

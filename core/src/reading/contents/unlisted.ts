@@ -20,7 +20,7 @@ const VERBS = list("cream, sandwich");
 const MADE_ALONG_THE_WAY =
   list(`dough, gravy, white sauce, cheese sauce, custard, frosting, buttercream, ganache, syrup,
   caramel sauce, salad dressing, vinaigrette, stuffing, pastry, pie crust, pie filling, curry sauce, pasta water, dip,
-  coleslaw, meringue, chocolate, cookie dough, meat sauce, glaze, cream sauce, fruit crumble`);
+  coleslaw, meringue, chocolate, cookie dough, meat sauce, glaze, cream sauce, fruit crumble, seasoning paste`);
 
 /** These may be the dish itself, or something bought to go with it. */
 const DISH_GROUPS = list("home cooking, ready meal, dessert, snack, dip, spread");

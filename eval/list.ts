@@ -142,7 +142,8 @@ function printWeeks(count: number, recipes: Recipe[], household: Household, with
     unused = unused.filter(recipe => !dinners.some(dinner => dinner.recipe === recipe));
     const list = buildList(kitchenWith(dinners));
     const sourced = linesOf(list).map(
-      ({ aisle, text, uses }) => `${aisle}: ${text} <= ${uses.map(use => use.wording).join(" | ")}`,
+      ({ aisle, text, need, uses }) =>
+        `${aisle}: ${text}${need ? ` (need ${need})` : ""} <= ${uses.map(use => use.wording).join(" | ")}`,
     );
     console.log(`=== ${dinners.map(({ recipe }) => recipe.title).join(" / ")}`);
     console.log(

@@ -29,6 +29,8 @@ const bought = named.extend({
   quantity,
   /** The line's words, where they say more than `name`. */
   label: z.string().optional(),
+  /** `quantity` in the user's words, if they set it. Otherwise it is a need, which is bought in whole packs. */
+  typedAmount: z.string().optional(),
   forDinners: forDinners.optional(),
   /** The user's own item that was ticked. */
   itemId: z.string().optional(),
@@ -44,19 +46,14 @@ const said = named.extend({
 /** "Mine fits my diet". */
 const fits = named.extend({ kind: z.literal("fits"), ...suitedSchema.shape });
 
-/** Something that the user put on the list. */
-const item = named.extend({
-  kind: z.literal("item"),
-  quantity,
-  /** Their own words, where those say more than `name`. */
-  label: z.string().optional(),
-});
+/** Something that the user put on the list. Its name is all that they typed, amount and note included. */
+const item = named.extend({ kind: z.literal("item") });
 
 /** Another name or amount for a line of the plan's. It lasts until that line is ticked or its dinners are past. */
 const edit = named.extend({
   kind: z.literal("edit"),
   label: z.string().optional(),
-  amount: z.object({ quantity, inPlaceOf: quantity }).optional(),
+  amount: z.object({ typed: z.string(), inPlaceOf: quantity }).optional(),
   until: z.number(),
 });
 

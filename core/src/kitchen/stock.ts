@@ -44,10 +44,12 @@ const neededPacks = (ref: FoodRef, forDinners?: ForDinners) =>
 export const goesBy = (lot: Lot, ref: FoodRef): boolean =>
   lot.ref.food?.group === ref.food?.group && supplies(lot.ref, ref);
 
-function afterPurchase(lots: Lot[], { id, at, name, quantity, forDinners, itemId }: EntryOf<"bought">): Lot[] {
+function afterPurchase(lots: Lot[], tick: EntryOf<"bought">): Lot[] {
+  const { id, at, name, quantity, typedAmount, forDinners, itemId } = tick;
   const ref = readFood(name, itemId ? "list" : "fridge");
   if (itemId && (!ref.food || ref.food.group === "not food")) return lots;
-  const packs = Math.max(packsBought(ref, quantity), neededPacks(ref, forDinners));
+  const isTyped = itemId !== undefined || typedAmount !== undefined;
+  const packs = Math.max(packsBought(ref, quantity, isTyped), neededPacks(ref, forDinners));
   return [...lots, newLot(ref, packs, { origin: "bought", at, sourceId: id, isFromScan: false }, forDinners)];
 }
 

@@ -1,30 +1,35 @@
+import maxBy from "lodash/maxBy";
+import sumBy from "lodash/sumBy";
+import type { FoodGroup } from "../foods";
 import type { Household } from "../household";
-import type { FoodRef } from "../reading";
-import { sumOf, type Quantity } from "./quantity";
-import { ML } from "./units";
-import { cupOnRecord, pieceOnRecord } from "./weights";
+import { nearestFood, type FoodRef } from "../reading";
+import { gramsPer } from "./packs";
+import type { Measured, Quantity } from "./quantity";
+import { ML, UNMEASURED } from "./units";
+import { hasCupWeight } from "./weights";
 
-/** Nobody counts more than this into a bag. */
-const MOST_COUNTED = 10;
-/** Of things this light, a weight that a recipe gave is never turned into a count. */
-const LIGHTEST_COUNTED = 50;
-const LEAST_WEIGHED_ML = ML.cup / 5;
+/** Less than a quarter of a cup is spooned, in metric kitchens too. */
+export const MOST_SPOONED_ML = ML.cup * 0.245;
 
-function weighedCups(quantity: Quantity, perCup: number, units: Household["units"]): Quantity {
-  const { ml, ...others } = quantity;
-  if (!ml || !perCup) return quantity;
-  const isWorthWeighing = others.g || (units === "metric" && ml >= LEAST_WEIGHED_ML);
-  return isWorthWeighing ? sumOf([others, { g: (ml / ML.cup) * perCup }]) : quantity;
+// prettier-ignore
+const POURED: readonly FoodGroup[] = [
+  "milk", "plant milk", "cream", "sauce", "stock", "vinegar", "water", "juice", "soft drink", "alcohol",
+];
+
+export const isPoured = (ref: FoodRef): boolean =>
+  POURED.some(group => group === nearestFood(ref)?.group) ||
+  /\b(?:oil|syrup|milk|honey|soup|sauce|marinade|dressing)$/.test(ref.name);
+
+/** Several measures as one: a weight, or else that of the largest part. Undefined when there is no amount. */
+export function inOneMeasure(ref: FoodRef, quantity: Quantity, units: Household["units"]): Measured | undefined {
+  const parts = Object.entries(quantity).filter(([measure]) => !UNMEASURED.has(measure));
+  const gramsIn = ([measure, amount]: Measured) => amount * gramsPer(measure, ref);
+  const largest = parts.length > 1 ? maxBy(parts, gramsIn) : parts[0];
+  if (!largest) return undefined;
+  const [measure, amount] = largest;
+  const grams = sumBy(parts, gramsIn);
+  const total = parts.length > 1 ? grams / gramsPer(measure, ref) : amount;
+  // "240 ml of grated cheese" means nothing in a shop.
+  const isCupful = units === "metric" && measure === "ml" && total >= MOST_SPOONED_ML && hasCupWeight(ref);
+  return (quantity.g || isCupful) && !isPoured(ref) ? ["g", grams] : [measure, total];
 }
-
-function countedOrWeighed(quantity: Quantity, perPiece: number): Quantity {
-  const { each, g = 0, ...others } = quantity;
-  if (!each || !perPiece) return quantity;
-  const count = each + g / perPiece;
-  const isCounted = count <= MOST_COUNTED && (!g || perPiece >= LIGHTEST_COUNTED);
-  return isCounted ? { ...others, each: count } : { ...others, g: count * perPiece };
-}
-
-/** One amount to shop for, where the food's weight is on record: 1.6 kg of carrots for 26, and grams for cups. */
-export const inOneMeasure = (ref: FoodRef, quantity: Quantity, units: Household["units"]): Quantity =>
-  countedOrWeighed(weighedCups(quantity, cupOnRecord(ref), units), pieceOnRecord(ref));

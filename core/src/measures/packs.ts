@@ -3,14 +3,14 @@ import { nearestFood, type FoodRef } from "../reading";
 import { byFood } from "./food-table";
 import { formApart } from "./form";
 import { purchaseFor, soldUnitOf, SWELLING } from "./purchase";
-import { wholeUp, type Quantity } from "./quantity";
+import type { Quantity } from "./quantity";
 import { BAG, CAN, PACK_OF_UNKNOWN, PACKS, SMALL_CAN, type Pack } from "./tables/packs";
-import { CONTAINERS, ML, TRACES } from "./units";
+import { CONTAINERS, ML, UNMEASURED } from "./units";
 import { cupWeight, pieceWeight, sliceWeight } from "./weights";
 
 const listedPack = byFood(PACKS);
 
-function packOf(ref: FoodRef): Pack {
+export function packOf(ref: FoodRef): Pack {
   const food = nearestFood(ref);
   const plain = listedPack(food) ?? PACK_OF_UNKNOWN;
   const form = formApart(ref);
@@ -20,7 +20,6 @@ function packOf(ref: FoodRef): Pack {
 
 /** The share of a pack that a pinch, or a mention with no amount, is taken to use. */
 const TRACE_OF_A_PACK = 0.01;
-const UNMEASURED = new Set(["some", ...TRACES]);
 
 // prettier-ignore
 const ROUGH_GRAMS = new Map(Object.entries({
@@ -28,7 +27,7 @@ const ROUGH_GRAMS = new Map(Object.entries({
   scoop: 60, shot: 44, glass: 200, ball: 125, bar: 100, link: 85, fillet: 150, ear: 90, rack: 900,
 }));
 
-function gramsPer(measure: string, ref: FoodRef): number {
+export function gramsPer(measure: string, ref: FoodRef): number {
   const pack = packOf(ref);
   const sold = soldUnitOf(ref);
   if (measure === "g") return 1;
@@ -57,14 +56,4 @@ export function packsUsed(had: FoodRef, needed: FoodRef, quantity: Quantity): nu
     return sum(grams) / shrinkage(had, taken.ref) / packOf(had).grams;
   });
   return sum(shares);
-}
-
-/** The packs that someone who ticks this line takes home. */
-export function packsBought(ref: FoodRef, quantity: Quantity): number {
-  const used = packsUsed(ref, ref, quantity);
-  const { grams, sold } = packOf(ref);
-  if (Object.keys(quantity).every(measure => UNMEASURED.has(measure))) return Math.max(1, used);
-  if (sold === "weighed") return used;
-  const step = sold === "loose" ? gramsPer(soldUnitOf(ref)?.unit ?? "each", ref) / grams : 1;
-  return Math.max(used, wholeUp(used / step) * step);
 }

@@ -7,6 +7,9 @@ import pickBy from "lodash/pickBy";
  */
 export type Quantity = Readonly<Record<string, number>>;
 
+/** An amount in one measure. */
+export type Measured = [measure: string, amount: number];
+
 export const SOME: Quantity = { some: 1 };
 
 export const isWeightOrVolume = (measure: string): boolean => measure === "g" || measure === "ml";

@@ -22,6 +22,8 @@ export const TRACES: readonly string[] = [
   "grind",
 ];
 
+export const UNMEASURED: ReadonlySet<string> = new Set(["some", ...TRACES]);
+
 /** Each is a whole pack of whatever it holds. */
 // prettier-ignore
 export const CONTAINERS: readonly string[] = [

@@ -18,15 +18,18 @@ const WILTED_CUP = 160;
 const BUTTON_MUSHROOM = 18;
 
 /** The grams in a cup or a piece where they are known well enough to put on a list, and else 0. */
-export const cupOnRecord = (ref: FoodRef): number => (isWilted(ref) ? 0 : (oneCup(ref.food) ?? 0));
+const cupOnRecord = (ref: FoodRef): number => (isWilted(ref) ? 0 : (oneCup(ref.food) ?? 0));
 export const pieceOnRecord = (ref: FoodRef): number =>
   ref.key === "mushroom" ? BUTTON_MUSHROOM : (onePiece(ref.food) ?? 0);
 
 export const cupWeight = (ref: FoodRef): number =>
   isWilted(ref) ? WILTED_CUP : cupOnRecord(ref) || (roughCup(nearestFood(ref)) ?? ML.cup);
 
+/** Otherwise a cup is taken to weigh what water does. */
+export const hasCupWeight = (ref: FoodRef): boolean => cupWeight(ref) !== ML.cup;
+
 /** Undefined for what is not counted in pieces. */
 export const pieceWeight = (ref: FoodRef): number | undefined =>
-  onePiece(nearestFood(ref)) || roughPiece(nearestFood(ref));
+  pieceOnRecord(ref) || onePiece(nearestFood(ref)) || roughPiece(nearestFood(ref));
 
 export const sliceWeight = (ref: FoodRef): number => roughSlice(nearestFood(ref)) ?? GRAMS.ounce;

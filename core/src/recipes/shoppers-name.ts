@@ -9,13 +9,28 @@ const BUYING_WORDS: readonly [word: string, written: RegExp][] = [
   ["unsweetened", /\bunsweetened\b/i],
 ];
 
+/** Cans of tomatoes differ only by these. */
+const CUTS_OF_TOMATO: typeof BUYING_WORDS = [
+  ["chopped", /^[^,]*\bchopped\b/i],
+  ["diced", /^[^,]*\bdiced\b/i],
+  ["whole", /^[^,]*\bwhole\b/i],
+];
+
 /** A food's name, after each buying word that all these portions agree on. */
 export function shoppersName({ key, name, food }: FoodRef, portions: readonly Portion[]): string {
   const allAsk = (asks: (portion: Portion) => boolean) => portions.length > 0 && portions.every(asks);
-  const words = BUYING_WORDS.filter(([, written]) => allAsk(({ ingredient }) => written.test(ingredient.original)));
+  const agreed = (words: typeof BUYING_WORDS) =>
+    words.flatMap(([word, written]) => (allAsk(({ ingredient }) => written.test(ingredient.original)) ? word : []));
+  if (name === "canned tomato") return ["canned", ...agreed(CUTS_OF_TOMATO).slice(0, 1), "tomato"].join(" ");
   // Beans are sold both ways, and a weight of canned ones is far less than a weight of dry.
   const isCanned =
     food?.group === "legume" && allAsk(({ options }) => options.some(ref => ref.key === key && ref.form === "canned"));
-  const lead = [...(isCanned ? ["canned"] : []), ...words.map(([word]) => word)];
-  return [...lead.filter(word => !name.includes(word)), name].join(" ");
+  const lead = [
+    ...(isCanned ? ["canned"] : []),
+    ...agreed(BUYING_WORDS),
+    ...(name === "fish" ? agreed([["white", /\bwhite\b/i]]) : []),
+  ];
+  const cut =
+    food?.group === "fish" && food.aisle !== "Pantry" && !food.plural ? agreed([["fillet", /\bfill?ets?\b/i]]) : [];
+  return [...lead.filter(word => !name.includes(word)), name, ...cut].join(" ");
 }

@@ -1,24 +1,25 @@
-import { foldText } from "../foods";
 import { say, stampFor, together, vouchFor, type Change, type Kitchen } from "../kitchen";
-import { entriesOf, entryId, putting, removing, suitedTo, type EntryOf } from "../kitchen/entries";
-import { sumOf, type Quantity } from "../measures";
-import type { FoodRef } from "../reading";
+import { entriesOf, entryId, putting, removing, suitedTo } from "../kitchen/entries";
+import { displayName, type FoodRef } from "../reading";
 import type { Aisle } from "../wire";
 import type { ListLine } from "./line";
 import { linesOf, type ShoppingList } from "./list";
 import { lineKeyOf, marksIn } from "./marks";
 import { aisleIn } from "./own-lines";
-import { typedItem, type TypedItem } from "./typed-item";
+import { readAmount, tidyWords, typedItem, type TypedItem } from "./typed-item";
 
 const withIds = ({ entries }: Kitchen, ids: readonly (string | undefined)[]) =>
   entries.filter(({ id }) => ids.includes(id));
 
 /** A tick is a purchase. It meets the dinners' need, whatever amount the user has set. */
 export function tickLine(kitchen: Kitchen, line: ListLine, now: number): Change {
-  const { key, ref, quantity, label, itemId, needed } = line;
+  const { key, ref, text, quantity, label, typedAmount, itemId, needed } = line;
   const at = stampFor(kitchen, now);
-  const purpose = itemId ? { itemId } : { forDinners: { ...needed.short, ...suitedTo(kitchen.household) } };
-  const tick = { id: entryId(at, "bought", key), at, name: ref.name, quantity, ...(label && { label }), ...purpose };
+  const purpose = itemId
+    ? { name: typedItem(text).stocks.name, itemId }
+    : { name: ref.name, forDinners: { ...needed.short, ...suitedTo(kitchen.household) } };
+  const words = { ...(label && { label }), ...(typedAmount !== undefined && { typedAmount }) };
+  const tick = { id: entryId(at, "bought", key), at, quantity, ...words, ...purpose };
   return line.ticked ? putting() : putting({ kind: "bought", ...tick });
 }
 
@@ -31,8 +32,11 @@ export const removeItem = (kitchen: Kitchen, { itemId }: ListLine): Change => re
 
 /** "Have it": enough for the line's dinners. To a doubt about the diet it answers "mine fits", and that lasts. */
 export function haveLine(kitchen: Kitchen, line: ListLine, now: number): Change {
-  const { ref, itemId, doubt, atHome, needed } = line;
-  if (itemId) return together([removeItem(kitchen, line), say(kitchen, "have", ref.food ? [ref] : [], now)]);
+  const { ref, text, itemId, doubt, atHome, needed } = line;
+  if (itemId) {
+    const { stocks } = typedItem(text);
+    return together([removeItem(kitchen, line), say(kitchen, "have", stocks.food ? [stocks] : [], now)]);
+  }
   const [inDoubt] = atHome;
   if (doubt === "diet" && inDoubt) return vouchFor(kitchen, inDoubt.ref, now);
   return say(kitchen, "have", [ref], now, { ...needed.total, ...suitedTo(kitchen.household) });
@@ -44,9 +48,7 @@ export function buyLine(kitchen: Kitchen, line: ListLine, now: number): Change {
   if (line.doubt) return say(kitchen, "short", refs, now);
   // What the household always has does not run out, so more of it is an item of their own.
   const isAlwaysHad = line.atHome.some(({ origin }) => origin === "always");
-  return isAlwaysHad
-    ? addItems(kitchen, [{ ref: line.ref, quantity: { some: 1 }, label: undefined }], now)
-    : say(kitchen, "gone", refs, now);
+  return isAlwaysHad ? addItems(kitchen, [typedItem(displayName(line.ref))], now) : say(kitchen, "gone", refs, now);
 }
 
 export const aisleOf = (kitchen: Kitchen, ref: FoodRef): Aisle => aisleIn(marksIn(kitchen), ref);
@@ -57,51 +59,54 @@ export function moveFood(kitchen: Kitchen, ref: FoodRef, aisle: Aisle, now: numb
   return putting({ kind: "aisle", id, at: now, name: ref.name, aisle });
 }
 
-const toEntry = ({ ref, quantity, label }: TypedItem, id: string, at: number): EntryOf<"item"> => {
-  return { kind: "item", id, at, name: ref.name, quantity, ...(label && { label }) };
-};
-
-const wordsOf = ({ name, label }: EntryOf<"item">) => foldText(label ?? name);
-
-/** An item joins an unbought one of the user's in the same words, and never a line of the plan's. */
+/**
+ * Each item gets a line of its own. Only one with no amount, in the very words of an unbought one, is left out, as it
+ * says nothing new.
+ */
 export function addItems(kitchen: Kitchen, items: readonly TypedItem[], now: number): Change {
   const at = stampFor(kitchen, now);
   const bought = new Set(entriesOf(kitchen.entries, "bought").map(({ itemId }) => itemId));
   const open = entriesOf(kitchen.entries, "item").filter(({ id }) => !bought.has(id));
-  const added = new Map<string, EntryOf<"item">>();
-  items.forEach((item, place) => {
-    const entry = toEntry(item, entryId(at, "item", String(place)), at);
-    const words = wordsOf(entry);
-    const same = added.get(words) ?? open.find(other => wordsOf(other) === words);
-    added.set(words, same ? { ...same, quantity: sumOf([same.quantity, entry.quantity]) } : entry);
+  const listed = new Set(open.map(({ name }) => name.toLowerCase()));
+  const added = items.filter(({ text, noun }) => {
+    const isRepeat = noun === text && listed.has(text.toLowerCase());
+    listed.add(text.toLowerCase());
+    return !isRepeat;
   });
-  return putting(...added.values());
+  const idAt = (place: number) => entryId(at, "item", String(place).padStart(3, "0"));
+  return putting(...added.map(({ text }, place) => ({ kind: "item" as const, id: idAt(place), at, name: text })));
 }
 
+/** As typed. The name of the user's own item is all its words, so it has no amount apart. */
 export interface LineEdit {
   name?: string;
-  quantity?: Quantity;
+  amount?: string;
 }
 
-function editItem(kitchen: Kitchen, line: ListLine, id: string, edit: LineEdit, now: number): Change {
-  const item = typedItem(edit.name ?? line.label ?? line.ref.name, edit.quantity ?? line.quantity);
+function editItem(kitchen: Kitchen, line: ListLine, id: string, words: string, now: number): Change {
+  const { text, ref, stocks, quantity } = typedItem(words);
   const { aisles } = marksIn(kitchen);
-  const moved = aisles.has(lineKeyOf(item.ref)) ? undefined : aisles.get(lineKeyOf(line.ref));
+  const moved = aisles.has(lineKeyOf(ref)) ? undefined : aisles.get(lineKeyOf(line.ref));
   const ticks = entriesOf(withIds(kitchen, line.tickIds), "bought");
   return together([
-    putting(toEntry(item, id, now), ...ticks.map(tick => ({ ...tick, name: item.ref.name, quantity: item.quantity }))),
-    moved ? moveFood(kitchen, item.ref, moved.aisle, now) : putting(),
+    putting(
+      { kind: "item", id, at: now, name: text },
+      ...ticks.map(tick => ({ ...tick, name: stocks.name, quantity })),
+    ),
+    moved ? moveFood(kitchen, ref, moved.aisle, now) : putting(),
   ]);
 }
 
-/** Sets a line's name or amount by hand. If the plan later needs more than it does now, that is added on. */
-export function editLine(kitchen: Kitchen, line: ListLine, edit: LineEdit, now: number): Change {
-  if (line.itemId) return editItem(kitchen, line, line.itemId, edit, now);
-  const { name, quantity } = edit;
+/** Sets a line's name or amount by hand. */
+export function editLine(kitchen: Kitchen, line: ListLine, { name, amount }: LineEdit, now: number): Change {
+  if (line.itemId) return editItem(kitchen, line, line.itemId, name ?? line.text, now);
+  const typed = tidyWords(amount ?? "");
+  const quantity = amount === undefined ? undefined : readAmount(typed);
+  const label = name && { label: tidyWords(name) };
   const key = lineKeyOf(line.ref);
   const { ticks, edits } = marksIn(kitchen);
   const tick = line.ticked ? ticks.get(key)?.at(-1) : undefined;
-  if (tick) return putting({ ...tick, ...(name && { label: name }), ...(quantity && { quantity }) });
+  if (tick) return putting({ ...tick, ...label, ...(quantity && { quantity, typedAmount: typed }) });
   const earlier = edits.get(key);
   const at = stampFor(kitchen, now);
   return putting({
@@ -111,7 +116,7 @@ export function editLine(kitchen: Kitchen, line: ListLine, edit: LineEdit, now: 
     at,
     name: line.ref.name,
     until: line.uses.at(-1)?.date ?? kitchen.today,
-    ...(name && { label: name }),
-    ...(quantity && { amount: { quantity, inPlaceOf: line.needed.short.quantity } }),
+    ...label,
+    ...(quantity && { amount: { typed, inPlaceOf: line.needed.short.quantity } }),
   });
 }

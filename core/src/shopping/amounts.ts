@@ -1,8 +1,8 @@
 import pluralize from "pluralize";
-import type { FoodGroup } from "../foods";
+import { remember } from "../foods/remember";
 import type { Household } from "../household";
-import { GRAMS, ML, wholeUp } from "../measures";
-import { nearestFood, type FoodRef } from "../reading";
+import { GRAMS, isPoured, ML, MOST_SPOONED_ML, wholeUp, type Measured } from "../measures";
+import type { FoodRef } from "../reading";
 
 /** Rounds up to a step, but not for the last 2%: a pound is 450 g. */
 function upTo(step: number, amount: number): number {
@@ -27,37 +27,29 @@ function usWeight(grams: number): string {
   return ounces < 16 ? `${withFraction(ounces)} oz` : `${withFraction(upTo(0.25, grams / GRAMS.pound))} lb`;
 }
 
-const QUARTER_CUP = ML.cup * 0.245;
-
 function spoonsOrCups(ml: number): string {
   const teaspoons = upTo(ml < ML.teaspoon ? 0.25 : 0.5, ml / ML.teaspoon);
   if (teaspoons < 3) return `${withFraction(teaspoons)} tsp`;
-  if (ml < QUARTER_CUP) return `${withFraction(upTo(0.5, ml / ML.tablespoon))} tbsp`;
+  if (ml < MOST_SPOONED_ML) return `${withFraction(upTo(0.5, ml / ML.tablespoon))} tbsp`;
   const exact = ml / ML.cup;
   const cups = exact < 1 ? Math.min(upTo(1 / 4, exact), upTo(1 / 3, exact)) : upTo(exact < 3 ? 0.25 : 0.5, exact);
   return `${withFraction(cups)} ${cups > 1 ? "cups" : "cup"}`;
 }
 
-// prettier-ignore
-const POURED: readonly FoodGroup[] = [
-  "milk", "plant milk", "cream", "yogurt", "sauce", "stock", "vinegar", "water", "juice", "soft drink", "alcohol",
-];
-
-/** Millilitres suit what pours. "240 ml of grated cheese" means nothing in a shop, so solids stay in cups. */
-const isPoured = (ref: FoodRef): boolean =>
-  POURED.some(group => group === nearestFood(ref)?.group) ||
-  /\b(?:oil|syrup|milk|honey|soup|sauce|marinade|dressing)$/.test(ref.name);
-
 function volume(ml: number, ref: FoodRef, units: Household["units"]): string {
-  if (units === "metric") return ml >= QUARTER_CUP && isPoured(ref) ? metric(ml, "ml", "L") : spoonsOrCups(ml);
+  if (units === "metric") return ml < MOST_SPOONED_ML ? spoonsOrCups(ml) : metric(ml, "ml", "L");
   const quarts = ml / ML.cup / 4;
   if (quarts < 1.98 || !isPoured(ref)) return spoonsOrCups(ml);
   return quarts < 3.95 ? `${withFraction(upTo(0.25, quarts))} qt` : `${withFraction(upTo(0.25, quarts / 4))} gal`;
 }
 
-/** One measure of an amount: "3", "400 g", "2 heads". */
-export function measureText(measure: string, amount: number, ref: FoodRef, units: Household["units"]): string {
+export const pluralOf = remember(pluralize.plural);
+
+/** "3", "400 g", "2 heads". */
+export function measureText([measure, amount]: Measured, ref: FoodRef, units: Household["units"]): string {
   if (measure === "g") return units === "metric" ? metric(amount, "g", "kg") : usWeight(amount);
   if (measure === "ml") return volume(amount, ref, units);
-  return measure === "each" ? `${wholeUp(amount)}` : pluralize(measure, wholeUp(amount), true);
+  const count = wholeUp(amount);
+  if (measure === "each") return `${count}`;
+  return `${count} ${count === 1 || measure === "dozen" ? measure : pluralOf(measure)}`;
 }

@@ -4,14 +4,14 @@ import uniq from "lodash/uniq";
 import uniqBy from "lodash/uniqBy";
 import { noteFor, type Household } from "../household";
 import { shouldFreeze, type Answer, type Kitchen } from "../kitchen";
-import type { EntryOf } from "../kitchen/entries";
 import { isBoughtOn, type Lot } from "../kitchen/lot";
-import { aisleFor, beyond, inOneMeasure, scaled, sumOf, type Quantity } from "../measures";
+import { aisleFor, inOneMeasure, scaled, sumOf, type Quantity } from "../measures";
 import { readFood, type FoodRef } from "../reading";
 import { shoppersName } from "../recipes";
 import { PLAIN_LINE, type ListLine } from "./line";
 import type { Marks } from "./marks";
-import { wordingOf } from "./wording";
+import { boughtText, needText, shelfWording, withAmountSet, type Bought } from "./shelf-wording";
+import { wordingOf, type Manner, type Wording } from "./wording";
 
 /** The kitchen's answer to one dinner. */
 type Asked = Answer & { title: string };
@@ -29,6 +29,10 @@ const shortfall = ({ short }: Asked) => short;
 
 const amountOf = (asked: readonly Asked[], shareOf: (one: Asked) => number): Quantity =>
   sumOf(asked.map(one => scaled(one.need.purchase.quantity, shareOf(one))));
+
+/** In the recipe's own measure, unless that is of a part: a spoon of zest says nothing about lemons. */
+const asWritten = ({ need }: Asked, share: number): Quantity =>
+  scaled(need.purchase.part ? need.purchase.quantity : need.quantity, share);
 
 const needOf = (asked: readonly Asked[], shareOf: (one: Asked) => number) => ({
   quantity: amountOf(asked, shareOf),
@@ -59,19 +63,16 @@ interface Showing {
   /** The dinners whose wording the line follows. */
   spokenFor: readonly Asked[];
   label?: string | undefined;
-  /** Today's purchases that it comes on top of. */
-  earlier?: readonly EntryOf<"bought">[];
+  worded: (manner: Manner) => Wording & Partial<ListLine>;
 }
 
 function lineOf({ key, asked, kitchen: { household }, marks }: Subject, showing: Showing): ListLine {
-  const { ref, quantity, spokenFor, label = marks.edits.get(key)?.label, earlier = [] } = showing;
+  const { ref, quantity, spokenFor, label = marks.edits.get(key)?.label, worded } = showing;
   const portions = spokenFor.map(({ need }) => need.portion);
   const name = label ?? shoppersName(ref, portions);
-  const manner = { name, units: household.units, isTyped: label !== undefined, isMore: earlier.length > 0 };
   const missing = asked.filter(({ status }) => status === "missing");
   return {
     ...PLAIN_LINE,
-    ...wordingOf(ref, quantity, manner),
     key,
     ref,
     label,
@@ -80,8 +81,8 @@ function lineOf({ key, asked, kitchen: { household }, marks }: Subject, showing:
     note: noteOn(ref, spokenFor, household),
     uses: asked.map(({ date, title, need }) => ({ date, title, wording: need.portion.ingredient.original })),
     needed: { short: needOf(missing, shortfall), total: needOf(asked, whole) },
-    boughtSoFar: manner.isMore ? wordingOf(ref, sumOf(earlier.map(tick => tick.quantity)), manner).amount : null,
     isOptional: portions.length > 0 && portions.every(({ isOptional }) => isOptional),
+    ...worded({ name, units: household.units, isTyped: label !== undefined }),
   };
 }
 
@@ -99,33 +100,41 @@ function aisleLine(subject: Subject): ListLine | undefined {
 
   const ref = lastTick ? readFood(lastTick.name, "fridge") : toBuy(key, spokenFor);
   const lots = lotsIn(asked);
-  const line = (showing: Omit<Showing, "ref" | "spokenFor">, tickIds: string[] = []): ListLine => ({
-    ...lineOf(subject, { ref, spokenFor, ...showing }),
-    ticked: tickIds.length > 0,
-    tickIds,
-    isPartlyHad: !lots.every(isNew),
-    shouldFreeze: shouldFreeze(ref, today, spokenFor.at(-1)?.date ?? today),
-  });
+  const needed = sumOf(
+    spokenFor.map(one => asWritten(one, (one.status === "missing" ? one.short : 0) + newShare(one))),
+  );
+  const earlier = lastTick ? ticks.slice(0, -1) : ticks;
+  const line = (bought: Bought, tickIds: string[] = [], label?: string): ListLine => {
+    const worded = (manner: Manner) => ({
+      ...shelfWording(ref, bought, { ...manner, isMore: earlier.length > 0 }),
+      typedAmount: bought.typedAmount,
+      need: needText(ref, needed, earlier.length > 0 ? undefined : bought, manner.units),
+      boughtSoFar: earlier.length > 0 ? boughtText(ref, earlier, manner.units) : null,
+      ticked: tickIds.length > 0,
+      tickIds,
+      isPartlyHad: !lots.every(isNew),
+      shouldFreeze: shouldFreeze(ref, today, spokenFor.at(-1)?.date ?? today),
+    });
+    return lineOf(subject, { ref, quantity: bought.quantity, spokenFor, label, worded });
+  };
 
-  if (lastTick) {
-    return line({ quantity: lastTick.quantity, label: lastTick.label, earlier: ticks.slice(0, -1) }, [lastTick.id]);
-  }
-  if (missing.length > 0) {
-    const { quantity: set = {}, inPlaceOf = {} } = marks.edits.get(key)?.amount ?? {};
-    const rest = inOneMeasure(ref, beyond(amountOf(missing, shortfall), inPlaceOf), household.units);
-    return line({ quantity: sumOf([rest, set]), earlier: ticks });
-  }
+  if (lastTick) return line(lastTick, [lastTick.id], lastTick.label);
+  if (missing.length > 0)
+    return line(withAmountSet(ref, amountOf(missing, shortfall), marks.edits.get(key)?.amount, household.units));
   // Another line's tick has covered this one. It stays where it was, so that nothing moves in the shop.
-  const quantity = inOneMeasure(ref, amountOf(spokenFor, newShare), household.units);
-  return line({ quantity }, uniq(lots.filter(isNew).map(({ sourceId }) => sourceId)));
+  return line({ quantity: amountOf(spokenFor, newShare) }, uniq(lots.filter(isNew).map(({ sourceId }) => sourceId)));
 }
 
 /** A line outside the aisles, with all that the dinners need. */
 function homeLine(subject: Subject, lots: readonly Lot[]): ListLine {
-  const { key, asked, kitchen } = subject;
+  const { key, asked } = subject;
   const ref = toBuy(key, asked);
-  const quantity = inOneMeasure(ref, amountOf(asked, whole), kitchen.household.units);
-  return { ...lineOf(subject, { ref, quantity, spokenFor: asked }), atHome: atHome(lots) };
+  const quantity = amountOf(asked, whole);
+  const worded = (manner: Manner) => ({
+    ...wordingOf(ref, inOneMeasure(ref, quantity, manner.units), manner),
+    atHome: atHome(lots),
+  });
+  return lineOf(subject, { ref, quantity, spokenFor: asked, worded });
 }
 
 function checkLine(subject: Subject): ListLine | undefined {

@@ -14,4 +14,6 @@ export {
 export type { ListLine } from "./line";
 export { buildList, linesOf, type ShoppingList } from "./list";
 export { shareText } from "./share-text";
-export { ITEM_LIMITS, readAmount, readItems, type ItemFault, type TypedItem } from "./typed-item";
+export { amountWords, itemWords } from "./stored-amounts";
+export { ITEM_LIMITS, readAmount, typedItem, type TypedItem } from "./typed-item";
+export { readItems, type ItemFault } from "./typed-list";

@@ -18,10 +18,13 @@ export interface ListLine extends Wording {
   key: string;
   ref: FoodRef;
   aisle: Aisle;
-  /** The amount that is shown. */
+  /** What a tick buys. */
   quantity: Quantity;
-  /** The user's own words for it. */
+  /** What the recipes need, where that is not what to pick up: "3 tbsp". */
+  need: string | null;
+  /** The user's own name and amount for a line of the plan's. */
   label: string | undefined;
+  typedAmount: string | undefined;
   note: string | null;
   ticked: boolean;
   /** Today's purchases that unticking takes back. */
@@ -35,6 +38,8 @@ export interface ListLine extends Wording {
   boughtSoFar: string | null;
   /** The kitchen has the rest of what the dinners need. */
   isPartlyHad: boolean;
+  /** The user added it, and the dinners have a line for the same food. */
+  isExtra: boolean;
   isOptional: boolean;
   shouldFreeze: boolean;
   /** The foods in the kitchen that it is counted on or checked against: cheddar for cheese. */
@@ -45,7 +50,10 @@ export interface ListLine extends Wording {
 
 /** What a line says when nothing more is known of it. */
 export const PLAIN_LINE = {
+  need: null,
   label: undefined,
+  typedAmount: undefined,
+  isExtra: false,
   note: null,
   ticked: false,
   tickIds: [],

@@ -37,7 +37,8 @@ const inShopOrder = (lines: readonly ListLine[]): ListLine[] =>
 export function buildList(kitchen: Kitchen): ShoppingList {
   const marks = marksIn(kitchen);
   const planned = dinnerLines(kitchen, marks);
-  const listed = inShopOrder([...planned.flatMap(({ listed }) => listed ?? []), ...ownLines(kitchen, marks)]);
+  const forDinners = planned.flatMap(({ listed }) => listed ?? []);
+  const listed = inShopOrder([...forDinners, ...ownLines(kitchen, marks, forDinners)]);
   const had = inShopOrder(planned.flatMap(({ have }) => have ?? []));
   return {
     aisles: AISLES.map(aisle => ({ aisle, lines: listed.filter(line => line.aisle === aisle) })).filter(

@@ -2,34 +2,40 @@ import { suitability } from "../household";
 import type { Kitchen } from "../kitchen";
 import { entriesOf } from "../kitchen/entries";
 import { aisleFor } from "../measures";
-import { readFood, type FoodRef } from "../reading";
+import type { FoodRef } from "../reading";
 import type { Aisle } from "../wire";
 import { PLAIN_LINE, type ListLine } from "./line";
 import { lineKeyOf, type Marks } from "./marks";
-import { wordingOf } from "./wording";
+import { typedItem } from "./typed-item";
 
 export const aisleIn = ({ aisles }: Marks, ref: FoodRef): Aisle => aisles.get(lineKeyOf(ref))?.aisle ?? aisleFor(ref);
 
 /** What the user added. Each keeps a line of its own until the day after it is bought. */
-export function ownLines({ entries, household, today }: Kitchen, marks: Marks): ListLine[] {
+export function ownLines(
+  { entries, household, today }: Kitchen,
+  marks: Marks,
+  forDinners: readonly ListLine[],
+): ListLine[] {
   const ticks = new Map(entriesOf(entries, "bought").map(tick => [tick.itemId, tick]));
-  return entriesOf(entries, "item").flatMap(({ id, name, label, quantity }) => {
+  return entriesOf(entries, "item").flatMap(({ id, name }) => {
     const tick = ticks.get(id);
     if (tick && tick.at < today) return [];
-    const ref = readFood(name, "list");
-    const manner = { name: label ?? ref.name, units: household.units, isTyped: label !== undefined, isMore: false };
+    const { text, noun, ref, stocks, quantity } = typedItem(name);
+    const key = lineKeyOf(stocks);
     // The diets bind the dinners. What the user adds may be for someone else, so it is never called unfit.
-    const notes = ref.food && ref.food.group !== "not food" ? suitability(ref, household).notes : [];
+    const notes = stocks.food && stocks.food.group !== "not food" ? suitability(stocks, household).notes : [];
     return {
       ...PLAIN_LINE,
-      ...wordingOf(ref, quantity, manner),
+      text,
+      noun,
+      amount: "",
       key: id,
       itemId: id,
       ref,
-      label,
       quantity,
       aisle: aisleIn(marks, ref),
       note: notes.join("; ") || null,
+      isExtra: forDinners.some(line => line.key === key),
       ticked: tick !== undefined,
       tickIds: tick ? [tick.id] : [],
     };

@@ -9,8 +9,8 @@ function weekText(weekStart: string): string {
   return `${monday.format("MMM D")} to ${sunday.format(sunday.month() === monday.month() ? "D" : "MMM D")}`;
 }
 
-function lineText({ text, note, isOptional }: ListLine): string {
-  const remarks = [isOptional && "optional", note].filter(Boolean);
+function lineText({ text, need, note, isOptional }: ListLine): string {
+  const remarks = [need && `need ${need}`, isOptional && "optional", note].filter(Boolean);
   // Messaging apps read these characters as bold, italic, struck out and code.
   return `- ${text}${remarks.length > 0 ? ` (${remarks.join("; ")})` : ""}`.replace(/[*_~`]/g, "");
 }

@@ -1,107 +1,99 @@
-import { foldText, foodNamed } from "../foods";
-import {
-  isNothing,
-  isSize,
-  NUMBER,
-  NUMBER_WORD,
-  quantityOf,
-  readNumber,
-  readUnit,
-  SOME,
-  sumOf,
-  type Quantity,
-} from "../measures";
-import { readFood, type FoodRef } from "../reading";
+import { isKindOf } from "../foods";
+import { remember } from "../foods/remember";
+import { isWeightOrVolume, SOME, type Quantity } from "../measures";
+import { nearestFood, readFood, type FoodRef } from "../reading";
+import { amountAt, type Amount } from "../recipes/lines/amount";
 
-export const ITEM_LIMITS = { length: 80, amount: 9999 } as const;
+export const ITEM_LIMITS = { length: 200, count: 200, amount: 9999 } as const;
 
-/** An item as the user typed it. */
+/** An item is the words that were typed. The rest is only a reading of them, for its aisle and for the kitchen. */
 export interface TypedItem {
+  text: string;
+  /** The words without their amount or note. */
+  noun: string;
+  /** What it is, whoever it is for: this decides its aisle. */
   ref: FoodRef;
+  /** What buying it puts in the kitchen: nothing we know, if it is "chicken for the dog". */
+  stocks: FoodRef;
   quantity: Quantity;
-  /** Their own words, when those say more than the food's name: "Oatly", "organic milk". */
-  label: string | undefined;
 }
 
-export type ItemFault = "no-name" | "too-long" | "bad-amount";
+export const tidyWords = (text: string): string => text.normalize("NFC").replace(/\s+/g, " ").trim();
 
-const LEADING = new RegExp(String.raw`^(?:(${NUMBER})(?![\d%-])|(${NUMBER_WORD}) ) ?(.*)$`, "i");
-const TRAILING = new RegExp(String.raw`^(.+?),? \(?(?:[x×] ?)?(${NUMBER} ?[a-z. ]*)\)?$`, "i");
+/** Nobody buys 750 kg or 1 g, so the unit shows what the mark in "0,750 kg" and "1.000 g" means. */
+const withPlainNumbers = (text: string): string =>
+  text
+    .replace(/\b(\d{1,2}),(\d{3})(?= ?(?:kg|kilo|l\b|lit|lb))/gi, "$1.$2")
+    .replace(/\b([1-9]\d?)[. ](000)(?= ?(?:g|ml))|\b([1-9]\d?)\.(\d{3})(?= ?(?:g|ml))/gi, "$1$2$3$4")
+    .replace(/[–—]/g, "-")
+    .replace(/^(\d+) ?[x×] (?=[a-z])/i, "$1 ");
 
-/** Reads "2 lb of flour" as its number, its unit and the rest. */
-function readLeading(text: string): { amount: number; unit: string; rest: string } | undefined {
-  const [, digits, word, after = ""] = LEADING.exec(text) ?? [];
-  const number = digits ?? word;
-  if (!number) return undefined;
-  const words = after.replace(/^×/, "x").split(" ");
-  // "2 rolls" and "3 fish fillets" name no unit, and "a large egg" no more than a size.
-  const length = [2, 1].find(count => {
-    const unit = words.slice(0, count);
-    return unit.length === count && readUnit(unit.join(" ")) && /[a-z]/i.test(after) && !isSize(unit.at(-1) ?? "");
-  });
-  const rest = words
-    .slice(length ?? 0)
-    .join(" ")
-    .replace(/^of /i, "");
-  // "7up" is a name, where "500g" is an amount.
-  if (!length && after && !text.startsWith(`${number} `)) return undefined;
-  return { amount: readNumber(number), unit: words.slice(0, length ?? 0).join(" "), rest };
+/** "80/20", "00" and "6 pack" say which kind, not how much. */
+const NAMES_A_KIND = /^(?:\d\d\/\d|0\d|(?:[2-9]|\d\d+)[- ]?(?:pack|pk)\b)/i;
+
+/** Undefined unless the words are an amount and no more: "2 kg", "x2", "a dozen". */
+export function amountAlone(text: string): Amount | undefined {
+  const words = withPlainNumbers(text).replace(/^[x×] ?(?=\d)|(?<=\d) ?[x×]$/i, "");
+  // The word after it keeps "2 cans" from being read as two of something.
+  const { value, rest } = /\d|[¼-¾⅐-⅞]|\s/.test(words) ? amountAt(`${words} it`) : { value: undefined, rest: "" };
+  return rest === "it" && !/^\d+\/0/.test(words) ? value : undefined;
 }
 
-const isUsable = (amount: number): boolean => amount > 0 && amount <= ITEM_LIMITS.amount;
-
-/** An amount on its own, such as "3", "400 g" or "100 g + 2 tbsp". Blank is no amount; undefined is not an amount. */
-export function readAmount(text: string): Quantity | undefined {
-  const parts = text.split("+").map(part => part.trim().replace(/\s+/g, " "));
-  const quantities = parts.filter(Boolean).map(part => {
-    const read = readLeading(part);
-    return read && !read.rest && isUsable(read.amount) ? quantityOf(read.amount, read.unit) : undefined;
-  });
-  if (!quantities.every(quantity => quantity !== undefined)) return undefined;
-  const total = sumOf(quantities);
-  return isNothing(total) ? SOME : total;
+function quantityIn(amount: Amount | undefined): Quantity | undefined {
+  if (!amount || amount.measure === "some") return undefined;
+  const { measure, size } = amount;
+  const most = ITEM_LIMITS.amount * (isWeightOrVolume(measure) ? 1000 : 1);
+  return size > 0 && size <= most ? { [measure]: size } : undefined;
 }
 
-export function typedItem(name: string, quantity: Quantity): TypedItem {
-  const ref = readFood(name, "list");
-  return { ref, quantity, label: ref.food && foldText(name) === foldText(ref.name) ? undefined : name };
+/** The amount field of a line. Blank is no amount; undefined is not an amount. */
+export const readAmount = (text: string): Quantity | undefined =>
+  text.trim() ? quantityIn(amountAlone(tidyWords(text))) : SOME;
+
+interface Parts {
+  noun: string;
+  amount: Amount | undefined;
 }
 
-function split(text: string): { name: string; amount?: number; unit?: string } {
-  // "5 spice powder" and "half and half" only look like amounts.
-  if (foodNamed(text) || /^0\d/.test(text)) return { name: text };
-  const leading = readLeading(text);
-  if (leading?.rest) return { ...leading, name: leading.rest };
-  // "2 rolls" are bread, but "2 kg" is of nothing.
-  if (leading) return { amount: leading.amount, name: foodNamed(leading.unit) ? leading.unit : "" };
-  const [, name, amount = ""] = TRAILING.exec(text) ?? [];
-  const trailing = readLeading(amount.trim());
+function leading(head: string): Parts | undefined {
+  if (NAMES_A_KIND.test(head)) return undefined;
+  const { value: amount, rest: noun } = amountAt(withPlainNumbers(head));
+  return noun && noun !== head ? { noun, amount } : undefined;
+}
+
+function trailing(head: string): Parts | undefined {
+  const [, noun, words = ""] = /^(.+?) ((?:[x×] ?)?[\d¼-¾].*)$/i.exec(head) ?? [];
+  const amount = noun ? amountAlone(words) : undefined;
   // A bare number after a name that is no food is part of it: "nappies size 4".
+  const isAmount = noun && amount && (/\D$|^[x×]/i.test(words) || !/\b(?:size|no\.?|type)$/i.test(noun));
+  return isAmount ? { noun, amount } : undefined;
+}
+
+const NOTE = /(?<!\d),|,(?!\d)|[;，；()]| [-–—] |: /;
+
+/** Reads one item, however many commas it has. */
+export const typedItem = remember((typed): TypedItem => {
+  const text = tidyWords(typed);
+  const pieces = text.split(NOTE).flatMap(piece => piece.trim() || []);
+  const partsOf = (piece: string): Parts => leading(piece) ?? trailing(piece) ?? { noun: piece, amount: undefined };
+  const head =
+    pieces.find(piece => !amountAlone(piece) && nearestFood(readFood(partsOf(piece).noun, "list"))) ??
+    pieces[0] ??
+    text;
+  const notes = pieces.filter(piece => piece !== head);
+  const { noun, amount = notes.map(amountAlone).find(Boolean) } = partsOf(head);
+  const name = amount?.container === "can" && readFood(`canned ${noun}`, "list").food ? `canned ${noun}` : noun;
+  const ref = readFood(name.replace(/ (?:for|from|if|at) .*/i, ""), "list");
+  // A note can make it another food ("spinach, frozen") or somebody else's.
+  const remarks = notes.filter(note => !amountAlone(note));
+  const described = readFood([...remarks, name].join(" "), "list");
+  const isKind = ref.food && described.food && !/\bfor\b/i.test(text) && isKindOf(described.food, ref.food.name);
+  const whole = isKind ? described : readFood([name, ...remarks].join(", "), "list");
+  const isSpokenFor = !whole.food && /\bfor\b/i.test(text);
+  const food = whole.food ? whole : ref;
+  // The number in "13 gallon trash bags" or "7 spice blend" is no amount of food.
   const isAmount =
-    name && trailing && !trailing.rest && (trailing.unit || /[x×] ?\d/i.test(text) || readFood(name, "list").food);
-  return isAmount ? { ...trailing, name } : { name: text };
-}
-
-/** Reads one item: "2 lemons", "500g flour", "milk x2", "a dozen eggs", "Dish soap". */
-function readItem(typed: string): TypedItem | ItemFault {
-  const text = typed
-    .trim()
-    .replace(/\s+/g, " ")
-    .replace(/^[-•*] /, "");
-  if (text.length > ITEM_LIMITS.length) return "too-long";
-  const { name, amount, unit = "" } = split(text);
-  if (!name) return "no-name";
-  if (amount === undefined) return typedItem(name, SOME);
-  if (!isUsable(amount)) return "bad-amount";
-  // "2 cans of tomatoes" are not found among the fresh ones.
-  const canned = readUnit(unit)?.measure === "can" ? foodNamed(`canned ${name}`) : undefined;
-  return typedItem(canned?.name ?? name, quantityOf(amount, unit));
-}
-
-/** Reads the quick-add field, where commas separate several items. One that cannot be read refuses them all. */
-export function readItems(typed: string): TypedItem[] | ItemFault {
-  const parts = typed.split(/\n|,(?!\d| ?\d+$)/).filter(part => part.trim());
-  const read = parts.map(readItem);
-  const fault = read.find(item => typeof item === "string");
-  return fault ?? (read.length > 0 ? read.filter(item => typeof item !== "string") : "no-name");
-}
+    food.food && food.food.group !== "not food" && (food.food.group !== "spice" || amount?.measure !== "each");
+  const quantity = (isAmount && quantityIn(amount)) || SOME;
+  return { text, noun, ref: food, stocks: isSpokenFor ? whole : food, quantity };
+});

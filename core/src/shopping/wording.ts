@@ -1,64 +1,61 @@
-import sortBy from "lodash/sortBy";
 import pluralize from "pluralize";
 import type { Household } from "../household";
-import { isWeightOrVolume, TRACES, wholeUp, type Quantity } from "../measures";
+import { isWeightOrVolume, pieceWeight, wholeUp, type Measured } from "../measures";
 import { nearestFood, type FoodRef } from "../reading";
-import { measureText } from "./amounts";
+import { measureText, pluralOf } from "./amounts";
 
 export interface Wording {
-  /** "3", "1 head", "100 g + 2 tbsp", or empty. */
+  /** "3", "1 head", "400 g", or empty. */
   amount: string;
   /** "onions", "garlic". */
   noun: string;
-  /** "3 onions", "1 head of garlic", "100 g butter, plus 2 tbsp". */
+  /** "3 onions", "1 head of garlic", "oyster sauce". */
   text: string;
 }
 
-interface Manner {
+export interface Manner {
   name: string;
   units: Household["units"];
   /** The name is the user's own. */
-  isTyped: boolean;
+  isTyped?: boolean;
+  /** The amount in the user's own words. */
+  typedAmount?: string | undefined;
   /** Some has been bought already: "3 more limes". */
-  isMore: boolean;
+  isMore?: boolean;
 }
-
-type Measured = [measure: string, amount: number];
-
-const UNSHOWN = ["some", ...TRACES];
-const ORDER: Readonly<Record<string, number>> = { each: 0, g: 2, ml: 3 };
 
 /** A weight or a cupful of these is of one large thing, or of a drink: "900 g pork shoulder". */
-const BULKY =
-  /(?:leg of lamb|shoulder|loin|steak|roast|chicken|crab|lobster|crust|cabbage|cauliflower|melon|pineapple|pumpkin|baguette|beer|soda|ale)$/;
+const BULKY = /(?:loin|steak|roast|crust|baguette|beer|soda|ale)$/;
+const LARGE_PIECE = 450;
+const isBulky = ({ name }: FoodRef, piece = 0) =>
+  BULKY.test(name) || (piece >= LARGE_PIECE && !/(?:rib|sausage)$/.test(name));
+
 const CUTS = ["slice", "head", "wedge", "leaf", "piece", "stalk", "fillet", "inch", "loaf", "link", "bulb", "sheet"];
 
-function nounFor(ref: FoodRef, [measure, amount]: Measured, { name, isTyped }: Manner): string {
+function nounFor(ref: FoodRef, [measure, amount]: Measured, name: string): string {
   const { food } = ref;
-  if (isTyped || !food) {
+  const isOne = measure === "each" && wholeUp(amount) === 1;
+  if (!food) {
     // Words that the table does not know stand as they were written, but for "1 widget" growing into "3 widgets".
-    const nearest = nearestFood(ref);
-    const isCountable = nearest ? nearest.plural !== null : !isTyped;
     const isPlain = /^[a-z -]+$/.test(name) && !/\b(?:of|for|with|in)\b/.test(name);
-    return measure === "each" && isCountable && isPlain ? pluralize(name, wholeUp(amount)) : name;
+    const isCounted = measure === "each" && isPlain && nearestFood(ref)?.plural !== null;
+    return isCounted ? (isOne ? pluralize.singular(name) : pluralOf(name)) : name;
   }
-  const isSingle = measure === "each" ? wholeUp(amount) === 1 : CUTS.includes(measure) || BULKY.test(name);
-  const noun = isSingle || !food.plural ? name : name.replace(food.name, food.plural);
-  return measure === "can" ? noun.replace("canned ", "") : noun;
+  if (name.endsWith(" fillet")) return isOne ? name : `${name}s`;
+  const isSingle = measure === "each" ? isOne : CUTS.includes(measure) || isBulky(ref, pieceWeight(ref));
+  if (isSingle || !food.plural) return name;
+  return name.includes(food.name) ? name.replace(food.name, food.plural) : pluralOf(name);
 }
 
-export function wordingOf(ref: FoodRef, quantity: Quantity, manner: Manner): Wording {
-  const { units, isMore } = manner;
-  const shown = sortBy(
-    Object.entries(quantity).filter(([measure]) => !UNSHOWN.includes(measure)),
-    [([measure]) => ORDER[measure] ?? 1, ([measure]) => measure],
-  );
-  const amounts = shown.map(([measure, size]) => measureText(measure, size, ref, units));
-  const [first = "", ...others] = amounts;
-  const main: Measured = shown[0] ?? ["some", 1];
-  const noun = nounFor(ref, main, manner);
-  const isInUnits = first !== "" && main[0] !== "each" && !isWeightOrVolume(main[0]);
-  const lead = isInUnits ? [isMore ? first.replace(" ", " more ") : first, "of"] : [first, isMore && "more"];
-  const rest = others.length > 0 ? `, plus ${others.join(" and ")}` : "";
-  return { amount: amounts.join(" + "), noun, text: [...lead, noun].filter(Boolean).join(" ") + rest };
+export function wordingOf(ref: FoodRef, measured: Measured | undefined, manner: Manner): Wording {
+  const { name, units, isTyped, typedAmount, isMore } = manner;
+  const [stated, size] = measured ?? ["some", 1];
+  // "4 halibut fillets", not "4 fillets of halibut fillets".
+  const measure = typedAmount === undefined && name.endsWith(` ${stated}`) ? "each" : stated;
+  const amount = typedAmount ?? (measured ? measureText([measure, size], ref, units) : "");
+  const noun = isTyped ? name : nounFor(ref, [measure, size], name);
+  const isInUnits = measured && !["each", "dozen"].includes(measure) && !isWeightOrVolume(measure);
+  const lead = isInUnits ? [isMore ? amount.replace(" ", " more ") : amount, "of"] : [amount, isMore && "more"];
+  const words = measure === "can" ? noun.replace(/\b(?:canned|tinned) /, "") : noun;
+  return { amount, noun, text: [...lead, words].filter(Boolean).join(" ") };
 }

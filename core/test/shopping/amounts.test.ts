@@ -1,4 +1,5 @@
-import { aisleFor, readFood } from "@fridge/core";
+import { aisleFor, allFoods, packsUsed, readAmount, readFood } from "@fridge/core";
+import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { Life } from "../support/life";
 
@@ -8,7 +9,7 @@ const weekOf = (lines, units) =>
     { units },
   );
 const totals = (...lines) => weekOf(lines).lines.map(({ needed }) => needed.total.quantity);
-const reads = (lines, units) => weekOf(lines, units).toBuy;
+const reads = (lines, units) => weekOf(lines, units).lines.map(({ text, need }) => (need ? `${text} (${need})` : text));
 
 describe("totals", () => {
   test("convert within weight and within volume, never across", () => {
@@ -53,43 +54,108 @@ describe("totals", () => {
 test.each([
   [["1||onion", "2||onion"], "3 onions"],
   [["1||Tomato", "3||tomatoes"], "4 tomatoes"],
-  [["2|large|eggs", "1||egg"], "3 eggs"],
+  [["2|large|eggs", "1||egg"], "1 dozen eggs (3)"],
   [["0.5||lemon", "1||lemon"], "2 lemons"],
-  [["1|cup|milk", "2|Tbsp|milk"], "270 ml milk", "1¼ cups milk"],
-  [["100|g|butter", "2|Tbsp|butter"], "100 g butter, plus 2 tbsp", "4 oz butter, plus 2 tbsp"],
+  [["1|cup|milk", "2|Tbsp|milk"], "milk (270 ml)", "milk (1¼ cups)"],
+  [["100|g|butter", "2|Tbsp|butter"], "butter (130 g)", "butter (5 oz)"],
   [["1|lb|chicken thighs"], "450 g chicken thighs", "1 lb chicken thighs"],
   [["2|lb|pork shoulder", "600|g|pork shoulder"], "1.5 kg pork shoulder", "3½ lb pork shoulder"],
-  [["0.333|cup|parmesan"], "35 g parmesan", "⅓ cup parmesan"],
-  [["2|cups|cheddar"], "230 g cheddar", "2 cups cheddar"],
-  [["8|oz|cheddar", "1|cup|cheddar"], "340 g cheddar", "12 oz cheddar"],
-  [["1|tbsp|flour"], "1 tbsp flour"],
-  [["1|cup|panko"], "1 cup panko"],
-  [["2|cups|lentils|2 cups cooked lentils"], "160 g lentils", "1 cup lentils"],
-  [["12||carrots", "14||carrots"], "1.6 kg carrots", "3½ lb carrots"],
+  [["0.333|cup|parmesan"], "parmesan (35 g)", "parmesan (⅓ cup)"],
+  [["2|cups|cheddar"], "cheddar (230 g)", "cheddar (2 cups)"],
+  [["8|oz|cheddar", "1|cup|cheddar"], "2 packs of cheddar (340 g)", "2 packs of cheddar (12 oz)"],
+  [["1|tbsp|flour"], "flour (1 tbsp)"],
+  [["1|cup|panko"], "panko (55 g)", "panko (1 cup)"],
+  [["2|cups|lentils|2 cups cooked lentils"], "lentils (160 g)", "lentils (1 cup)"],
+  [["12||carrots", "14||carrots"], "1.6 kg carrots (26)", "3½ lb carrots (26)"],
   [["1||potato", "350|g|potatoes"], "3 potatoes"],
-  [["8||mushrooms", "100|g|mushrooms"], "240 g mushrooms", "9 oz mushrooms"],
+  [["8||mushrooms", "100|g|mushrooms"], "mushrooms (240 g)", "mushrooms (9 oz)"],
   [["12||portobello mushrooms"], "12 portobello mushrooms"],
-  [["1|tsp|soda"], "1 tsp baking soda"],
+  [["1|tsp|soda"], "baking soda (1 tsp)"],
   [["1||zest and juice of lemon"], "1 lemon"],
-  [["2||hard-boiled eggs", "1||egg"], "3 eggs"],
+  [["2||hard-boiled eggs", "1||egg"], "1 dozen eggs (3)"],
   [["4|servings|parmesan", "1||parmesan"], "parmesan"],
   [["1|pinch|saffron"], "saffron"],
-  [["0.125|tsp|nutmeg"], "¼ tsp nutmeg"],
-  [["3|cloves|garlic", "2|tsp|garlic"], "1 head of garlic"],
-  [["0.25|cup|cilantro", "4|servings|cilantro"], "1 bunch of cilantro"],
+  [["0.125|tsp|nutmeg"], "nutmeg (¼ tsp)"],
+  [["3|cloves|garlic", "2|tsp|garlic"], "1 head of garlic (5 cloves)"],
+  [["0.25|cup|cilantro", "4|servings|cilantro"], "1 bunch of cilantro (10 g)", "1 bunch of cilantro (¼ cup)"],
   [["1||onion", "1|cup|onion"], "3 onions"],
   [["0.5|head|cauliflower"], "1 cauliflower"],
-  [["2||egg yolks", "1||egg"], "3 eggs"],
-  [["14|oz|chicken broth", "2|cups|chicken broth"], "900 ml chicken broth", "4 cups chicken broth"],
-  [["1|tbsp|butter", "2|tbsp|unsalted butter"], "3 tbsp unsalted butter"],
-  [["200|g|peas|200 g frozen peas"], "200 g frozen peas", "7 oz frozen peas"],
-  [["15|oz|black beans|1 (15 oz) can black beans"], "430 g canned black beans", "15 oz canned black beans"],
+  [["2||egg yolks", "1||egg"], "1 dozen eggs (3)"],
+  [["14|oz|chicken broth", "2|cups|chicken broth"], "chicken broth (900 ml)", "chicken broth (4 cups)"],
+  [["1|tbsp|butter", "2|tbsp|unsalted butter"], "unsalted butter (3 tbsp)"],
+  [["200|g|peas|200 g frozen peas"], "frozen peas (200 g)", "frozen peas (7 oz)"],
+  [["15|oz|black beans|1 (15 oz) can black beans"], "1 can of black beans (430 g)", "1 can of black beans (15 oz)"],
   [["1||blueberries|Blueberries"], "blueberries"],
   [["2||orange juice|juice of 2 oranges"], "2 oranges"],
   [["2|cans|chickpeas"], "2 cans of chickpeas"],
+  [
+    ["2|cans|tomatoes|2 (14.5 oz) cans chopped tomatoes"],
+    "2 cans of chopped tomatoes (850 g)",
+    "2 cans of chopped tomatoes (2 lb)",
+  ],
+  [["1|can|sardines|1 can canned sardines"], "1 can of sardines"],
+  [["3|tbsp|oyster sauce"], "oyster sauce (3 tbsp)"],
+  [["4||halibut|4 halibut fillets"], "4 halibut fillets"],
+  [["1.2|kg|almonds"], "1.2 kg almonds", "2¾ lb almonds"],
+  [["13||eggs"], "2 dozen eggs (13)"],
+  [
+    ["370|g|fish|370 g fish fillets, white and skinless"],
+    "370 g skinless white fish fillets",
+    "13 oz skinless white fish fillets",
+  ],
+  [["1|kg|lamb shoulder"], "1 kg lamb shoulder", "2¼ lb lamb shoulder"],
+  [["4|slices|cheddar", "650|g|cheddar"], "3 packs of cheddar (750 g)", "3 packs of cheddar (1¾ lb)"],
+  [["2||chicken thighs", "500|g|chicken thighs"], "750 g chicken thighs", "1¾ lb chicken thighs"],
+  [["400|g|broccoli"], "1 head of broccoli (400 g)", "1 head of broccoli (14 oz)"],
 ])("%j reads as %s", (lines, metric, us = metric) => {
   expect(reads(lines, "metric")).toEqual([metric]);
   expect(reads(lines, "us")).toEqual([us]);
+});
+
+const anyWeek = fc.record({
+  food: fc.constantFrom(...allFoods().map(({ name }) => name)),
+  amounts: fc.array(fc.constantFrom("1|", "3|", "2|tbsp", "1.5|cups", "120|g", "2|lb", "4|slices", "2|cans"), {
+    minLength: 1,
+    maxLength: 3,
+  }),
+});
+const lifeOf = ({ food, amounts }) => new Life([amounts.map(amount => `${amount}|${food}`)], { units: "metric" });
+
+test("a line has one measure, is never in spoons, and a metric one needs no cups", () => {
+  fc.assert(
+    fc.property(anyWeek, week => {
+      for (const { amount, text, need } of lifeOf(week).list.aisles.flatMap(({ lines }) => lines)) {
+        expect(amount).toMatch(/^(?:[\d.]+(?: (?!tb?sp|cup)[a-zL]+)?)?$/);
+        expect(need ?? "1").toMatch(/^[\d.¼½¾]+(?: (?!cup)[a-zL]+)?$/);
+        expect(text).not.toMatch(/cans? of canned/);
+      }
+    }),
+    { numRuns: 400 },
+  );
+});
+
+test("a tick brings home what the line says", () => {
+  fc.assert(
+    fc.property(anyWeek, week => {
+      const life = lifeOf(week);
+      const [line, another] = life.list.aisles.flatMap(({ lines }) => lines);
+      fc.pre(line && !another);
+      const [{ packs }] = life.buyAll().kitchen.lots.filter(({ origin }) => origin === "bought");
+      const said = packsUsed(line.ref, line.ref, line.amount ? readAmount(line.amount) : { pack: 1 });
+      // Weights are rounded, and packs vary a little.
+      expect(Math.abs(packs / said - 1)).toBeLessThan(0.15);
+    }),
+    { numRuns: 400 },
+  );
+});
+
+test("a ticked jar or carton covers a swap's extra spoonful", () => {
+  const life = new Life([["1|tsp|cumin", "100|ml|milk"]]).buyAll().swap(1, ["1|tsp|cumin", "150|ml|milk"]);
+  expect([life.toBuy, life.line("cumin").need]).toEqual([[], "2 tsp"]);
+  expect(life.swap(2, ["2|l|milk"]).line("milk")).toMatchObject({
+    text: "1 more carton of milk",
+    boughtSoFar: "1 carton",
+  });
 });
 
 test("a can of something is a line apart from the fresh thing, in the pantry", () => {

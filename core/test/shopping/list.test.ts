@@ -7,7 +7,7 @@ const move = (life, words, aisle) => life.change((kitchen, now) => moveFood(kitc
 describe("only what is missing", () => {
   test("a food found inside another word is still listed", () => {
     const life = new Life([["1|cup|rice", "2||diced carrots", "1||eggplant"]], { fridge: ["ice", "egg"] });
-    expect(life.toBuy).toEqual(["2 carrots", "1 eggplant", "190 g rice"]);
+    expect(life.toBuy).toEqual(["2 carrots", "1 eggplant", "rice"]);
   });
 
   test("what the scan or the cupboard covers is under Already have, with the week's amount", () => {
@@ -19,7 +19,7 @@ describe("only what is missing", () => {
 
   test("a line can be moved either way, and the kitchen follows", () => {
     const life = new Life([["3||eggs", "1||leek"]], { fridge: ["egg"] }).act(buyLine, "eggs").act(haveLine, "leek");
-    expect([life.toBuy, life.had]).toEqual([["3 eggs"], ["1 leek"]]);
+    expect([life.toBuy, life.had]).toEqual([["1 dozen eggs"], ["1 leek"]]);
     expect([life.status("1||egg"), life.status("1||leek")]).toEqual(["missing", "have"]);
     expect(life.scan(["milk"]).had).toEqual(["1 leek"]);
   });
@@ -35,15 +35,15 @@ describe("only what is missing", () => {
 
   test("of a choice, the list takes what fits the diet, or what is at home", () => {
     const dinner = [["2|cups|broth|2 cups chicken or vegetable broth"]];
-    expect(new Life(dinner, { diets: ["vegan"] }).toBuy).toEqual(["470 ml vegetable broth"]);
+    expect(new Life(dinner, { diets: ["vegan"] }).toBuy).toEqual(["vegetable broth"]);
     expect(new Life(dinner, { fridge: ["vegetable broth"] }).toBuy).toEqual([]);
   });
 
   test("the version that a recipe asks for is never lost, and an unfit food says so", () => {
     const lines = ["1|tsp|worcestershire sauce|1 tsp vegan worcestershire sauce, as sold", "1|tsp|honey"];
     const shared = new Life([lines], { diets: ["vegan"] }).share();
-    expect(shared).toMatch(/vegan worcestershire|worcestershire sauce \(choose a vegan one\)/);
-    expect(shared).toContain("honey (not vegan)");
+    expect(shared).toMatch(/vegan worcestershire|worcestershire sauce \(need 1 tsp; choose a vegan one\)/);
+    expect(shared).toContain("honey (need 1 tsp; not vegan)");
   });
 
   test("a line knows its dinners", () => {
@@ -78,13 +78,13 @@ describe("nothing the user did is lost", () => {
 
   test("a line that another's tick covers stays in its place, and is unticked with it", () => {
     const life = new Life([["2||eggs"]]).add("12 eggs").tick("12 eggs");
-    expect(life.ticked).toEqual(["2 eggs", "12 eggs"]);
-    expect(life.untick("2 eggs").toBuy).toEqual(["2 eggs", "12 eggs"]);
+    expect(life.ticked).toEqual(["1 dozen eggs", "12 eggs"]);
+    expect(life.untick("dozen").toBuy).toEqual(["1 dozen eggs", "12 eggs"]);
   });
 
   test("a cooked dinner adds nothing to buy after a rescan", () => {
     const life = new Life([["4||eggs", "1||leek"], ["2||eggs"]], { fridge: ["egg", "leek"] });
-    expect(life.cook(0).scan([]).toBuy).toEqual(["2 eggs"]);
+    expect(life.cook(0).scan([]).toBuy).toEqual(["1 dozen eggs"]);
   });
 
   test("what a cooked dinner used up is not counted on again", () => {
@@ -146,7 +146,7 @@ describe("the shared text", () => {
       expect.arrayContaining([
         "Shopping list, Jan 4 to 10 (gluten-free)",
         "- 1 lime (optional)",
-        "- 470 ml vegetable broth (choose a gluten-free one)",
+        "- vegetable broth (need 470 ml; choose a gluten-free one)",
       ]),
     );
   });

@@ -12,7 +12,7 @@ const loose = (grams: number): Pack => ({ grams, sold: "loose" });
 const weighed = (grams: number): Pack => ({ grams, sold: "weighed" });
 
 export const CAN = packed(400);
-export const SMALL_CAN = packed(140);
+export const SMALL_CAN = packed(150);
 export const BAG = packed(450);
 export const PACK_OF_UNKNOWN = packed(300);
 
@@ -29,6 +29,7 @@ export const PACKS: readonly Row<Pack>[] = [
   ["cabbage|squash|spaghetti squash", loose(900)],
   ["potato|pumpkin", loose(1500)],
   ["chili pepper|lemongrass", loose(60)],
+  ["portobello mushroom", loose(250)],
   ["#aromatic|shallot", loose(160)],
   ["garlic", loose(60)],
   ["ginger|galangal|fresh turmeric", loose(100)],

@@ -25,7 +25,7 @@ export const ONE_CUP: readonly Row<number>[] = [
   ["goat cheese|brie|camembert|fresh mozzarella|panko|steel-cut oat", 0],
 ];
 
-/** Estimates for the rest. They count packs, and are never shown. */
+/** Estimates for the rest. They count packs, and put a need that recipes measure in several ways into one measure. */
 // prettier-ignore
 export const ROUGH_PIECE: readonly Row<number>[] = [
   ["#vegetable|#starchy vegetable|#fruit|#citrus|#red meat|#fish|#poultry", 150],
@@ -49,7 +49,7 @@ export const ROUGH_PIECE: readonly Row<number>[] = [
   ["chicken|duck|pumpkin|beef roast|beef chuck|brisket|pork shoulder|pork loin|leg of lamb|lamb shoulder", 1500],
   ["turkey|watermelon", 4500],
   ["bay leaf|clove|black peppercorn|cardamom pod|allspice berry|juniper berry|curry leaf|saffron|caper", 0.2],
-  ["garlic", 3],
+  ["garlic|pepperoni", 3],
 ];
 
 // prettier-ignore
@@ -60,6 +60,7 @@ export const ROUGH_CUP: readonly Row<number>[] = [
   ["#mushroom|cabbage|coleslaw mix|bok choy|oat|coconut|cocoa powder", 80],
   ["#spice|#pasta|broccoli|cauliflower|cauliflower rice|celery|bean sprout|leek|green onion|ginger|lemon zest|lime zest|orange zest", 100],
   ["cheese|#baking", 120],
+  ["garlic", 136],
   ["#vegetable|#starchy vegetable|#aromatic|#fruit|#berry|#dried fruit|#nut or seed|#poultry|#cured meat|#pickle|#dessert", 145],
   ["#grain|#legume|#citrus|#shellfish|#fish|tomato|chocolate chip|chocolate|steel-cut oat", 180],
   ["#sweetener|split pea", 200],

@@ -1,8 +1,10 @@
 import {
   AISLES,
+  amountWords,
   beyond,
   dayOfWeek,
   isNothing,
+  itemWords,
   readFood,
   SOME,
   startOfDay,
@@ -52,6 +54,11 @@ function fromMark(mark: FirstList["marks"][number], dates: number[], now: number
   // The same ids every time, so that a move which was cut short can be made again.
   const about = (what: string, at: number) => ({ id: timedId(monday, `${what}_${key}`), at, name });
   const words = label ? { label } : {};
+  const item = (what: string, amount: Quantity): Entry => ({
+    kind: "item",
+    ...about(what, monday),
+    name: itemWords(name, label, stated(amount)),
+  });
   const [own, ownBought] = isOnlyResized ? [{}, {}] : [added ?? {}, tick?.added ?? {}];
   const ownLeft = beyond(own, ownBought);
   const planBought = stated(beyond(tick?.total ?? {}, ownBought));
@@ -59,10 +66,10 @@ function fromMark(mark: FirstList["marks"][number], dates: number[], now: number
   const isThisWeek = startOfDay(now) <= sunday;
   const isPutBack = isThisWeek && place === "list" && !added && !tick;
   const isStaple = cupboard.some(had => readFood(had, "cupboard").key === key);
-  const boughtItem = about("bought item", monday);
+  const boughtItem = item("bought item", ownBought);
   const found: (Entry | false | undefined)[] = [
-    !isNothing(ownLeft) && place !== "have" && { kind: "item", ...about("item", monday), ...words, quantity: ownLeft },
-    tick && !isNothing(ownBought) && { kind: "item", ...boughtItem, ...words, quantity: ownBought },
+    !isNothing(ownLeft) && place !== "have" && item("item", ownLeft),
+    tick && !isNothing(ownBought) && boughtItem,
     tick &&
       !isNothing(ownBought) && {
         kind: "bought",
@@ -84,13 +91,10 @@ function fromMark(mark: FirstList["marks"][number], dates: number[], now: number
         ...about("edit", now),
         ...words,
         until: sunday,
-        ...(added && { amount: { quantity: added, inPlaceOf: stated(replaces) } }),
+        ...(added && { amount: { typed: amountWords(name, stated(added)), inPlaceOf: stated(replaces) } }),
       },
     isThisWeek && place === "have" && { kind: "said", ...about("had", now), says: "have", ...forDinners(SOME) },
-    isPutBack &&
-      (isStaple
-        ? { kind: "item", ...about("item", monday), quantity: SOME }
-        : { kind: "said", ...about("gone", now), says: "gone" }),
+    isPutBack && (isStaple ? item("item", SOME) : { kind: "said", ...about("gone", now), says: "gone" }),
   ];
   return found.filter(entry => entry !== false && entry !== undefined);
 }

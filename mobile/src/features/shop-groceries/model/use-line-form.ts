@@ -3,17 +3,18 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { saveEdit } from "./list-actions";
 
-/** A line's name and amount while they are being changed. */
+/** A line's name and amount while they are being changed. The user's own item is one piece of text. */
 export function useLineForm(line: ListLine) {
   const { t } = useTranslation("list");
-  const [name, setName] = useState(line.noun);
+  const firstName = line.itemId ? line.text : line.noun;
+  const [name, setName] = useState(firstName);
   const [amount, setAmount] = useState(line.amount);
   const [showsErrors, setShowsErrors] = useState(false);
   const newName = name.trim().replace(/\s+/g, " ");
-  const quantity = readAmount(amount);
+
   const isResized = amount.trim() !== line.amount;
   const nameError = newName ? undefined : t("faults.no-name");
-  const amountError = isResized && !quantity ? t("faults.bad-amount", ITEM_LIMITS) : undefined;
+  const amountError = isResized && !readAmount(amount) ? t("faults.bad-amount", ITEM_LIMITS) : undefined;
 
   /** False when something must be put right first. */
   function save(): boolean {
@@ -21,8 +22,8 @@ export function useLineForm(line: ListLine) {
       setShowsErrors(true);
       return false;
     }
-    const edit = { ...(newName !== line.noun && { name: newName }), ...(isResized && quantity && { quantity }) };
-    const isSaved = !(edit.name || edit.quantity) || saveEdit(line, edit);
+    const edit = { ...(newName !== firstName && { name: newName }), ...(isResized && { amount }) };
+    const isSaved = !(edit.name || isResized) || saveEdit(line, edit);
     setShowsErrors(!isSaved);
     return isSaved;
   }

@@ -2,6 +2,7 @@ import {
   addItems,
   aisleOf,
   AISLES,
+  foldText,
   ITEM_LIMITS,
   moveFood,
   readItems,
@@ -17,14 +18,14 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { changeKitchen } from "@/entities/kitchen";
 import { haptics } from "@/shared/lib/haptics";
-import { showToast } from "@/shared/ui";
+import { offerUndo, showToast } from "@/shared/ui";
 
 const SUGGESTIONS = 5;
 
 /** Whole texts that finish the name being typed and keep its amount: "2 lem" gives "2 lemons". */
 function completionsOf(typed: string, item: TypedItem | undefined): { name: string; text: string }[] {
   const text = typed.trimEnd();
-  const unfinished = item?.label;
+  const unfinished = item && foldText(item.noun) !== foldText(item.ref.food?.name ?? "") ? item.noun : undefined;
   if (!unfinished || !text.endsWith(unfinished)) return [];
   return suggestFoods(unfinished, SUGGESTIONS)
     .map(food => food.plural ?? food.name)
@@ -49,19 +50,19 @@ export function useQuickAdd(kitchen: Kitchen) {
     const added = readItems(text);
     if (typeof added === "string") return setFault(added);
     const [only] = added.length === 1 ? added : [];
-    const isSaved = changeKitchen((before, now) =>
+    const count = addItems(kitchen, added, Date.now()).put.length;
+    const undo = changeKitchen((before, now) =>
       together([
         addItems(before, added, now),
         ...(only && chosenAisle ? [moveFood(before, only.ref, chosenAisle, now)] : []),
       ]),
     );
-    if (!isSaved) return undefined;
+    if (!undo) return undefined;
     haptics.select();
-    showToast({
-      message: only
-        ? t("toast.added", { text: text.trim(), aisle: chosenAisle ?? aisleOf(kitchen, only.ref) })
-        : t("toast.addedSeveral", { count: added.length }),
-    });
+    if (count === 0) showToast({ message: t("toast.listedAlready") });
+    else if (!only) offerUndo(t("toast.addedSeveral", { count }), undo);
+    else
+      showToast({ message: t("toast.added", { text: only.text, aisle: chosenAisle ?? aisleOf(kitchen, only.ref) }) });
     return type("");
   }
 

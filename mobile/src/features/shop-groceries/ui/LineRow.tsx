@@ -7,7 +7,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { FoodTitle, Icon, IconButton, RADIUS, SIZE, SPACE, TickBox, Touchable, themed, Text } from "@/shared/ui";
 import { markHad, putOnList, toggleBought } from "../model/list-actions";
-import { captionOf } from "./line-remarks";
+import { captionOf, titleOf } from "./line-remarks";
 
 export interface RowManner {
   showsDinners: boolean;
@@ -46,7 +46,7 @@ function LineRowView({
         {have ? <Icon name="add-circle-outline" size={24} color="accentText" /> : <TickBox ticked={line.ticked} />}
         <View style={styles.words}>
           <FoodTitle food={line.ref} struck={isStruck}>
-            {line.amount || line.boughtSoFar ? line.text : upperFirst(line.text)}
+            {titleOf(line)}
           </FoodTitle>
           {warning ? (
             <Text variant="small" color={isStruck ? "muted" : "warning"}>

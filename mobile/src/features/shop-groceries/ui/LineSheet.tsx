@@ -6,6 +6,7 @@ import { useProfile } from "@/entities/member";
 import { Button, Chip, ChipWrap, Field, Notice, Row, RowGroup, Section, Sheet, SPACE } from "@/shared/ui";
 import { deleteLine, keepInCupboard, markHad, putOnList, shelveIn } from "../model/list-actions";
 import { useLineForm } from "../model/use-line-form";
+import { titleOf } from "./line-remarks";
 import { LineUses } from "./LineUses";
 
 interface LineSheetProps {
@@ -30,16 +31,18 @@ export function LineSheet({ line, readOnly, onClose }: LineSheetProps) {
     onClose();
   };
   return (
-    <Sheet title={upperFirst(line.text)} onClose={close} footer={<Button label={common("done")} onPress={finish} />}>
+    <Sheet title={titleOf(line)} onClose={close} footer={<Button label={common("done")} onPress={finish} />}>
       {line.note ? <Notice tone="warning" title={upperFirst(line.note)} /> : null}
       {!readOnly && !isHad && (
         <View style={styles.fields}>
-          <View style={styles.amount}>
-            <Field label={t("line.amount")} autoCapitalize="none" onSubmitEditing={finish} {...form.amount} />
-          </View>
+          {!line.itemId && (
+            <View style={styles.amount}>
+              <Field label={t("line.amount")} autoCapitalize="none" onSubmitEditing={finish} {...form.amount} />
+            </View>
+          )}
           <View style={styles.name}>
             <Field
-              label={t("line.name")}
+              label={t(line.itemId ? "line.item" : "line.name")}
               autoCapitalize="none"
               maxLength={ITEM_LIMITS.length}
               onSubmitEditing={finish}

@@ -1,9 +1,11 @@
 import { readFood, type Kitchen } from "@fridge/core";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { ScrollView, StyleSheet } from "react-native";
+import { Platform, ScrollView, StyleSheet, type TextInputKeyPressEvent } from "react-native";
 import { Button, Chip, Field, SPACE } from "@/shared/ui";
 import { useQuickAdd } from "../model/use-quick-add";
+
+const MOST_LINES = 4;
 
 /** One line of chips, so that the field and the list stay in view above the keyboard. */
 function ChipLine({ children }: { children: ReactNode }) {
@@ -23,6 +25,15 @@ function ChipLine({ children }: { children: ReactNode }) {
 export function QuickAdd({ kitchen }: { kitchen: Kitchen }) {
   const { t } = useTranslation(["list", "common"]);
   const { typed, type, add, error, completions, aisles, aisle, chooseAisle } = useQuickAdd(kitchen);
+  const submit = () => typed.trim() && add(typed);
+
+  // On the web a field of several lines knows no `submitBehavior`.
+  function submitOnEnter(event: TextInputKeyPressEvent) {
+    const { key, shiftKey, isComposing } = event.nativeEvent as Partial<KeyboardEvent>;
+    if (key !== "Enter" || shiftKey || isComposing) return;
+    event.preventDefault();
+    submit();
+  }
   return (
     <>
       {completions.length > 0 && (
@@ -52,9 +63,13 @@ export function QuickAdd({ kitchen }: { kitchen: Kitchen }) {
         value={typed}
         error={error}
         onChangeText={type}
-        onSubmitEditing={() => typed.trim() && add(typed)}
+        // A field of one line would run a pasted list together.
+        multiline
+        numberOfLines={Math.min(typed.split("\n").length, MOST_LINES)}
+        onSubmitEditing={submit}
+        onKeyPress={Platform.OS === "web" ? submitOnEnter : undefined}
         submitBehavior="submit"
-        blurOnSubmit={false}
+
         autoCapitalize="none"
         returnKeyType="done"
         trailing={

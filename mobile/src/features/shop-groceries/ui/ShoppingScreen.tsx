@@ -6,6 +6,7 @@ import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { KitchenRow } from "@/entities/kitchen";
 import { useAccess } from "@/entities/member";
+import { useScreenAwake } from "@/shared/lib/screen-awake";
 import {
   AisleHeading,
   Button,
@@ -37,6 +38,7 @@ export function ShoppingScreen() {
   const [openKey, setOpenKey] = useState<string>();
   const [isHaveOpen, setHaveOpen] = useState(false);
   const lines = linesOf(list);
+  useScreenAwake(lines.some(({ ticked }) => !ticked));
   const openLine = [...lines, ...list.have].find(line => line.key === openKey);
   const manner = { showsDinners, readOnly, onOpen: setOpenKey };
   const sections = list.aisles.flatMap(section => [

@@ -20,7 +20,7 @@ export function Field({ label, error, trailing, ...input }: FieldProps) {
         <TextInput
           aria-label={label}
           placeholderTextColor={usePalette().muted}
-          style={[styles.input, error ? styles.invalid : null]}
+          style={[styles.input, input.multiline && styles.growing, error ? styles.invalid : null]}
           {...input}
         />
         {trailing}
@@ -48,5 +48,6 @@ const useStyleSheet = themed(palette => ({
     color: palette.text,
     fontSize: TYPE.body.fontSize,
   },
+  growing: { maxHeight: 2.5 * SIZE.button, paddingVertical: SPACE.md, lineHeight: TYPE.body.lineHeight },
   invalid: { borderColor: palette.danger },
 }));

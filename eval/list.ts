@@ -1,6 +1,6 @@
 // Scores the list on a folder of cases, or prints the shared text of some weeks to be read as a shopper would.
 //   npx tsx eval/list.ts CASES_DIR
-//   npx tsx eval/list.ts --weeks 20 [--us] [--diet vegan] [--sources] [RECIPES_JSONL]   (the cookbook when no file is given)
+//   npx tsx eval/list.ts --weeks 20 [--seed 1] [--us] [--diet vegan] [--sources] [RECIPES_JSONL]   (the cookbook when no file is given)
 import { readFileSync } from "node:fs";
 import { join } from "node:path";
 import {
@@ -133,11 +133,11 @@ function mainCoursesIn(file: string): Recipe[] {
   return records.filter(({ dishTypes }) => dishTypes.includes("main course")).map(toRecipe);
 }
 
-function printWeeks(count: number, recipes: Recipe[], household: Household, withSources: boolean): void {
+function printWeeks(count: number, seed: number, recipes: Recipe[], household: Household, withSources: boolean): void {
   const kitchenWith = (dinners: Dinner[]) =>
     kitchenFor(dinners, ["egg", "milk", "butter", "carrot", "ketchup"], DEFAULT_CUPBOARD, household);
   let unused = recipes;
-  for (let week = 1; week <= count; week += 1) {
+  for (let week = seed; week < seed + count; week += 1) {
     const dinners = fillWeek([], { recipes: unused, kitchen: kitchenWith([]), cooked: [], now: MONDAY }, week);
     unused = unused.filter(recipe => !dinners.some(dinner => dinner.recipe === recipe));
     const list = buildList(kitchenWith(dinners));
@@ -155,13 +155,21 @@ function printWeeks(count: number, recipes: Recipe[], household: Household, with
 program
   .argument("[path]", "a folder of cases, or with --weeks a file of provider recipes")
   .option("--weeks <count>", "print this many weeks' lists")
+  .option("--seed <number>", "the first week's seed", "1")
   .option("--us", "in US units")
   .option("--sources", "print each line with the recipe lines behind it")
   .addOption(new Option("--diet <diets...>").choices(DIETS))
   .parse();
 const [path] = program.args;
-const { weeks, us, sources, diet } = program.opts();
+const { weeks, seed, us, sources, diet } = program.opts();
 const household = householdOf({ diets: diet, units: us ? "us" : "metric" });
-if (weeks) printWeeks(Number(weeks), path ? mainCoursesIn(path) : houseRecipes().map(toRecipe), household, sources);
+if (weeks)
+  printWeeks(
+    Number(weeks),
+    Number(seed),
+    path ? mainCoursesIn(path) : houseRecipes().map(toRecipe),
+    household,
+    sources,
+  );
 else if (path) scoreCases(path);
 else program.error("Name a folder of cases, or pass --weeks and a number.");

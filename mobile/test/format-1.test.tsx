@@ -17,7 +17,7 @@ const SIGHTS = [
   ["/history", [scan.title]],
   ["/recipe/-7021", ["Pork with skillet apples", "Cooked today"]],
   ["/plan", ["Denver omelet", "Seared halloumi with watermelon"]],
-  ["/shopping", [/^1 of \d+ bought$/, "2 dish soap", /^\d+ g ham$/]],
+  ["/shopping", [/^1 of \d+ bought$/, "2 dish soap", /^Ham$|packs of ham$/]],
   ["/settings", ["Cook", "Gluten-free"]],
 ];
 

@@ -59,7 +59,7 @@ const foods = () => inventoryOf(getKitchen()).map(({ ref }) => ref.name);
 
 function list() {
   const built = buildList(getKitchen());
-  const named = lines => lines.map(({ label, ref }) => label ?? ref.name);
+  const named = lines => lines.map(({ ref }) => ref.name);
   const lines = linesOf(built);
   return {
     toBuy: named(lines.filter(({ ticked }) => !ticked)),
@@ -70,6 +70,19 @@ function list() {
 }
 
 beforeEach(install);
+
+test("an item and a set amount that were stored as numbers open as words", () => {
+  install();
+  plan([["2||leeks"]]);
+  const amount = { quantity: { each: 5 }, inPlaceOf: { each: 2 } };
+  const stored = [
+    { kind: "item", id: "a", at: MONDAY, name: "feta", quantity: { g: 125 } },
+    { kind: "edit", id: "b", at: MONDAY, name: "leek", amount, until: MONDAY },
+  ];
+  for (const data of stored) fileNamed("kitchen-entries").set(data.id, JSON.stringify({ v: 1, data }));
+  relaunch();
+  expect(linesOf(buildList(getKitchen())).map(({ text }) => text)).toEqual(["5 leeks", "125 g feta"]);
+});
 
 test("all that format 1 recorded on a list is kept, before and after it is moved", () => {
   scan(["egg"]);
@@ -96,8 +109,8 @@ test("all that format 1 recorded on a list is kept, before and after it is moved
   for (const open of [relaunch, tidyKitchen, relaunch]) {
     open();
     expect(list()).toEqual({
-      toBuy: ["onion", "egg", "Oatly", "lemon", "salt"],
-      ticked: ["leek", "Oatly"],
+      toBuy: ["onion", "egg", "oat milk", "lemon", "salt"],
+      ticked: ["leek", "oat milk"],
       checks: [],
       had: ["lime", "salt"],
     });

@@ -59,7 +59,7 @@ test("typing redraws no row", async () => {
 });
 
 test("Share hands the phone's sheet the unticked items as plain text", async () => {
-  fireEvent.press(row("2 eggs"));
+  fireEvent.press(row(/^1 dozen eggs/));
   const sheet = await share(async () => ({ action: Share.sharedAction }));
   const message = expect.stringMatching(
     /^Shopping list, .+\n\nProduce\n- 2 limes\n- 3 onions\n\nPantry\n- 2 cans of chickpeas$/,

@@ -1,8 +1,8 @@
 import { tidyWords } from "./typed-item";
 
-const BULLET = /^(?:[-–—*+>•◦‣⁃∙·▪▫■□▢●○☐✓✔✅➤►→・]\ufe0f?(?!\S*\*$) ?|\[ ?\] ?)+/;
+const BULLET = /^(?:(?:\*(?!\S.*\*)|[-–—+>•◦‣⁃∙·▪▫■□▢●○☐✓✔✅➤►→・])\ufe0f? ?|\[ ?\] ?)+/;
 /** "1." and "2)", but not the start of "1.5 kg". */
-const NUMBERING = /^(?:\(?\d{1,3}[.)](?!\d)|\d{1,3}\)|\(?[a-z]\) |\d\ufe0f?\u20e3) ?/i;
+const NUMBERING = /^(?:\(?\d{1,3}[.)](?!\d)|\d{1,3}[)、]|\(?[a-z]\) |\d\ufe0f?\u20e3) ?/i;
 const HEADING = /^(?:#{1,6} (.+?):?|\*{1,2}([^*]+?):?\*{1,2}:?|(.+?) ?[:：])$/;
 /** A heading of only these words says no more than the list's own aisles do. */
 const SECTION_WORDS =
@@ -13,7 +13,7 @@ const NEVER_BOUGHT = /\b(?:list|groceries|ingredients|produce|dairy|pantry|baker
 const withoutMarker = (line: string): string => line.replace(BULLET, "").replace(NUMBERING, "").replace(BULLET, "");
 
 function headingIn(line: string): string | undefined {
-  if (withoutMarker(line) !== line && !/^\*\S.*\*:?$/.test(line)) return undefined;
+  if (withoutMarker(line) !== line) return undefined;
   const [, ...forms] = HEADING.exec(line) ?? [];
   return forms.find(Boolean) ?? (SECTION_WORDS.test(line) && NEVER_BOUGHT.test(line) ? line : undefined);
 }

@@ -1,4 +1,4 @@
-import { findFoods, isKindOf } from "../foods";
+import { findFoods, foodNamed, isKindOf } from "../foods";
 import { isFiller } from "../foods/filler";
 import { wordsOf } from "../foods/words";
 import { readFood, readTypedFoods } from "../reading";
@@ -14,9 +14,9 @@ const SEPARATOR = new RegExp(`${ENCLOSED}|${IN_A_NUMBER}|([,;，；、،•]+)`,
 
 /** No item starts with one of these, so the words go on about the one before. */
 const OPENS_A_NOTE =
-  /^(?:only|if|unless|not|no|non|none|never|nothing|for|or|but|with|without|from|in|at|on|to|as|by|per|like|any|either|whichever|whatever|whoever|preferably|ideally|otherwise|maybe|pref|pls|please|thanks|thx|etc|e\.?g|i\.?e|it|it's|its|they|they're|we|we're|i|i'm|he|she|you|that|that's|those|which|who|because|since|so|when|under|over|less|max|min|enough|same|cheap\w*|don'?t|do|must|should|make|check|ask|look|see|urgent|asap|optional|plus extra|plus more|[$£€]\d\S*)(?![\w'’-])/i;
+  /^(?:only|if|unless|not|no|non|none|never|nothing|for|or|but|with|without|from|in|at|on|to|as|by|per|like|any|either|whichever|whatever(?:'s)?|something|anything|whoever|preferably|ideally|otherwise|maybe|pref|pls|please|thanks|thx|etc|e\.?g|i\.?e|it|it's|its|they|they're|we|we're|i|i'm|he|she|you|that|that's|those|which|who|because|since|so|when|under|over|less|max|min|enough|same|cheap\w*|don'?t|do|must|should|make|check|ask|look|see|urgent|asap|optional|plus extra|plus more|[$£€]\d\S*)(?![\w'’-])/i;
 const POINTS_BACK =
-  /\b(?:ones?|kind|sort|type|brand|stuff|them|it|each|size|aisle|sale|offer|possible|available|please|fine|ok|okay|too|preferred|label|lid|cap|top)[.!?]*$/i;
+  /\b(?:ones?|kind|sort|type|brand|stuff|them|it|each|size|aisle|sale|offer|possible|available|please|fine|ok|okay|too|preferred|flavou?r(?:ed)?|zero|label|lid|cap|top)[.!?]*$/i;
 
 const hasFood = (words: string): boolean => findFoods(words).length > 0;
 
@@ -42,13 +42,30 @@ function isKindOfIt(part: string, before: string): boolean {
   return joined !== undefined && !hasFood(part) && !isThings(part);
 }
 
+/** "Penne or fusilli" after "pasta", or "oat or almond" after "milk". */
+function isChoiceOfIt(part: string, before: string): boolean {
+  const { ref, noun } = typedItem(before);
+  const choices = part.split(/ or /i);
+  const isOfIt = (choice: string) => {
+    const { food } = readFood(choice, "list");
+    return foodNamed(`${choice} ${noun}`) || (food && ref.food && isKindOf(food, ref.food.name));
+  };
+  return choices.length > 1 && choices.every(isOfIt);
+}
+
 function isNote(part: string, before: string, isInDoubt: boolean): boolean {
   if (/^[([]/.test(part) || /^\w+[- ][Ff]ree$|^(?:A{2,3}|X{0,2}[SL]|M)$/.test(part) || describes(part)) return true;
-  if (amountAlone(part) && !hasFood(part)) return true;
-  if (OPENS_A_NOTE.test(part) || isKindOfIt(part, before)) return true;
-  if (hasFood(part)) return /\b(?:ones?|kind|if|is fine|is ok|will do)\b/i.test(part) && !/^one /i.test(part);
+  // "6 rolls" are bread after milk, but not after paper towels.
+  if (amountAlone(part) && (!hasFood(part) || typedItem(before).ref.food?.group === "not food")) return true;
+  if (OPENS_A_NOTE.test(part) || isKindOfIt(part, before) || isChoiceOfIt(part, before)) return true;
+  if (hasFood(part))
+    return /\b(?:ones?|kind|is fine|is ok|will do)\b|flavou?r(?:ed)?$/i.test(part) && !/^one /i.test(part);
   const { text, noun } = typedItem(part);
-  return POINTS_BACK.test(part) || (noun === text && (isInDoubt || /^the /i.test(part) || wordsOf(part).length > 3));
+  return (
+    POINTS_BACK.test(part) ||
+    /\b(?:but|not|is|are)\b/i.test(part) ||
+    (noun === text && (isInDoubt || /^the /i.test(part) || wordsOf(part).length > 3))
+  );
 }
 
 /** "Eggs and bread" is two items at the end of a list, or with an amount for each. "Mac and cheese" never is. */

@@ -9,4 +9,4 @@ export const COMMENTARY_CRAFT = `"punchline" is one whole joke of at most 140 ch
 "swap" is one plain sentence with the single change that lifts the score most: "Swap the X for Y." where X is in "items", or "Add Y." when nothing deserves to go. Even the best fridge gets one.
 Every food you recommend must fit all of the user's diets, be surely free of what they are allergic to, and be nothing that they dislike. Do not remark on a seen food that breaks these: it may be a housemate's. Never mention or hint at an allergy.
 "title" is a verdict of two to four words, such as "The Condiment Museum".
-The register, for carrots, yogurt and soda: "The carrots can see in the dark, so they alone know what the yogurt does when the door shuts. I can't see any fruit, so swap the soda for apples."`;
+The register, for carrots, yogurt and soda: "The carrots are here for your night vision, and you read menus with your phone's flashlight. I can't see any fruit, so swap the soda for apples."`;

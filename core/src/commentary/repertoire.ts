@@ -7,7 +7,7 @@ import { pickByWeight, preferring } from "./chance";
 import type { Fridge } from "./fridge";
 import type { Noun } from "./grammar";
 import { agreesWith, type Cast, castFor, type Joke, kindOfRole, parseJoke, render } from "./joke";
-import { EMPTY_FRIDGE_JOKES, FOOD_JOKES } from "./material";
+import { BEST_JOKES, EMPTY_FRIDGE_JOKES, SPARE_JOKES } from "./material";
 import { ANY_FOOD } from "./material/kinds";
 import type { Subject } from "./subjects";
 
@@ -27,18 +27,25 @@ export interface Option {
   minScore?: number | undefined;
 }
 
-/** Jokes with the same roles, in the order of the material, which is best first. */
-const sets = once(() => Object.values(groupBy(FOOD_JOKES.map(parseJoke), ({ roles }) => [...roles].sort().join())));
-const emptyFridgeJokes = once(() => EMPTY_FRIDGE_JOKES.map(parseJoke));
+/** The more a joke could only be about this fridge, the more it is favored. Being one of the best counts for most. */
+const FAVOR = { best: 200, food: 1, kind: 0.3, anyFood: 0.002, secondRole: 2, sameAgain: 0.15 };
 
-/** The more a joke could only be about this fridge, the more it is favored. */
-const FAVOR = { food: 1, kind: 0.2, anyFood: 0.005, secondRole: 4, sameAgain: 0.15 };
+/** Jokes that have the same roles and are as good as one another. */
+function setsOf(lines: readonly string[], merit = 1) {
+  const byRoles = groupBy(lines.map(parseJoke), ({ roles }) => [...roles].sort().join());
+  return Object.values(byRoles).map(jokes => ({ jokes, merit }));
+}
+
+const foodSets = once(() => [...setsOf(BEST_JOKES, FAVOR.best), ...setsOf(SPARE_JOKES)]);
+const emptyFridgeSets = once(() => setsOf(EMPTY_FRIDGE_JOKES));
 
 function favorOf(roles: readonly string[]): number {
   const favors = roles
     .map(kindOfRole)
     .map(kind => (kind === ANY_FOOD ? FAVOR.anyFood : kind ? FAVOR.kind : FAVOR.food));
-  return Math.max(...favors) * (roles.length > 1 ? FAVOR.secondRole * Math.sqrt(Math.min(...favors)) : 1);
+  return (
+    Math.max(FAVOR.anyFood, ...favors) * (roles.length > 1 ? FAVOR.secondRole * Math.sqrt(Math.min(...favors)) : 1)
+  );
 }
 
 /** A food that the household does not eat may be a housemate's, so it stars only when nothing else can. */
@@ -49,13 +56,14 @@ export const starsOf = ({ sure, household }: Fridge): readonly Subject[] =>
 function foodOptions(fridge: Fridge, told: readonly string[]): Option[] {
   const stars = starsOf(fridge);
   const heard = new Set(told);
-  return (stars.length > 0 ? sets() : [emptyFridgeJokes()]).flatMap(jokes => {
+  return (stars.length > 0 ? foodSets() : emptyFridgeSets()).flatMap(({ jokes, merit }) => {
     const roles = jokes[0]?.roles ?? [];
     const cast = castFor(roles, stars);
     if (!cast) return [];
-    const favor = favorOf(roles) * (jokes.some(({ id }) => id === told.at(-1)) ? FAVOR.sameAgain : 1);
-    let place = 0;
-    return jokes.map(joke => ({ joke, cast, weight: favor / (heard.has(joke.id) ? 1 : ++place + 2) ** 1.5 }));
+    const favor = merit * favorOf(roles) * (jokes.some(({ id }) => id === told.at(-1)) ? FAVOR.sameAgain : 1);
+    // A food with many jokes left is heard more often, but does not drown out the others.
+    const untold = jokes.filter(({ id }) => !heard.has(id)).length;
+    return jokes.map(joke => ({ joke, cast, weight: favor / Math.sqrt(untold || 1) }));
   });
 }
 

@@ -2,7 +2,6 @@ import upperFirst from "lodash/upperFirst";
 import { type FoodRef, readFood } from "../reading";
 import type { Category } from "../wire";
 import { type BestSwap, ownBar } from "./advice";
-import { hashOf } from "./chance";
 import type { Fridge } from "./fridge";
 import { FAMILIES } from "./material/suggestions";
 
@@ -35,14 +34,14 @@ function gapFor(advised: FoodRef, { stock, inView, ratings, isUnclear }: Fridge)
   return family && !isInView ? `any ${family}` : undefined;
 }
 
-const NOT_SEEN = ["I can't see", "Meanwhile, I can't see", "Anyway, I don't see", "In other news, I can't see"];
-
 /** The plain words after the joke: what is missing, the swap, and what it would do. */
-export function tagFor({ add, out, effect }: BestSwap, fridge: Fridge, punchline: string): string {
+export function tagFor({ add, out, effect }: BestSwap, fridge: Fridge): string {
   const gap = gapFor(readFood(add, "list"), fridge);
   const added = gap ? add : "some";
   const change = out ? `swap the ${out} for ${added}` : `add ${added}`;
-  const result = effect ? `: ${upperFirst(effect.rating)} ${effect.from} to ${effect.to}` : " for variety";
-  const opening = NOT_SEEN[hashOf(punchline) % NOT_SEEN.length] ?? "";
+  const result = effect
+    ? `. That takes ${upperFirst(effect.rating)} from ${effect.from} to ${effect.to}`
+    : " for variety";
+  const opening = fridge.isUnclear ? "It may be the photo, but I can't see" : "I can't see";
   return `${opening} ${gap ?? `any ${add}`}, so ${change}${result}.`;
 }

@@ -24,7 +24,7 @@ interface Commentary extends Advice {
 
 export const wordsFor = ({ punchline }: Take, bestSwap: BestSwap, fridge: Fridge) => ({
   punchline,
-  commentary: `${punchline} ${tagFor(bestSwap, fridge, punchline)}`,
+  commentary: `${punchline} ${tagFor(bestSwap, fridge)}`,
 });
 
 /** The words for one look at a fridge, with no history behind it. */

@@ -13,6 +13,8 @@ import {
   toScanItem,
   writeCommentary,
 } from "../../src";
+import { parseJoke } from "../../src/commentary/joke";
+import { BEST_JOKES } from "../../src/commentary/material";
 import { SUGGESTIONS } from "../../src/commentary/material/suggestions";
 import { totalPoints } from "../../src/scoring/rubric";
 import { anyDiets, anyFridge, anyItem, fridge, scannableItem } from "../scoring/fridges";
@@ -88,6 +90,23 @@ describe("writeCommentary", () => {
       expect(commentary).not.toMatch(/insulin|baby/);
   });
 
+  it("opens with a best joke about the very food, and varies it", () => {
+    const best = BEST_JOKES.map(parseJoke).filter(({ roles }) => !roles.includes("@food"));
+    for (const names of ["egg, milk", "yogurt, okra", "carrot, apple"]) {
+      const told = takes(names).flatMap(({ jokeIds }) => jokeIds);
+      expect(told.filter(id => best.some(joke => joke.id === id)).length).toBeGreaterThanOrEqual(38);
+      expect(new Set(told).size).toBeGreaterThanOrEqual(8);
+    }
+  });
+
+  it("blames a poor photo, and passes no verdict on the fridge", () => {
+    const request = { items: fridge("soda"), caution: "dark", diets: [], seed: 1 };
+    const written = writeCommentary(request);
+    expect(written.commentary).toContain("It may be the photo");
+    expect(written.title).toBe("A First Glimpse");
+    expect(checkCommentary(written, request)).toEqual([]);
+  });
+
   it("tells a new joke with each further take, with the same advice", () => {
     fc.assert(
       fc.property(distinctFoods(1, 12), fc.nat(), (items, seed) => {
@@ -147,7 +166,7 @@ describe("the advice", () => {
     const { rating, from, to } = lifting.bestSwap.effect;
     expect(rateFridge(fridge("egg, chicken, milk"))[rating]).toBe(from);
     expect(rateFridge(fridge(`egg, chicken, milk, ${lifting.bestSwap.add}`))[rating]).toBe(to);
-    expect(lifting.commentary).toMatch(new RegExp(`: ${rating} ${from} to ${to}\\.$`, "i"));
+    expect(lifting.commentary).toMatch(new RegExp(`\\. That takes ${rating} from ${from} to ${to}\\.$`, "i"));
 
     const [full] = takes("egg, carrot", { protein: 10, vegetables: 10, processed: 1, balance: 10 });
     expect(full.bestSwap.effect).toBeUndefined();

@@ -11,16 +11,20 @@ import { VEGETABLE_JOKES } from "./jokes/vegetables";
 
 export { EMPTY_FRIDGE_JOKES } from "./jokes/empty";
 
-/** One joke a line. Among jokes about the same foods, earlier ones are told sooner, so the best go first. */
-export const FOOD_JOKES: readonly string[] = [
-  ...DAIRY_JOKES,
-  ...DRINK_JOKES,
-  ...EGG_JOKES,
-  ...FRUIT_JOKES,
-  ...MEAL_JOKES,
-  ...PROTEIN_JOKES,
-  ...SAUCE_JOKES,
-  ...VEGETABLE_JOKES,
-  ...PAIR_JOKES,
-  ...KIND_JOKES,
+const FILES = [
+  DAIRY_JOKES,
+  DRINK_JOKES,
+  EGG_JOKES,
+  FRUIT_JOKES,
+  MEAL_JOKES,
+  PROTEIN_JOKES,
+  SAUCE_JOKES,
+  VEGETABLE_JOKES,
+  PAIR_JOKES,
+  KIND_JOKES,
 ];
+
+/** What a fridge hears first. */
+export const BEST_JOKES: readonly string[] = FILES.flatMap(({ best }) => best);
+/** For when its best have been told, and for foods that have none. */
+export const SPARE_JOKES: readonly string[] = FILES.flatMap(({ spare }) => spare);

@@ -13,9 +13,6 @@ export const KINDS: Readonly<Record<string, readonly string[]>> = {
   vegetable: ["vegetable", "starchy vegetable", "leafy green"],
   fruit: ["berry", "apple", "apricot", "cherry", "fig", "grape", "peach", "pear", "persimmon", "plum", "nectarine"],
   meat: ["red meat", "poultry"],
-  seafood: ["fish", "shellfish"],
-  drink: ["soft drink", "tea or coffee", "smoothie", "orange juice", "apple juice", "cranberry juice"],
-  starch: ["grain", "pasta"],
 };
 
 /** Varieties that can tell a food's jokes under their own names. */

@@ -13,7 +13,7 @@ export const VEGETABLE_JOKES = {
     `You bought {carrots} in case you were out of {carrots}. They've been introduced to the {carrots}.`,
     `When you feel like a cookie, have one of the {carrots}. Then you'll have had both.`,
     `There's no quiet way to eat {carrots}. They've been waiting for you to join a call.`,
-    `The {cauliflower} has been asked to be rice, pizza and steak. Nobody has asked how it's doing.`,
+    `The {cauliflower} has been asked to be rice, then to be pizza, then to be steak. Nobody has asked how it's doing.`,
     `Eating {celery} is like biting into a wet violin.`,
     `The {celery} is for anyone who's ever wished water was louder.`,
     `After the {corn}, the whole table will go quiet and do something private with its tongue.`,

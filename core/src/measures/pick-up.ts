@@ -1,4 +1,5 @@
 import pickBy from "lodash/pickBy";
+import { remember } from "../foods/remember";
 import { nearestFood, type FoodRef } from "../reading";
 import { byFood } from "./food-table";
 import { formApart } from "./form";
@@ -71,8 +72,7 @@ function measureFor(ref: FoodRef, measured: Quantity, grams: number): string | u
   return measured.each && isFew && piece >= LIGHT_PIECE ? unit : "g";
 }
 
-/** Whole packs, whole loose pieces, or a weight. */
-export function pickUpFor(ref: FoodRef, quantity: Quantity): PickUp {
+function worked(ref: FoodRef, quantity: Quantity): PickUp {
   const used = packsUsed(ref, ref, quantity);
   const measured = pickBy(quantity, (_, measure) => !UNMEASURED.has(measure));
   const measures = Object.keys(measured);
@@ -86,6 +86,15 @@ export function pickUpFor(ref: FoodRef, quantity: Quantity): PickUp {
   const size = gramsPer(measure, ref);
   const count = isWeightOrVolume(measure) ? grams / size : wholeUp(grams / size);
   return { amount: [measure, count], isOnePack: false, packs: Math.max(used, (count * size) / packGrams) };
+}
+
+const known = new WeakMap<FoodRef, (quantity: string) => PickUp>();
+
+/** Whole packs, whole loose pieces, or a weight. Each tick asks this again of every line and every purchase. */
+export function pickUpFor(ref: FoodRef, quantity: Quantity): PickUp {
+  let forFood = known.get(ref);
+  if (!forFood) known.set(ref, (forFood = remember(text => worked(ref, JSON.parse(text)))));
+  return forFood(JSON.stringify(quantity));
 }
 
 /** The packs that a tick brings home. An amount that the user typed is taken at its word. */

@@ -8,7 +8,7 @@ import { isBoughtOn, type Lot } from "../kitchen/lot";
 import { aisleFor, inOneMeasure, scaled, sumOf, type Quantity } from "../measures";
 import { readFood, type FoodRef } from "../reading";
 import { shoppersName } from "../recipes";
-import { PLAIN_LINE, type ListLine } from "./line";
+import { lineWith, type ListLine } from "./line";
 import type { Marks } from "./marks";
 import { boughtText, needText, shelfWording, withAmountSet, type Bought } from "./shelf-wording";
 import { wordingOf, type Manner, type Wording } from "./wording";
@@ -46,6 +46,8 @@ const atHome = (lots: readonly Lot[]): ListLine["atHome"] =>
 
 /** The one variety that was asked for, since that covers the plain food too. */
 function toBuy(key: string, asked: readonly Asked[]): FoodRef {
+  const first = asked[0]?.need.purchase.ref;
+  if (first && asked.every(({ need }) => need.purchase.ref === first)) return first;
   const named = sortBy(asked, ({ need }) => need.purchase.ref.name).map(({ need }) => need.purchase.ref);
   const refs = uniqBy(named, ref => ref.key);
   const [variety, another] = refs.filter(ref => ref.key !== key);
@@ -63,7 +65,7 @@ interface Showing {
   /** The dinners whose wording the line follows. */
   spokenFor: readonly Asked[];
   label?: string | undefined;
-  worded: (manner: Manner) => Wording & Partial<ListLine>;
+  worded: (manner: Manner) => Wording;
 }
 
 function lineOf({ key, asked, kitchen: { household }, marks }: Subject, showing: Showing): ListLine {
@@ -71,19 +73,21 @@ function lineOf({ key, asked, kitchen: { household }, marks }: Subject, showing:
   const portions = spokenFor.map(({ need }) => need.portion);
   const name = label ?? shoppersName(ref, portions);
   const missing = asked.filter(({ status }) => status === "missing");
-  return {
-    ...PLAIN_LINE,
+  const { amount, noun, text } = worded({ name, units: household.units, isTyped: label !== undefined });
+  return lineWith({
     key,
     ref,
     label,
     quantity,
+    amount,
+    noun,
+    text,
     aisle: marks.aisles.get(key)?.aisle ?? aisleFor(ref, portions[0]?.ingredient.aisle),
     note: noteOn(ref, spokenFor, household),
     uses: asked.map(({ date, title, need }) => ({ date, title, wording: need.portion.ingredient.original })),
     needed: { short: needOf(missing, shortfall), total: needOf(asked, whole) },
     isOptional: portions.length > 0 && portions.every(({ isOptional }) => isOptional),
-    ...worded({ name, units: household.units, isTyped: label !== undefined }),
-  };
+  });
 }
 
 /** The line in an aisle: what is still to buy, or else what was bought today. */
@@ -105,17 +109,17 @@ function aisleLine(subject: Subject): ListLine | undefined {
   );
   const earlier = lastTick ? ticks.slice(0, -1) : ticks;
   const line = (bought: Bought, tickIds: string[] = [], label?: string): ListLine => {
-    const worded = (manner: Manner) => ({
-      ...shelfWording(ref, bought, { ...manner, isMore: earlier.length > 0 }),
+    const isMore = earlier.length > 0;
+    const worded = (manner: Manner) => shelfWording(ref, bought, isMore, manner);
+    return Object.assign(lineOf(subject, { ref, quantity: bought.quantity, spokenFor, label, worded }), {
       typedAmount: bought.typedAmount,
-      need: needText(ref, needed, earlier.length > 0 ? undefined : bought, manner.units),
-      boughtSoFar: earlier.length > 0 ? boughtText(ref, earlier, manner.units) : null,
+      need: needText(ref, needed, isMore ? undefined : bought, household.units),
+      boughtSoFar: isMore ? boughtText(ref, earlier, household.units) : null,
       ticked: tickIds.length > 0,
       tickIds,
       isPartlyHad: !lots.every(isNew),
       shouldFreeze: shouldFreeze(ref, today, spokenFor.at(-1)?.date ?? today),
     });
-    return lineOf(subject, { ref, quantity: bought.quantity, spokenFor, label, worded });
   };
 
   if (lastTick) return line(lastTick, [lastTick.id], lastTick.label);
@@ -130,11 +134,8 @@ function homeLine(subject: Subject, lots: readonly Lot[]): ListLine {
   const { key, asked } = subject;
   const ref = toBuy(key, asked);
   const quantity = amountOf(asked, whole);
-  const worded = (manner: Manner) => ({
-    ...wordingOf(ref, inOneMeasure(ref, quantity, manner.units), manner),
-    atHome: atHome(lots),
-  });
-  return lineOf(subject, { ref, quantity, spokenFor: asked, worded });
+  const worded = (manner: Manner) => wordingOf(ref, inOneMeasure(ref, quantity, manner.units), manner);
+  return Object.assign(lineOf(subject, { ref, quantity, spokenFor: asked, worded }), { atHome: atHome(lots) });
 }
 
 function checkLine(subject: Subject): ListLine | undefined {

@@ -49,7 +49,7 @@ export interface ListLine extends Wording {
 }
 
 /** What a line says when nothing more is known of it. */
-export const PLAIN_LINE = {
+const PLAIN_LINE = {
   need: null,
   label: undefined,
   typedAmount: undefined,
@@ -67,3 +67,8 @@ export const PLAIN_LINE = {
   atHome: [],
   doubt: undefined,
 } satisfies Partial<ListLine>;
+
+type Known = Omit<ListLine, keyof typeof PLAIN_LINE> & Partial<ListLine>;
+
+// Spreading both is several times slower, and every tick makes all the lines anew.
+export const lineWith = (known: Known): ListLine => Object.assign({}, PLAIN_LINE, known);

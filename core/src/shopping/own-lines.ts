@@ -4,7 +4,7 @@ import { entriesOf } from "../kitchen/entries";
 import { aisleFor } from "../measures";
 import type { FoodRef } from "../reading";
 import type { Aisle } from "../wire";
-import { PLAIN_LINE, type ListLine } from "./line";
+import { lineWith, type ListLine } from "./line";
 import { lineKeyOf, type Marks } from "./marks";
 import { typedItem } from "./typed-item";
 
@@ -24,8 +24,7 @@ export function ownLines(
     const key = lineKeyOf(stocks);
     // The diets bind the dinners. What the user adds may be for someone else, so it is never called unfit.
     const notes = stocks.food && stocks.food.group !== "not food" ? suitability(stocks, household).notes : [];
-    return {
-      ...PLAIN_LINE,
+    return lineWith({
       text,
       noun,
       amount: "",
@@ -38,6 +37,6 @@ export function ownLines(
       isExtra: forDinners.some(line => line.key === key),
       ticked: tick !== undefined,
       tickIds: tick ? [tick.id] : [],
-    };
+    });
   });
 }

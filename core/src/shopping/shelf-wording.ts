@@ -18,8 +18,19 @@ function amountShown(ref: FoodRef, { quantity, typedAmount }: Bought, units: Uni
 }
 
 /** What to pick up: "2 cans of chickpeas", or for one usual pack just "oyster sauce". */
-export const shelfWording = (ref: FoodRef, bought: Bought, manner: Manner): Wording =>
-  wordingOf(ref, amountShown(ref, bought, manner.units, manner.isMore), { ...manner, typedAmount: bought.typedAmount });
+export const shelfWording = (
+  ref: FoodRef,
+  bought: Bought,
+  isMore: boolean,
+  { name, units, isTyped }: Manner,
+): Wording =>
+  wordingOf(ref, amountShown(ref, bought, units, isMore), {
+    name,
+    units,
+    isTyped,
+    isMore,
+    typedAmount: bought.typedAmount,
+  });
 
 /** Today's earlier purchases of a line, such as "2" or "1 carton". */
 export function boughtText(ref: FoodRef, ticks: readonly Bought[], units: Units): string {

@@ -17,7 +17,7 @@ export interface Manner {
   name: string;
   units: Household["units"];
   /** The name is the user's own. */
-  isTyped?: boolean;
+  isTyped: boolean;
   /** The amount in the user's own words. */
   typedAmount?: string | undefined;
   /** Some has been bought already: "3 more limes". */

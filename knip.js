@@ -9,7 +9,14 @@ export default {
     core: { includeEntryExports: true },
     api: { entry: ["scripts/*.ts", "test/deployment/*.check.ts"] },
     mobile: {
-      entry: ["app/**/*.tsx", "src/**/*.web.{ts,tsx}", "src/**/workers/*-decoder.ts", "plugins/*.ts", "bench/*.ts"],
+      entry: [
+        "app/**/*.tsx",
+        "src/**/*.web.{ts,tsx}",
+        "src/**/workers/*-decoder.ts",
+        "plugins/*.ts",
+        "web/*",
+        "bench/*.ts",
+      ],
     },
   },
 };

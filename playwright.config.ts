@@ -17,6 +17,8 @@ export default defineConfig({
     viewport: { width: 390, height: 844 },
     hasTouch: true,
     locale: "en-US",
+    // A service worker answers before page.route can. The tests of working offline allow it.
+    serviceWorkers: "block",
     launchOptions: {
       ...(executablePath && { executablePath }),
       args: ["--disable-background-networking", "--disable-component-update", "--disable-quic"],

@@ -1,5 +1,5 @@
 import { fileURLToPath } from "node:url";
-import { SCAN_LIMITS } from "@fridge/core";
+import { publicAddress, SCAN_LIMITS } from "@fridge/core";
 import envPaths from "env-paths";
 import { z } from "zod";
 
@@ -20,6 +20,11 @@ const environmentSchema = z
     // Not HOST, which some shells set to the machine's name.
     LISTEN_HOST: z.string().default("0.0.0.0"),
     WEB_DIR: z.string().default(BUNDLED_WEB_DIR),
+    PUBLIC_URL: z
+      .string()
+      .transform(publicAddress)
+      .pipe(z.string("must be an address on the internet with no path, such as https://fridge.example.com"))
+      .optional(),
     LOG_LEVEL: oneOf(["silent", "error", "warn", "info"]).default("warn"),
     MODEL_CACHE_DIR: z.string().default(USER_CACHE_DIR),
     HF_ENDPOINT: webAddress.optional(),
@@ -53,6 +58,7 @@ export function readSettings(variables: Record<string, string | undefined>) {
     port: env.PORT,
     host: env.LISTEN_HOST,
     webDir: env.WEB_DIR,
+    publicUrl: env.PUBLIC_URL,
     logLevel: env.LOG_LEVEL,
     modelCacheDir: env.MODEL_CACHE_DIR,
     modelHubUrl: env.HF_ENDPOINT,

@@ -1,6 +1,7 @@
 export * from "./commentary";
 export * from "./diets";
 export * from "./foods";
+export * from "./handover";
 export * from "./household";
 export * from "./kitchen";
 export * from "./matching";

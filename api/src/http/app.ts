@@ -83,6 +83,6 @@ export async function buildApp(settings: Settings, { onProgress, logSink }: Obse
   });
   addScanRoute(app, scanner, settings.timeouts.scanMs);
   addRecipesRoute(app, createRecipeSearch(settings, payForCall), settings.timeouts.providerMs);
-  await addWebApp(app, settings.webDir);
+  await addWebApp(app, settings);
   return { app, scanner };
 }

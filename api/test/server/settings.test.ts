@@ -36,6 +36,8 @@ test.each([
   [{ CORS_ORIGINS: "*" }, "CORS_ORIGINS"],
   [{ PAID_CALLS_PER_DAY: "-1" }, "PAID_CALLS_PER_DAY"],
   [{ REDIS_URL: "localhost" }, "REDIS_URL"],
+  [{ PUBLIC_URL: "http://192.168.1.20:3000" }, "PUBLIC_URL"],
+  [{ PUBLIC_URL: "https://example.com/fridge" }, "PUBLIC_URL"],
 ])("%j is refused by name", (env, name) => {
   expect(() => readSettings(env)).toThrow(new RegExp(`^${name}: `));
 });

@@ -63,3 +63,12 @@ test("the API works without a web build, and the page says what to do", async ()
   expect((await bare.ask("/health")).status).toBe(200);
   expect((await bare.ask("/")).body.error.message).toContain("npm start");
 });
+
+test("every page names the public address, when there is one", async () => {
+  const PUBLIC_URL = "https://fridge.example.com/";
+  const named = await forThisTest(startApi({ SCAN_STAND_IN: "fixed", WEB_DIR: folder, PUBLIC_URL }));
+  for (const path of ["/", "/index.html", "/shopping"]) {
+    const response = await fetch(named.url + path);
+    expect(await response.text()).toContain('<meta name="public-url" content="https://fridge.example.com"><title>');
+  }
+});

@@ -13,7 +13,7 @@ export {
 } from "./actions";
 export type { ListLine } from "./line";
 export { buildList, linesOf, type ShoppingList } from "./list";
-export { shareText } from "./share-text";
+export { shareText, type SharedLine } from "./share-text";
 export { amountWords, itemWords } from "./stored-amounts";
 export { ITEM_LIMITS, readAmount, typedItem, type TypedItem } from "./typed-item";
 export { readItems, type ItemFault } from "./typed-list";

@@ -16,7 +16,7 @@ const MEMBER_ROUTES = [
   "paywall",
 ];
 
-/** Until the disclaimer is accepted, every link leads to onboarding. */
+/** Until the disclaimer is accepted, a member's screen leads to onboarding. Sources and a handed-over list are open to all. */
 export function Screens() {
   const isOnboarded = useIsOnboarded();
   const backgroundColor = usePalette().page;

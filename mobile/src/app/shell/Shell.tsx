@@ -6,12 +6,12 @@ import { useFonts } from "expo-font";
 import { hide, preventAutoHideAsync } from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
 import { setBackgroundColorAsync } from "expo-system-ui";
-import { useEffect, useLayoutEffect } from "react";
+import { useEffect } from "react";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { queryClient } from "@/shared/api";
 import { OverlayHost, usePalette } from "@/shared/ui";
-import { startUp } from "../start-up/start-up";
 import { Screens } from "./Screens";
+import { StartUp } from "./StartUp";
 
 // The router would drop the splash screen before the fonts are in, and leave a blank one.
 void preventAutoHideAsync();
@@ -20,20 +20,23 @@ export function Shell() {
   const { page } = usePalette();
   const [areFontsLoaded, fontFault] = useFonts({ Nunito_600SemiBold, Nunito_800ExtraBold, ...Ionicons.font });
   const isReady = areFontsLoaded || fontFault !== null;
-  useLayoutEffect(startUp, []);
   useEffect(() => {
     if (isReady) hide();
   }, [isReady]);
   useEffect(() => void setBackgroundColorAsync(page), [page]);
 
-  if (!isReady) return null;
   return (
-    <GestureHandlerRootView style={{ flex: 1, backgroundColor: page }}>
-      <QueryClientProvider client={queryClient}>
-        <Screens />
-        <OverlayHost />
-        <StatusBar style="auto" />
-      </QueryClientProvider>
-    </GestureHandlerRootView>
+    <>
+      <StartUp />
+      {isReady && (
+        <GestureHandlerRootView style={{ flex: 1, backgroundColor: page }}>
+          <QueryClientProvider client={queryClient}>
+            <Screens />
+            <OverlayHost />
+            <StatusBar style="auto" />
+          </QueryClientProvider>
+        </GestureHandlerRootView>
+      )}
+    </>
   );
 }

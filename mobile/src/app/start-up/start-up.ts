@@ -10,13 +10,22 @@ import { i18n } from "@/shared/lib/i18n";
 import { onStorageFault } from "@/shared/lib/storage";
 import { showToast } from "@/shared/ui";
 import { startHousekeeping } from "./housekeeping";
+import { workOffline } from "./work-offline";
 
 const WARM_UP_DELAY_MS = 1000;
 
 /** Runs at each launch, and returns what undoes its subscriptions. */
 export function startUp(): () => void {
-  const stopReporting = onStorageFault(fault => showToast({ tone: "danger", message: i18n.t(`storage.${fault}`) }));
-  const stopWatching = watchConnection();
+  const stops = [
+    onStorageFault(fault => showToast({ tone: "danger", message: i18n.t(`storage.${fault}`) })),
+    watchConnection(),
+    workOffline(),
+  ];
+  return () => stops.forEach(stop => stop());
+}
+
+/** The part of a launch that reads and tidies the user's own data. */
+export function openOwnData(): () => void {
   recoverTrialStart();
   // A crash may have left these behind.
   discardPhotos();
@@ -37,8 +46,6 @@ export function startUp(): () => void {
   return () => {
     stopTidying();
     clearTimeout(warmUp);
-    stopReporting();
-    stopWatching();
     waking.remove();
   };
 }

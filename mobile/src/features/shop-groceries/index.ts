@@ -1,1 +1,2 @@
+export { ReplyScreen } from "./ui/ReplyScreen";
 export { ShoppingScreen } from "./ui/ShoppingScreen";

@@ -1,6 +1,8 @@
 import Constants from "expo-constants";
 import { Platform } from "react-native";
 
+export { SITE_ADDRESS } from "./site-address";
+
 export const APP_VERSION = Constants.expoConfig?.version ?? "";
 
 const BACKEND_PORT = 3000;

@@ -1,4 +1,4 @@
-import { router } from "expo-router";
+import { router, useLocalSearchParams } from "expo-router";
 import { openBrowserAsync } from "expo-web-browser";
 
 /** A screen opened by a link has nothing behind it, so leaving it goes Home. */
@@ -13,3 +13,6 @@ export const isWebLink = (url: string | null): url is string => /^https?:\/\//i.
 export function openWebLink(url: string): void {
   if (isWebLink(url)) void openBrowserAsync(url);
 }
+
+/** What follows the # in this screen's address. Browsers never send it to a server. */
+export const useFragment = (): string => String(useLocalSearchParams()["#"] ?? "");

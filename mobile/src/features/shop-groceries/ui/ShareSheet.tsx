@@ -1,37 +1,28 @@
-import { AISLES, shareText, type Aisle, type Diet, type ShoppingList } from "@fridge/core";
+import { AISLES, type Aisle, type Kitchen, type ShoppingList } from "@fridge/core";
 import sumBy from "lodash/sumBy";
 import xor from "lodash/xor";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { Button, Chip, ChipWrap, Notice, RADIUS, Section, Sheet, showToast, SPACE, themed, Text } from "@/shared/ui";
-import { sendText } from "@/shared/lib/send-text";
+import { Button, Chip, ChipWrap, MessageBox, Notice, Section, Sheet, Text } from "@/shared/ui";
+import { useSending } from "../model/use-sending";
 import { CheckAtHome } from "./CheckAtHome";
 
 interface ShareSheetProps {
+  kitchen: Kitchen;
   list: ShoppingList;
   weekStart: string;
-  diets: readonly Diet[];
   readOnly: boolean;
   onClose: () => void;
 }
 
-export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareSheetProps) {
-  const { t } = useTranslation("list");
-  const styles = useStyleSheet();
+export function ShareSheet({ kitchen, list, weekStart, readOnly, onClose }: ShareSheetProps) {
+  const { t } = useTranslation(["list", "handover"]);
   const [aisles, setAisles] = useState<readonly Aisle[]>(AISLES);
-  const [isUnable, setUnable] = useState(false);
-  const message = shareText(list, { weekStart, diets, aisles });
+  const { message, link, isUnable, send } = useSending(kitchen, list, weekStart, aisles);
   const unfinished = list.aisles
     .map(({ aisle, lines }) => ({ aisle, count: lines.filter(line => !line.ticked).length }))
     .filter(({ count }) => count > 0);
   const count = sumBy(unfinished, entry => (aisles.includes(entry.aisle) ? entry.count : 0));
-
-  async function send(text: string) {
-    const sent = await sendText(text);
-    setUnable(sent === "unable");
-    if (sent === "copied") showToast({ message: t("share.copied") });
-    if (sent === "shared" || sent === "copied") onClose();
-  }
 
   return (
     <Sheet
@@ -41,7 +32,11 @@ export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareS
         message && (
           <>
             {isUnable && <Notice tone="warning" title={t("share.select")} detail={t("share.selectDetail")} />}
-            <Button icon="share-outline" label={t("share.send", { count })} onPress={() => void send(message)} />
+            <Button
+              icon="share-outline"
+              label={t("share.send", { count })}
+              onPress={() => void send().then(isSent => isSent && onClose())}
+            />
           </>
         )
       }
@@ -70,15 +65,12 @@ export function ShareSheet({ list, weekStart, diets, readOnly, onClose }: ShareS
       )}
       {message && (
         <Section title={t("share.message")}>
-          <Text selectable variant="small" style={styles.message}>
-            {message}
+          <Text variant="small" color="muted">
+            {t(`handover:link.${link}`)}
           </Text>
+          <MessageBox>{message}</MessageBox>
         </Section>
       )}
     </Sheet>
   );
 }
-
-const useStyleSheet = themed(palette => ({
-  message: { padding: SPACE.md, borderRadius: RADIUS.card, borderWidth: 1, borderColor: palette.border },
-}));

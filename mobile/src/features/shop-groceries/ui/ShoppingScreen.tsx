@@ -26,6 +26,7 @@ import { LineGroup } from "./LineGroup";
 import { LineSheet } from "./LineSheet";
 import { OptionsSheet } from "./OptionsSheet";
 import { QuickAdd } from "./QuickAdd";
+import { ReadOnlyNotice } from "./ReadOnlyNotice";
 import { ShareSheet } from "./ShareSheet";
 
 const openPlan = () => router.dismissTo("/plan");
@@ -70,15 +71,7 @@ export function ShoppingScreen() {
       bare
       title={t("title")}
       action={<IconButton icon="options-outline" label={t("options.title")} onPress={() => setSheet("options")} />}
-      footer={
-        readOnly ? (
-          <Notice icon="lock-closed-outline" title={t("readOnly.title")} detail={t("readOnly.detail")}>
-            <Button compact variant="outline" label={t("readOnly.subscribe")} onPress={() => router.push("/paywall")} />
-          </Notice>
-        ) : (
-          <QuickAdd kitchen={kitchen} />
-        )
-      }
+      footer={readOnly ? <ReadOnlyNotice /> : <QuickAdd kitchen={kitchen} />}
     >
       {lines.length > 0 && <ListProgress lines={lines} onShare={() => setSheet("share")} />}
       <ScrollView
@@ -124,13 +117,7 @@ export function ShoppingScreen() {
       </ScrollView>
       {sheet === "options" && <OptionsSheet list={list} readOnly={readOnly} onClose={closeSheet} />}
       {sheet === "share" && (
-        <ShareSheet
-          list={list}
-          weekStart={weekStart}
-          diets={kitchen.household.diets}
-          readOnly={readOnly}
-          onClose={closeSheet}
-        />
+        <ShareSheet list={list} weekStart={weekStart} kitchen={kitchen} readOnly={readOnly} onClose={closeSheet} />
       )}
       {openLine && <LineSheet line={openLine} readOnly={readOnly} onClose={() => setOpenKey(undefined)} />}
     </Screen>

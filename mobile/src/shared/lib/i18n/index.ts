@@ -2,6 +2,7 @@ import { createInstance } from "i18next";
 import { initReactI18next } from "react-i18next";
 import camera from "./en/camera.json";
 import common from "./en/common.json";
+import handover from "./en/handover.json";
 import history from "./en/history.json";
 import home from "./en/home.json";
 import kitchen from "./en/kitchen.json";
@@ -19,6 +20,7 @@ import tonight from "./en/tonight.json";
 const en = {
   camera,
   common,
+  handover,
   history,
   home,
   kitchen,

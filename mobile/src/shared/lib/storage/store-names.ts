@@ -12,6 +12,8 @@ export const USER_STORES = [
   "list-preferences",
   "kitchen-entries",
   "kitchen-balance",
+  "sent-lists",
+  "errands",
   "set-aside",
   // Format 1's. Each is emptied into its successor.
   "recipe-cache",
@@ -24,4 +26,11 @@ type LastingStore = "trial" | "entitlement" | "store-account";
 export type StoreName = (typeof USER_STORES)[number] | LastingStore;
 
 /** Years of these would fill a browser's storage, so there they are compressed. */
-export const BULKY_STORES: ReadonlySet<StoreName> = new Set(["scans", "cooked", "plans", "kept-recipes", "searches"]);
+export const BULKY_STORES: ReadonlySet<StoreName> = new Set([
+  "scans",
+  "cooked",
+  "plans",
+  "kept-recipes",
+  "searches",
+  "sent-lists",
+]);

@@ -1,0 +1,13 @@
+export { publicAddress } from "./address";
+export type { LinkFault } from "./fragment";
+export { fragmentIn, readErrand, readReply, replyText, type Errand, type Reply } from "./links";
+export { handOver } from "./send";
+export {
+  isAwaitingReply,
+  outcomesOf,
+  REPLY_DAYS,
+  sentListSchema,
+  takeReply,
+  type Outcome,
+  type SentList,
+} from "./sent-list";

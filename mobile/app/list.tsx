@@ -1,0 +1,1 @@
+export { ErrandScreen as default } from "@/features/run-errand";

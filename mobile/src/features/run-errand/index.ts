@@ -1,0 +1,1 @@
+export { ErrandScreen } from "./ui/ErrandScreen";

@@ -1,40 +1,21 @@
-import { spawn } from "node:child_process";
 import { once } from "node:events";
-import { chmodSync, mkdtempSync, readdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
+import { mkdtempSync, readdirSync, readFileSync, rmSync } from "node:fs";
 import { request } from "node:http";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { json } from "node:stream/consumers";
-import { expect, onTestFinished, test, vi } from "vitest";
+import { expect, onTestFinished, test } from "vitest";
 import { startChatMock } from "../support/chat-mock";
 import { forThisTest } from "../support/for-this-test";
 import { FRIDGE, TINY } from "../support/photos";
 import { REPOSITORY, startApiProcess } from "../support/process";
 import { clientOf } from "../support/client";
 import { startApi, startMock } from "../support/servers";
-
-const eventually = (check: () => unknown) => vi.waitFor(check, { timeout: 30_000, interval: 100 });
-
-async function freeAddress() {
-  const placeholder = await startMock(() => {});
-  await placeholder.close();
-  return new URL(placeholder.url);
-}
-
-async function startProgram(command: string, args: string[]) {
-  const child = spawn(command, args, { env: { PATH: `${process.env.PATH}:/usr/sbin` } });
-  let output = "";
-  for (const stream of [child.stdout, child.stderr]) stream.on("data", chunk => (output += chunk));
-  await once(child, "spawn").catch(() => Promise.reject(new Error(`This test needs ${command} installed.`)));
-  const exited = once(child, "exit");
-  return forThisTest({ output: () => output, close: () => (child.kill(), exited) });
-}
+import { eventually, freeAddress, scratchFolder, startNginx, startProgram } from "./programs";
 
 /** Redis, two replicas and nginx with the sample configuration, all on loopback. */
 async function startCluster(env: Record<string, string>, startFirst = startApiProcess) {
-  const folder = mkdtempSync(join(tmpdir(), "replicas-"));
-  chmodSync(folder, 0o755);
-  onTestFinished(() => rmSync(folder, { recursive: true }));
+  const folder = scratchFolder();
 
   const { port } = await freeAddress();
   const startRedis = async () => {
@@ -60,17 +41,7 @@ async function startCluster(env: Record<string, string>, startFirst = startApiPr
     .replaceAll("127.0.0.1:3001", new URL(replicas[0].url).host)
     .replaceAll("127.0.0.1:3002", new URL(replicas[1].url).host)
     .replace("listen 8080", `listen ${front.host}`);
-  writeFileSync(join(folder, "nginx.conf"), configuration);
-  const nginx = await startProgram("nginx", [
-    "-p",
-    folder,
-    "-e",
-    "stderr",
-    "-c",
-    join(folder, "nginx.conf"),
-    "-g",
-    "daemon off;",
-  ]);
+  const nginx = await startNginx(folder, configuration);
   const api = clientOf(front.origin);
   await eventually(async () => expect((await api.ask("/health")).status, nginx.output()).toBe(200));
 

@@ -158,3 +158,44 @@ test("with PUBLIC_URL, a list shared at a home address links to the public one",
     await backend.close();
   }
 });
+
+test("the reply can be pasted into the add field, after the plan has changed", async ({ newPhone }) => {
+  const { owner, shopper } = await handOver(newPhone);
+  const reply = await buy(shopper, "3 onions", "2 limes", "chicken thighs");
+  await openWith(owner, plan([["1|lb|chicken thighs"], ["30||onions"]], { firstId: 20 }), "/shopping");
+
+  await paste(owner, reply.slice(0, -5));
+  await expect(owner.getByRole("alert")).toHaveText(/^That link is missing, cut off or changed/);
+  await owner.getByLabel("Add an item").clear();
+  await paste(owner, reply);
+  await expect(owner.getByRole("heading", { level: 2 })).toHaveText([
+    "To tick as bought",
+    "To tick, though the list now asks for more",
+    "No longer needed for those dinners, or removed",
+  ]);
+  await button(owner, "Tick 2 items as bought").click();
+  await expect(item(owner, "chicken thighs")).toBeChecked();
+  await expect(item(owner, /more.* onions/)).not.toBeChecked();
+  await expect(owner.getByLabel("Add an item")).toBeEmpty();
+  await button(owner, "Undo").click();
+  await expect(item(owner, "chicken thighs")).not.toBeChecked();
+});
+
+test("at a home address there is no link, and pasting the message restores the list", async ({
+  newPhone,
+  backendUrl,
+}) => {
+  const [owner, other] = [await newPhone(), await newPhone()];
+  await owner.addInitScript(records => Object.assign(localStorage, records), stored());
+  await owner.goto(`${backendUrl}/shopping`);
+  const message = await shareList(owner);
+  expect(message).not.toMatch(/http|Tick it off/);
+
+  await openWith(other, member(), "/shopping");
+  await paste(other, message);
+  await expect(text(other, "Added 4 items from the shared list")).toBeVisible();
+  await expect(other.getByRole("heading", { level: 2 })).toHaveText(["Produce", "Meat & Fish", "Pantry"]);
+  await expect(item(other, "chicken broth")).toContainText("choose a gluten-free one");
+  await paste(other, message);
+  await expect(text(other, "All of that is on your list already")).toBeVisible();
+});

@@ -48,13 +48,18 @@ export function errandLink(address: string, { id, title, lines }: Errand): strin
   return fragment && `${LINK_INTRO}\n${address}/list#${fragment}`;
 }
 
+/** A few hundred numbers always fit. */
+export const toReplyFragment = ({ id, bought }: Reply): string => toFragment([id, bought]) ?? "";
+
+export const REPLY_OPENING = /Bought \d+ of \d+ from your shopping list/;
+
 /** The shopper's message. `page` is the address of the page that reads its link. */
 export function replyText(page: string, { id, lines }: Errand, bought: readonly number[]): string {
   const left = lines.filter((_line, place) => !bought.includes(place));
   return [
     `Bought ${lines.length - left.length} of ${lines.length} from your shopping list.`,
     ...(left.length > 0 ? [["Not bought", ...left.map(lineText)].join("\n")] : []),
-    `To tick them off, open this link or paste it into the list's add field:\n${page}#${toFragment([id, bought])}`,
+    `To tick them off, open this link or paste it into the list's add field:\n${page}#${toReplyFragment({ id, bought })}`,
   ].join("\n\n");
 }
 

@@ -56,8 +56,13 @@ function outcomeOf(
   if (line.itemId) return line.text === sent.text ? { status: "tick", line } : { status: "changed" };
   // The same food for other days, once the days that it was bought for are over, is another purchase.
   if (sent.needed.dates.every(date => date < today)) return { status: "gone" };
-  if (line.text === sent.text || isNothing(beyond(line.quantity, sent.quantity))) return { status: "tick", line };
-  const asSent = { ...line, quantity: sent.quantity, needed: { ...line.needed, short: sent.needed } };
+  if (isNothing(beyond(line.quantity, sent.quantity))) return { status: "tick", line };
+  const asSent = {
+    ...line,
+    quantity: sent.quantity,
+    typedAmount: undefined,
+    needed: { ...line.needed, short: sent.needed },
+  };
   return { status: "partly", line: asSent };
 }
 

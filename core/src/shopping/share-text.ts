@@ -38,7 +38,7 @@ export interface Sending {
 export const linesToShare = (list: ShoppingList, aisles: readonly Aisle[]): ListLine[] =>
   list.aisles.flatMap(({ aisle, lines }) => (aisles.includes(aisle) ? lines.filter(line => !line.ticked) : []));
 
-const sharedLine = ({ aisle, text, need, isOptional, note, ref }: ListLine): SharedLine => ({
+export const sharedLine = ({ aisle, text, need, isOptional, note, ref }: ListLine): SharedLine => ({
   aisle,
   text,
   remark: [need && `need ${need}`, isOptional && "optional"].filter(Boolean).join("; "),
@@ -57,10 +57,12 @@ const remarksOn = ({ remark, note }: SharedLine): string => [remark, note].filte
 /** Messaging apps read these pairs as bold, italic, struck out and code. A lone one, as in "2*400g", is the user's. */
 const MARKUP = /(?<!\S)([*_~`])(\S(?:.*?\S)?)\1(?!\w)/g;
 
-export function lineText(line: SharedLine): string {
+export function wordsOf(line: SharedLine): string {
   const remarks = remarksOn(line);
-  return `- ${line.text}${remarks && ` (${remarks})`}`.replace(MARKUP, "$2");
+  return `${line.text}${remarks && ` (${remarks})`}`.replace(MARKUP, "$2");
 }
+
+export const lineText = (line: SharedLine): string => `- ${wordsOf(line)}`;
 
 /** The unticked lines of some aisles as a plain message. Null when there is nothing to send. */
 export function shareText(list: ShoppingList, sending: Sending): string | null {

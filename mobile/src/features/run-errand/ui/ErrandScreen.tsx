@@ -4,6 +4,7 @@ import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { useFragment } from "@/shared/lib/navigation";
+import { useScreenAwake } from "@/shared/lib/screen-awake";
 import { AisleHeading, LinkFaultState, ListProgress, RowGroup, Screen, SPACE, Text } from "@/shared/ui";
 import { useTicks } from "../model/ticks";
 import { ErrandRow } from "./ErrandRow";
@@ -13,6 +14,7 @@ function ErrandList({ errand }: { errand: Errand }) {
   const { t } = useTranslation(["handover", "list"]);
   const bought = useTicks(errand.id);
   const lines = errand.lines.map((line, place) => ({ ...line, place, ticked: bought.includes(place) }));
+  useScreenAwake(lines.some(({ ticked }) => !ticked));
   const sections = AISLES.flatMap(aisle => {
     const inAisle = lines.filter(line => line.aisle === aisle);
     if (inAisle.length === 0) return [];

@@ -9,7 +9,6 @@ import {
   suggestFoods,
   together,
   type Aisle,
-  type ItemFault,
   type Kitchen,
   type TypedItem,
 } from "@fridge/core";
@@ -19,6 +18,7 @@ import { useTranslation } from "react-i18next";
 import { changeKitchen } from "@/entities/kitchen";
 import { haptics } from "@/shared/lib/haptics";
 import { offerUndo, showToast } from "@/shared/ui";
+import { takePasted } from "./take-pasted";
 
 const SUGGESTIONS = 5;
 
@@ -33,22 +33,25 @@ function completionsOf(typed: string, item: TypedItem | undefined): { name: stri
 }
 
 export function useQuickAdd(kitchen: Kitchen) {
-  const { t } = useTranslation("list");
+  const { t } = useTranslation(["list", "handover"]);
   const [typed, setTyped] = useState("");
   const [chosenAisle, chooseAisle] = useState<Aisle>();
-  const [fault, setFault] = useState<ItemFault>();
+  const [error, setError] = useState<string>();
   const read = readItems(typed);
   const items = typeof read === "string" ? [] : read;
 
   function type(text: string) {
     setTyped(text);
-    setFault(undefined);
+    setError(undefined);
     if (!text) chooseAisle(undefined);
   }
 
   function add(text: string) {
+    const pasted = takePasted(text);
+    if (typeof pasted === "object") return setError(t(`handover:pasted.${pasted.fault}`));
+    if (pasted) return pasted === "taken" ? type("") : undefined;
     const added = readItems(text);
-    if (typeof added === "string") return setFault(added);
+    if (typeof added === "string") return setError(t(`faults.${added}`, ITEM_LIMITS));
     const [only] = added.length === 1 ? added : [];
     const count = addItems(kitchen, added, Date.now()).put.length;
     const undo = changeKitchen((before, now) =>
@@ -72,7 +75,7 @@ export function useQuickAdd(kitchen: Kitchen) {
     typed,
     type,
     add,
-    error: fault && t(`faults.${fault}`, ITEM_LIMITS),
+    error,
     completions: completionsOf(typed, items.at(-1)),
     // The suggestion leads, so that a narrow phone shows it.
     aisles: suggested ? union([suggested], AISLES) : [],

@@ -1,6 +1,6 @@
 import { markItems } from "@fridge/core";
 import { expect, test } from "./support/fixtures";
-import { commentary, picture, scanPhoto, storedScans } from "./support/scanning";
+import { commentary, LIVED_IN_PHOTO, pickPhoto, picture, scanPhoto, storedScans } from "./support/scanning";
 import { button, expectAccessible, openTab, text } from "./support/screen";
 import { member, openWith } from "./support/stored";
 
@@ -29,6 +29,21 @@ test("acceptance 3: a real photo gets its scores, commentary and advice in 30 s,
   await button(page, "Done").click();
   await openTab(page, "History");
   await expect(button(page, /^Delete/)).toHaveCount(1);
+});
+
+test("a real photo's foods are marked, and a second photo joins the same scan", async ({ page }) => {
+  await openWith(page, member());
+  await scanPhoto(page, LIVED_IN_PHOTO);
+  await expect(button(page, "milk in your photo")).toBeVisible(IN_TIME);
+  const [first] = await storedScans(page);
+  await expect(button(page, / in your photo$/)).toHaveCount(first.items.length);
+
+  await button(page, "Add the door, a drawer or the freezer").click();
+  await pickPhoto(page);
+  await expect(button(page, "banana in your photo")).toBeVisible(IN_TIME);
+  const scans = await storedScans(page);
+  expect(scans.map(({ id }) => id)).toEqual([first.id]);
+  expect(scans[0].items.map(({ name }) => name)).toEqual(expect.arrayContaining(["milk", "banana"]));
 });
 
 test("a photo of something else is not a fridge, and nothing is saved", async ({ page }) => {

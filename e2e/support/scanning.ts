@@ -1,8 +1,15 @@
 import { toScanItem } from "@fridge/core";
+import { expect } from "@playwright/test";
+import { readFileSync } from "node:fs";
 import { button } from "./screen";
 import { storedRecords } from "./stored";
 
 export const FRIDGE_PHOTO = "api/test/photos/fridge.jpg";
+export const LIVED_IN_PHOTO = "api/test/photos/lived-in-fridge.jpg";
+/** What the embedded scanner answered for those two. */
+export const { fridge: FRIDGE_REPLY, "lived-in-fridge": LIVED_IN_REPLY } = JSON.parse(
+  readFileSync("e2e/support/recorded-scans.json", "utf8"),
+);
 
 export const foods = (...names) => names.map(name => toScanItem(name));
 export const commentary = page => page.getByTestId("commentary").filter({ visible: true });
@@ -45,6 +52,17 @@ export const replyOf = fields => ({
 /** For sightings that no sample photo gives. */
 export const answerScansWith = (page, fields) =>
   page.route("**/scan", route => route.fulfill({ json: replyOf(fields) }));
+
+/** Each request to POST /scan waits here until the test answers it. */
+export async function holdScans(page) {
+  const waiting = [];
+  await page.route("**/scan", route => void waiting.push(route));
+  async function answer(response) {
+    await expect.poll(() => waiting.length).toBe(1);
+    await waiting.shift().fulfill(response);
+  }
+  return { waiting, reply: fields => answer({ json: replyOf(fields) }), fail: () => answer({ status: 502 }) };
+}
 
 /** Oldest first. */
 export const storedScans = page => storedRecords(page, "scans");

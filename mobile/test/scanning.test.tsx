@@ -2,6 +2,7 @@ import { householdOf, toScanItem } from "@fridge/core";
 import { useCameraPermissions } from "expo-camera";
 import { Directory, File, Paths } from "expo-file-system";
 import { notificationAsync } from "expo-haptics";
+import { Image } from "expo-image";
 import { getPendingResultAsync, launchImageLibraryAsync } from "expo-image-picker";
 import { openSettings } from "expo-linking";
 import { getNetworkStateAsync } from "expo-network";
@@ -11,6 +12,7 @@ import { Share } from "react-native";
 import { captureRef } from "react-native-view-shot";
 import { createProfile } from "@/entities/member";
 import { saveScan, scanFromReply } from "@/entities/scan";
+import { useSession } from "@/features/snap-fridge/model/session";
 import { backend } from "@/shared/api";
 import { useIsOffline } from "@/shared/lib/connectivity";
 import { fileNamed, reinstall } from "./phone";
@@ -153,6 +155,47 @@ describe("the photo", () => {
     expect(app.getPathname()).toBe("/");
     expect(cachedFiles()).toEqual([]);
     expect(fileNamed("scans").getAllKeys()).toEqual([]);
+    await waitFor(() => expect(useSession.getState().photos).toEqual([]));
+  });
+
+  test("on the result it is in no file, no store, no disk cache and not on the card, and it goes with the screen", async () => {
+    const box = { x: 0.1, y: 0.1, width: 0.3, height: 0.2 };
+    const seen = (name, confidence) => [{ ...toScanItem(name), confidence, box }];
+    post.mockResolvedValue({ status: 200, data: { ...REPLY, items: seen("egg", 0.9), maybe: seen("ham", 0.3) } });
+    const forgetting = jest.spyOn(Image, "clearMemoryCache").mockResolvedValue(true);
+    const drawnIn = view => view.findAllByType(Image).filter(({ props }) => `${props.source}`.includes("jpeg 960"));
+    renderRouter("./app", { initialUrl: "/camera" });
+    await press("Take photo");
+    await screen.findByTestId("commentary");
+    await press("Add the door, a drawer or the freezer");
+    await press("Take photo");
+    await screen.findByRole("button", { name: "Show Photo 2, scanned" });
+    await press("Add ham");
+    await press("Share");
+
+    expect(new Set(drawnIn(screen.UNSAFE_root).map(({ props }) => props.cachePolicy))).toEqual(new Set(["memory"]));
+    expect(drawnIn(screen.getByTestId("share-card", { includeHiddenElements: true }))).toEqual([]);
+    expect([...cachedFiles(), ...filesIn(Paths.document).filter(name => !name.startsWith("IMG"))]).toEqual([]);
+    const { files, keychain } = { ...require("react-native-mmkv"), ...require("expo-secure-store") };
+    const stored = [...files.values()].flatMap(file => file.getAllKeys().map(key => file.getString(key)));
+    expect(stored.join()).toContain("ham");
+    expect([...stored, ...keychain.values()].join()).not.toMatch(/jpeg|"box"/);
+
+    forgetting.mockClear();
+    await press("Done");
+    await waitFor(() => expect(forgetting).toHaveBeenCalled());
+    expect(useSession.getState()).toEqual({ photos: [], scanId: undefined });
+  });
+
+  test("a dark photo is retaken with the flash, into the same scan", async () => {
+    post.mockResolvedValueOnce({ status: 200, data: { ...REPLY, caution: "dark" } });
+    renderRouter("./app", { initialUrl: "/camera" });
+    await press("Take photo");
+    await press("Retake with flash");
+    await screen.findByRole("button", { name: "Turn the flash off" });
+    await press("Take photo");
+    await screen.findByRole("img", { name: "Score 7 out of 10" });
+    expect(fileNamed("scans").getAllKeys()).toHaveLength(1);
   });
 
   test("an unreadable photo is refused, and its copy deleted", async () => {

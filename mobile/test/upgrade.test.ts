@@ -113,6 +113,7 @@ test("an upgrade from format 1 that is killed at any write loses nothing, and fi
       scan.vegetables,
       scan.processed,
       scan.balance,
+      false,
     ]);
     expect(["recipe-cache", "meal-search", "lists"].flatMap(store => fileNamed(store).getAllKeys())).toEqual([]);
     expect(killAfter(0, tidy)).toBe(false);

@@ -1,2 +1,2 @@
 export { discardShareCards } from "./model/card-outlet";
-export { ScoreScreen } from "./ui/ScoreScreen";
+export { ScoreScreen, type ScoreScreenProps } from "./ui/ScoreScreen";

@@ -31,6 +31,15 @@ export function scanFromReply(reply: core.ScanReply, { household, now, carriedOv
 export const correctScan = (scan: Scan, foods: readonly core.ScanItem[], household: core.Household): Scan =>
   core.correctScan(scan, foods, contextOf(scan.id, household));
 
+export const rescan = (scan: Scan, reply: core.ScanReply, household: core.Household): Scan =>
+  core.rescan(scan, reply, contextOf(scan.id, household));
+
+/** A scan that the reply is to join teaches nothing yet, so that all its photos are judged alike. */
+export function withHabits(reply: core.ScanReply, kitchen: core.Kitchen, joinsId: string | undefined): core.ScanReply {
+  const earlier = recentScans(core.SCANS_LEARNED_FROM + 1).filter(({ id }) => id !== joinsId);
+  return core.withHabits(reply, earlier, kitchen);
+}
+
 export const retellScan = (scan: Scan, household: core.Household, seed: number): Scan =>
   core.retellScan(scan, contextOf(scan.id, household), seed);
 

@@ -1,4 +1,4 @@
-import { startOfDay, type Ratings } from "@fridge/core";
+import { isProvisional, startOfDay, type Ratings } from "@fridge/core";
 import chunk from "lodash/chunk";
 import sortBy from "lodash/sortBy";
 import sortedIndexOf from "lodash/sortedIndexOf";
@@ -10,17 +10,18 @@ import { scanSchema, type Scan } from "./scan";
 const scans = defineCollection("scans", scanSchema, [onlyAddsFields]);
 
 /**
- * Each scan's time, score and ratings again, so that a chart of years reads numbers and not whole scans.
+ * Each scan's time, score, ratings and standing again, so that a chart of years reads numbers and not whole scans.
  * Where an entry is missing or null, the scan is read. Earlier versions held too little to be converted.
  */
-const trendSchema = z.tuple([z.number(), z.number(), z.number(), z.number(), z.number(), z.number()]);
-const trend = defineCollection("trend", trendSchema.nullable(), [() => null, () => null]);
+const trendSchema = z.tuple([z.number(), z.number(), z.number(), z.number(), z.number(), z.number(), z.boolean()]);
+const trend = defineCollection("trend", trendSchema.nullable(), [() => null, () => null, () => null]);
 
 function trendEntry(scan: Scan): z.infer<typeof trendSchema> {
   const { createdAt, overall, protein, vegetables, processed, balance } = scan;
-  return [Date.parse(createdAt), overall, protein, vegetables, processed, balance];
+  return [Date.parse(createdAt), overall, protein, vegetables, processed, balance, isProvisional(scan)];
 }
 
+export const findScan = scans.get;
 export const useScan = scans.useRecord;
 export const useLatestScan = (): Scan | undefined => scans.useSelected(() => scans.newest(1)[0]);
 export const useScanBefore = (id: string): Scan | undefined =>
@@ -68,6 +69,7 @@ export interface ScanPoint extends Ratings {
   id: string;
   time: number;
   overall: number;
+  isProvisional: boolean;
 }
 
 function pointOf(id: string): ScanPoint | [] {
@@ -75,8 +77,8 @@ function pointOf(id: string): ScanPoint | [] {
   const scan = indexed ? undefined : scans.get(id);
   const entry = indexed ?? (scan && trendEntry(scan));
   if (!entry) return [];
-  const [time, overall, protein, vegetables, processed, balance] = entry;
-  return { id, time, overall, protein, vegetables, processed, balance };
+  const [time, overall, protein, vegetables, processed, balance, isUnchecked] = entry;
+  return { id, time, overall, protein, vegetables, processed, balance, isProvisional: isUnchecked };
 }
 
 /** Every scan in date order, which after a change of the clock is not the order in which they were taken. */

@@ -10,19 +10,26 @@ import type { Scan } from "./scan";
 const except = (foods: readonly ScanItem[], ...others: (readonly ScanItem[])[]) =>
   differenceBy(unionBy(foods, itemKey), others.flat(), itemKey);
 
-/** Each food keeps the place it had when the screen opened, counted or not, so that nothing moves under the thumb. */
-export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => boolean) {
-  const { t } = useTranslation("score");
-  const { items, maybe, carriedOver = [] } = scan;
-  const [groups, setGroups] = useState(() => ({
+function groupsOf({ items, maybe, carriedOver = [], asScanned }: Scan, photoIds: string) {
+  const groups = {
     seen: items,
     carriedOver: except(carriedOver, items),
-    maybe: except([...maybe, ...(scan.asScanned?.items ?? [])], items, carriedOver),
+    maybe: except([...maybe, ...(asScanned?.items ?? [])], items, carriedOver),
     typed: [] as ScanItem[],
-  }));
+  };
+  return { groups, photoIds };
+}
+
+/** Each food keeps its place, counted or not, so that nothing moves under the thumb. Only a new photo regroups them. */
+export function useChecklist(scan: Scan, onChange: (items: ScanItem[]) => boolean, photoIds = "") {
+  const { t } = useTranslation("score");
+  const { items } = scan;
+  const [grouped, setGrouped] = useState(() => groupsOf(scan, photoIds));
+  const { groups } = grouped;
   // Foods typed here, or added on another screen in the meantime.
   const unlisted = except(items, ...Object.values(groups));
-  if (unlisted.length > 0) setGroups({ ...groups, typed: [...unlisted, ...groups.typed] });
+  if (grouped.photoIds !== photoIds) setGrouped(groupsOf(scan, photoIds));
+  else if (unlisted.length > 0) setGrouped({ photoIds, groups: { ...groups, typed: [...unlisted, ...groups.typed] } });
 
   const counted = new Set(items.map(itemKey));
   const isCounted = (food: ScanItem) => counted.has(itemKey(food));

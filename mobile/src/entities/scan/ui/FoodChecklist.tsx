@@ -1,14 +1,20 @@
-import type { ScanItem } from "@fridge/core";
-import type { Ref } from "react";
+import { itemKey, type ScanItem } from "@fridge/core";
+import { useState, type Ref } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { Button, ChipWrap, FoodField, Section, SPACE, Text, type FoodFieldHandle } from "@/shared/ui";
+import { findInPhotos, type SeenPhoto } from "../model/photo";
 import type { Scan } from "../model/scan";
 import { useChecklist } from "../model/use-checklist";
 import { ChecklistChip } from "./ChecklistChip";
+import { CloseLook } from "./photo/CloseLook";
 
 interface FoodChecklistProps {
   scan: Scan;
+  /** Those still in memory. */
+  photos: readonly SeenPhoto[];
+  /** The food whose mark was tapped. */
+  picked?: ScanItem | undefined;
   /** False means that the change was not saved. */
   onChange: (items: ScanItem[]) => boolean;
   field?: Ref<FoodFieldHandle>;
@@ -17,9 +23,15 @@ interface FoodChecklistProps {
 }
 
 /** One tap takes a food out of the scan or into it, and a second takes that back. */
-export function FoodChecklist({ scan, onChange, field, typingFirst }: FoodChecklistProps) {
+export function FoodChecklist({ scan, photos, picked, onChange, field, typingFirst }: FoodChecklistProps) {
   const { t } = useTranslation("score");
-  const { groups, isCounted, toggle, addTyped, keepAll } = useChecklist(scan, onChange);
+  const { groups, isCounted, toggle, addTyped, keepAll } = useChecklist(
+    scan,
+    onChange,
+    photos.map(({ id }) => id).join(),
+  );
+  const [examined, setExamined] = useState<ScanItem>();
+  const place = examined && findInPhotos(examined, photos);
 
   const chips = (group: keyof typeof groups) => (
     <ChipWrap>
@@ -30,6 +42,9 @@ export function FoodChecklist({ scan, onChange, field, typingFirst }: FoodCheckl
           isCounted={isCounted(food)}
           isSuggestion={group !== "seen"}
           onToggle={toggle}
+          photos={photos}
+          onLook={setExamined}
+          isPicked={picked !== undefined && itemKey(picked) === itemKey(food)}
         />
       ))}
     </ChipWrap>
@@ -76,6 +91,15 @@ export function FoodChecklist({ scan, onChange, field, typingFirst }: FoodCheckl
       )}
       {groups.maybe.length > 0 && <Section title={t("foods.maybe")}>{chips("maybe")}</Section>}
       {!typingFirst && typing}
+      {place && (
+        <CloseLook
+          {...place}
+          name={examined.name}
+          isCounted={isCounted(examined)}
+          onToggle={() => toggle(examined)}
+          onClose={() => setExamined(undefined)}
+        />
+      )}
     </View>
   );
 }

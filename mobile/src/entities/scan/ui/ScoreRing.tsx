@@ -8,33 +8,32 @@ interface ScoreRingProps {
   size: number;
   /** Where the count has got to, while the ring fills. */
   shown?: number;
+  isProvisional?: boolean;
 }
 
 /** Below this there is no room for "/10". */
 const ROOMY = 80;
 
-export function ScoreRing({ score, size, shown = score }: ScoreRingProps) {
+/** A provisional score's arc is hollow, like its point on the trend. */
+export function ScoreRing({ score, size, shown = score, isProvisional }: ScoreRingProps) {
   const { t } = useTranslation();
   const palette = usePalette();
   const stroke = Math.max(4, size / 12);
   const radius = (size - stroke) / 2;
   const length = 2 * Math.PI * radius;
   const circle = { cx: size / 2, cy: size / 2, r: radius, strokeWidth: stroke, fill: "none" };
+  const arc = { strokeLinecap: "round" as const, strokeDasharray: [(length * shown) / 10, length] };
   return (
     <View
       accessible
       role="img"
-      aria-label={t("ratings.overall", { score })}
+      aria-label={t(isProvisional ? "ratings.provisional" : "ratings.overall", { score })}
       style={[styles.ring, { width: size, height: size }]}
     >
       <Svg width={size} height={size} style={styles.arc}>
         <Circle {...circle} stroke={palette.border} />
-        <Circle
-          {...circle}
-          stroke={palette.accentGraphic}
-          strokeLinecap="round"
-          strokeDasharray={[(length * shown) / 10, length]}
-        />
+        <Circle {...circle} {...arc} stroke={palette.accentGraphic} />
+        {isProvisional && <Circle {...circle} {...arc} stroke={palette.page} strokeWidth={stroke / 2} />}
       </Svg>
       <Text
         allowFontScaling={false}

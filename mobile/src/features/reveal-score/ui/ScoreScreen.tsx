@@ -1,4 +1,6 @@
+import type { ScanItem } from "@fridge/core";
 import { router } from "expo-router";
+import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useAccess } from "@/entities/member";
@@ -6,25 +8,29 @@ import { FoodChecklist, useIsCorrectable, useLatestScan, useScan, type Scan } fr
 import { formatDayAndTime } from "@/shared/lib/dates";
 import { leaveScreen } from "@/shared/lib/navigation";
 import { Button, NotFoundScreen, Row, RowGroup, Screen, Scroller, SPACE, themed, Text } from "@/shared/ui";
+import type { Album } from "../model/album";
 import { useResult, type Standing } from "../model/use-result";
 import { useShareCard } from "../model/use-share-card";
 import { useSteadyScroll } from "../model/use-steady-scroll";
 import { CardPreview } from "./CardPreview";
+import { PhotoHero } from "./PhotoHero";
+import { Provisional } from "./Provisional";
 import { ScoreActions } from "./ScoreActions";
 import { ScoreSummary } from "./ScoreSummary";
 import { SeenFoods } from "./SeenFoods";
 import { ShareCard } from "./share-card/ShareCard";
 import { Takes } from "./Takes";
 
-interface ScoreScreenProps {
+export interface ScoreScreenProps {
   id: string;
   /** Straight from the scan. */
   fresh: boolean;
   /** Opened as today's, which History never does. */
   edit: boolean;
+  album: Album;
 }
 
-export function ScoreScreen({ id, fresh, edit }: ScoreScreenProps) {
+export function ScoreScreen({ id, fresh, edit, album }: ScoreScreenProps) {
   const scan = useScan(id);
   const isLatest = useLatestScan()?.id === id;
   const isCurrent = isLatest && (fresh || edit);
@@ -32,18 +38,19 @@ export function ScoreScreen({ id, fresh, edit }: ScoreScreenProps) {
   const isOpen = useIsCorrectable(scan) && hasAccess && isCurrent;
   if (!scan) return <NotFoundScreen />;
   const standing = { isLatest, isCurrent, isOpen, isFresh: fresh && isOpen, canAct: isCurrent && hasAccess };
-  return <ScoreResult key={id} stored={scan} {...standing} />;
+  return <ScoreResult key={id} stored={scan} album={album} {...standing} />;
 }
 
 interface ScoreResultProps extends Standing {
   stored: Scan;
+  album: Album;
   isLatest: boolean;
   isFresh: boolean;
   /** On the shopping list and the kitchen. */
   canAct: boolean;
 }
 
-function ScoreResult({ stored, isLatest, isCurrent, isOpen, isFresh, canAct }: ScoreResultProps) {
+function ScoreResult({ stored, album, isLatest, isCurrent, isOpen, isFresh, canAct }: ScoreResultProps) {
   const { t } = useTranslation(["score", "common"]);
   const styles = useStyleSheet();
   const { scan, punchlines, setItems, retell, choose } = useResult(stored, { isCurrent, isOpen });
@@ -51,6 +58,20 @@ function ScoreResult({ stored, isLatest, isCurrent, isOpen, isFresh, canAct }: S
   const { scroller, room, isScoreHidden, holding, releasing, onSummaryLayout, onScroll } = useSteadyScroll();
   const title = isFresh ? t("title") : formatDayAndTime(scan.createdAt);
   const { drawing } = sharing;
+  const [picked, setPicked] = useState<ScanItem>();
+  const hero = isOpen && album.shown && (
+    <PhotoHero
+      scan={scan}
+      album={album}
+      photo={album.shown}
+      reveals={isFresh}
+      picked={picked}
+      onPick={setPicked}
+      onChange={releasing(setItems)}
+    />
+  );
+  const confirm = releasing(() => setItems(scan.items));
+  const caution = <Provisional scan={scan} retake={album.retake} onConfirm={isOpen ? confirm : undefined} />;
 
   return (
     <View style={styles.page}>
@@ -67,7 +88,14 @@ function ScoreResult({ stored, isLatest, isCurrent, isOpen, isFresh, canAct }: S
         <Scroller ref={scroller} onScroll={onScroll} scrollEventThrottle={16}>
           <View style={[styles.top, room !== undefined && { height: room }]}>
             <View onLayout={onSummaryLayout} style={room !== undefined && styles.unbounded}>
-              <ScoreSummary scan={scan} reveals={isFresh} canShop={canAct}>
+              <ScoreSummary
+                scan={scan}
+                hero={hero}
+                news={album.news}
+                caution={caution}
+                reveals={isFresh}
+                canShop={canAct}
+              >
                 <Takes
                   punchlines={punchlines}
                   shown={scan.punchline}
@@ -79,7 +107,7 @@ function ScoreResult({ stored, isLatest, isCurrent, isOpen, isFresh, canAct }: S
           </View>
           <View style={styles.rest}>
             {isOpen ? (
-              <FoodChecklist scan={scan} onChange={holding(setItems)} />
+              <FoodChecklist scan={scan} photos={album.photos} picked={picked} onChange={holding(setItems)} />
             ) : (
               <SeenFoods scan={scan} leadsToKitchen={canAct} />
             )}

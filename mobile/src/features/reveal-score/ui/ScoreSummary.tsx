@@ -1,3 +1,4 @@
+import { isProvisional } from "@fridge/core";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -14,30 +15,43 @@ interface ScoreSummaryProps {
   scan: Scan;
   reveals: boolean;
   canShop: boolean;
+  /** The photo with the score on it. The bars then follow the joke. */
+  hero: ReactNode;
+  news: ReactNode;
+  caution: ReactNode;
   /** The way to other takes. */
   children: ReactNode;
 }
 
 /** Everything that a correction changes: the score, how it moved, the joke and the swap. */
-export function ScoreSummary({ scan, reveals, canShop, children }: ScoreSummaryProps) {
+export function ScoreSummary({ scan, reveals, canShop, hero, news, caution, children }: ScoreSummaryProps) {
   const { t } = useTranslation("score");
   const styles = useStyleSheet();
   const landing = useLanding(reveals);
   const earlier = useScanBefore(scan.id);
+  const sample = scan.scanner === "stand-in" && <Notice tone="warning" title={t("sample")} />;
+  // Beside a poor photo, what seems to have come or gone says nothing about the fridge.
+  const change = earlier && !isProvisional(earlier) && !isProvisional(scan) && (
+    <ScoreChange earlier={earlier} scan={scan} />
+  );
+  const board = <Scoreboard scan={scan} reveals={reveals} hasRing={!hero} />;
   return (
     <>
-      <View style={styles.head}>
-        {scan.scanner === "stand-in" && <Notice tone="warning" title={t("sample")} />}
-        <Scoreboard scan={scan} reveals={reveals} />
-        {earlier && (
-          <Animated.View style={landing}>
-            <ScoreChange earlier={earlier} scan={scan} />
-          </Animated.View>
-        )}
-      </View>
+      {hero || (
+        <View style={styles.head}>
+          {sample}
+          {board}
+          {change && <Animated.View style={landing}>{change}</Animated.View>}
+        </View>
+      )}
       <Animated.View style={[styles.words, landing]}>
+        {hero && sample}
+        {news}
         {children}
         <Verdict scan={scan} />
+        {caution}
+        {hero && board}
+        {hero && change}
         <SwapCard scan={scan} canShop={canShop} />
       </Animated.View>
     </>

@@ -1,3 +1,4 @@
+import { isProvisional } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -25,7 +26,8 @@ export function SwapCard({ scan, canShop }: { scan: Scan; canShop: boolean }) {
   const { t } = useTranslation("score");
   const styles = useStyleSheet();
   const { bestSwap, swap, missing } = scan;
-  const others = missing.filter(name => name !== bestSwap?.add);
+  // What a poor photo did not show is not known to be missing.
+  const others = isProvisional(scan) ? [] : missing.filter(name => name !== bestSwap?.add);
   if (!swap && others.length === 0) return null;
   return (
     <View testID="best-swap" style={styles.card}>

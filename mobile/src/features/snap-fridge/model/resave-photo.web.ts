@@ -1,4 +1,5 @@
 import { SCAN_LIMITS } from "@fridge/core";
+import type { Photo } from "@/entities/scan";
 import { JPEG_QUALITY, type Shot } from "./shot";
 
 /** Ending the worker frees the full-size pixels. */
@@ -25,7 +26,7 @@ async function scale(file: Blob): Promise<ImageBitmap> {
 }
 
 /** As on a phone. Not expo-image-manipulator, which in a browser draws the photo at full size on the main thread. */
-export async function resavePhoto({ uri }: Shot): Promise<string> {
+export async function resavePhoto({ uri }: Shot): Promise<Photo> {
   const file = await fetch(uri).then(response => response.blob());
   URL.revokeObjectURL(uri);
   const photo = await scale(file);
@@ -34,5 +35,5 @@ export async function resavePhoto({ uri }: Shot): Promise<string> {
   if (!context) throw new Error("The browser gave no canvas.");
   context.drawImage(photo, 0, 0);
   photo.close();
-  return canvas.toDataURL("image/jpeg", JPEG_QUALITY).replace(/^.*,/, "");
+  return { uri: canvas.toDataURL("image/jpeg", JPEG_QUALITY), width: canvas.width, height: canvas.height };
 }

@@ -12,6 +12,8 @@ export interface Shot {
 
 export const JPEG_QUALITY = 0.85;
 
+export const base64Of = ({ uri }: Shot): string => uri.slice(uri.indexOf(",") + 1);
+
 /** A small photo is not enlarged. */
 export function fitWithin(edge: number, { width, height }: Size): Size {
   const scale = Math.min(1, edge / Math.max(width, height));

@@ -16,7 +16,7 @@ export function CameraScreen() {
     <WithoutPreview
       icon={isOffline ? "cloud-offline-outline" : "camera-outline"}
       title={t(isOffline ? "common:offline" : "handheld.title")}
-      detail={t(isOffline ? "offline" : "handheld.detail")}
+      detail={t(isOffline ? "offline" : source.isFurther ? "more.framing" : "handheld.detail")}
       source={source}
       disabled={isOffline}
     >

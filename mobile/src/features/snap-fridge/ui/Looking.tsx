@@ -1,7 +1,6 @@
 import { SCAN_LIMITS } from "@fridge/core";
-import { Image } from "expo-image";
 import { LinearGradient } from "expo-linear-gradient";
-import { useEffect, useMemo, useState } from "react";
+import { useEffect, useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import Animated, {
@@ -12,6 +11,7 @@ import Animated, {
   withRepeat,
   withTiming,
 } from "react-native-reanimated";
+import { PhotoImage, type Photo } from "@/entities/scan";
 import { RADIUS, SPACE, themed, usePalette, Text } from "@/shared/ui";
 import { FrameCorners } from "./FrameCorners";
 
@@ -47,21 +47,15 @@ function useRemark(): string | undefined {
   return remarks[told];
 }
 
-export function Looking({ photo }: { photo: string }) {
+export function Looking({ photo, children }: { photo: Photo; children: ReactNode }) {
   const { t } = useTranslation("camera");
   const styles = useStyleSheet();
   const remark = useRemark();
   const isStill = useReducedMotion();
-  const source = useMemo(() => ({ uri: `data:image/jpeg;base64,${photo}` }), [photo]);
   return (
     <View style={styles.stage}>
       <View role="progressbar" aria-label={t("scanning.progress")} style={styles.photo}>
-        <Image
-          source={source}
-          accessibilityLabel={t("scanning.photo")}
-          cachePolicy="none"
-          style={StyleSheet.absoluteFill}
-        />
+        <PhotoImage photo={photo} style={StyleSheet.absoluteFill} />
         {!isStill && <Beam />}
         <View style={styles.frame}>
           <FrameCorners />
@@ -75,12 +69,13 @@ export function Looking({ photo }: { photo: string }) {
           {t("privacy")}
         </Text>
       </View>
+      <View style={styles.more}>{children}</View>
     </View>
   );
 }
 
 const useStyleSheet = themed(palette => ({
-  stage: { flex: 1, justifyContent: "center", gap: SPACE.xl },
+  stage: { flex: 1, justifyContent: "center", gap: SPACE.lg },
   photo: {
     flex: 1,
     minHeight: 200,
@@ -93,5 +88,6 @@ const useStyleSheet = themed(palette => ({
   track: { justifyContent: "center" },
   glow: { height: 120, justifyContent: "center" },
   line: { height: 3, backgroundColor: palette.accent },
+  more: { alignItems: "center" },
   words: { gap: SPACE.xs },
 }));

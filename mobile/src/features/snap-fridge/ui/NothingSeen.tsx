@@ -3,15 +3,17 @@ import { useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useHousehold } from "@/entities/member";
-import { correctScan, FoodChecklist, type Scan } from "@/entities/scan";
+import { CautionNotice, correctScan, FoodChecklist, type Scan } from "@/entities/scan";
 import { Button, Screen, SPACE, Text, type FoodFieldHandle } from "@/shared/ui";
 import { saveAndReveal } from "../model/use-scanning";
+import { useSeenPhotos } from "../model/use-seen-photos";
 import { RetakeButton } from "./RetakeButton";
 
 /** Not seeing food is not the same as there being none, so nothing is scored or saved until the user says which. */
 export function NothingSeen({ scan }: { scan: Scan }) {
   const { t } = useTranslation("camera");
   const household = useHousehold();
+  const photos = useSeenPhotos(undefined);
   const [items, setItems] = useState(scan.items);
   const field = useRef<FoodFieldHandle>(null);
   // A food still in the field is added and scored in one tap, before the state has caught up.
@@ -37,7 +39,7 @@ export function NothingSeen({ scan }: { scan: Scan }) {
           <Button label={t("nothingSeen.score", { count })} onPress={score} />
         ) : (
           <>
-            <RetakeButton variant="outline" />
+            <RetakeButton variant="outline" caution={scan.caution} />
             <Button variant="quiet" label={t("nothingSeen.empty")} onPress={score} />
           </>
         )
@@ -49,7 +51,8 @@ export function NothingSeen({ scan }: { scan: Scan }) {
         </Text>
         <Text color="muted">{t("nothingSeen.detail")}</Text>
       </View>
-      <FoodChecklist typingFirst scan={{ ...scan, items }} onChange={change} field={field} />
+      {scan.caution && <CautionNotice caution={scan.caution} />}
+      <FoodChecklist typingFirst photos={photos} scan={{ ...scan, items }} onChange={change} field={field} />
     </Screen>
   );
 }

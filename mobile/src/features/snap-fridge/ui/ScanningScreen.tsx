@@ -4,16 +4,18 @@ import { View } from "react-native";
 import { useIsOffline } from "@/shared/lib/connectivity";
 import { leaveScreen } from "@/shared/lib/navigation";
 import { Button, EmptyState, Screen } from "@/shared/ui";
-import type { ScanFailure } from "../api/request-scan";
+import type { Setback } from "../model/session";
 import { saveAndReveal, useScanning } from "../model/use-scanning";
 import { Looking } from "./Looking";
 import { NothingSeen } from "./NothingSeen";
+import { PhotoTray } from "./PhotoTray";
 import { RetakeButton } from "./RetakeButton";
+import { useSetbackWords } from "./use-setback-words";
 
-function Failed({ failure, onRetry }: { failure: ScanFailure; onRetry: () => void }) {
+function Failed({ setback, onRetry }: { setback: Setback; onRetry: () => void }) {
   const { t } = useTranslation(["camera", "common"]);
   const isOffline = useIsOffline();
-  const reason = failure.cause === "server" ? failure.message : t(`failed.${failure.cause}`);
+  const reason = useSetbackWords(setback);
   return (
     <EmptyState
       icon={isOffline ? "cloud-offline-outline" : "alert-circle-outline"}
@@ -39,7 +41,9 @@ export function ScanningScreen() {
         exit="none"
         footer={<Button variant="outline" label={t("common:cancel")} onPress={leaveScreen} />}
       >
-        <Looking photo={progress.photo} />
+        <Looking photo={progress.photo}>
+          <PhotoTray />
+        </Looking>
       </Screen>
     );
   }
@@ -47,7 +51,7 @@ export function ScanningScreen() {
     <Screen title={t("title")} exit="close">
       <View role="alert" style={{ flexGrow: 1 }}>
         {progress.stage === "failed" ? (
-          <Failed failure={progress.failure} onRetry={() => retry(progress.photo)} />
+          <Failed setback={progress.setback} onRetry={retry} />
         ) : progress.stage === "unsaved" ? (
           <EmptyState icon="alert-circle-outline" title={t("unsaved.title")} detail={t("unsaved.detail")}>
             <Button icon="refresh" label={t("common:retry")} onPress={() => saveAndReveal(progress.scan)} />

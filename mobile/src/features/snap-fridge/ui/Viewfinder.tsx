@@ -10,6 +10,7 @@ import { IconButton, RADIUS, SIZE, SPACE, Touchable, themed, usePalette, Text } 
 import { cameraDevice } from "../model/camera-device";
 import type { PhotoSource } from "../model/use-photo-source";
 import { FrameCorners } from "./FrameCorners";
+import { SeveralPhotos } from "./SeveralPhotos";
 
 interface ViewfinderProps {
   /** False for the moment that the answer takes, when a tap could land on a screen about to go. */
@@ -25,7 +26,7 @@ export function Viewfinder({ isAllowed, source, onBroken }: ViewfinderProps) {
   const { top, bottom } = useSafeAreaInsets();
   const camera = useRef<CameraView>(null);
   const [isReady, setIsReady] = useState(false);
-  const [hasFlashOn, setHasFlashOn] = useState(false);
+  const [hasFlashOn, setHasFlashOn] = useState(source.startsWithFlash);
   const [isPrepared, setIsPrepared] = useState(false);
   useEffect(() => cameraDevice.preparePreview(() => setIsPrepared(true)), []);
 
@@ -76,9 +77,10 @@ export function Viewfinder({ isAllowed, source, onBroken }: ViewfinderProps) {
         <View style={styles.frame}>
           <FrameCorners />
           <Text variant="smallStrong" color="onNight" centered style={[styles.glass, styles.hint]}>
-            {t(isAllowed ? "framing" : "asking.waiting")}
+            {t(!isAllowed ? "asking.waiting" : source.isFurther ? "more.framing" : "framing")}
           </Text>
         </View>
+        {isAllowed && <SeveralPhotos source={source} />}
         <View style={styles.bottom}>
           <View style={styles.side} />
           <Touchable

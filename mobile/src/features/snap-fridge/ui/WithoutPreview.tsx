@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Button, EmptyState, Screen, Text, type IconName } from "@/shared/ui";
 import type { PhotoSource } from "../model/use-photo-source";
+import { SeveralPhotos } from "./SeveralPhotos";
 
 interface WithoutPreviewProps {
   icon: IconName;
@@ -28,6 +29,7 @@ export function WithoutPreview({ icon, title, detail, source, disabled = false, 
           onPress={source.pick}
         />
       </EmptyState>
+      {(!disabled || source.taken.length > 0) && <SeveralPhotos source={source} />}
       <Text variant="caption" color="muted" centered>
         {t("privacy")}
       </Text>

@@ -8,6 +8,7 @@ export type Measure = "overall" | keyof Ratings;
 interface TrendPoint {
   time: number;
   score: number;
+  isProvisional: boolean;
 }
 
 /** More than this can't be told apart on a phone. */
@@ -19,6 +20,10 @@ export function condense(
   measure: Measure,
 ): { drawn: TrendPoint[]; scansPerPoint: number } {
   const scansPerPoint = Math.ceil(points.length / MOST_POINTS);
-  const drawn = chunk(points, scansPerPoint).map(run => ({ time: meanBy(run, "time"), score: meanBy(run, measure) }));
+  const drawn = chunk(points, scansPerPoint).map(run => ({
+    time: meanBy(run, "time"),
+    score: meanBy(run, measure),
+    isProvisional: run.every(({ isProvisional }) => isProvisional),
+  }));
   return { drawn, scansPerPoint };
 }

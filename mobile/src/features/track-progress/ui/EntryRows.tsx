@@ -1,3 +1,4 @@
+import { isProvisional } from "@fridge/core";
 import { router } from "expo-router";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
@@ -33,9 +34,9 @@ export const ScanRow = memo(function ScanRow({ id }: { id: string }) {
   const when = formatDayAndTime(scan.createdAt);
   return (
     <Row
-      leading={<ScoreRing score={scan.overall} size={44} />}
+      leading={<ScoreRing score={scan.overall} size={44} isProvisional={isProvisional(scan)} />}
       title={scan.title ?? t("scans.foods", { count: scan.items.length })}
-      caption={when}
+      caption={isProvisional(scan) ? t("scans.provisional", { when }) : when}
       onPress={() => router.push({ pathname: "/score/[id]", params: { id } })}
       trailing={<DeleteEntry kind="scans" name={when} onDelete={() => removeScan(id)} />}
     />

@@ -41,12 +41,14 @@ export function TrendChart({ points, measure }: { points: readonly ScanPoint[]; 
     to,
     average,
   });
+  const count = drawn.filter(({ isProvisional }) => isProvisional).length;
+  const hollow = scansPerPoint === 1 && count > 0 && t("trend.provisional", { count });
 
   return (
     <View
       accessible
       role="img"
-      aria-label={[rating, caveat, description].filter(Boolean).join(", ")}
+      aria-label={[rating, caveat, description, hollow].filter(Boolean).join(", ")}
       style={styles.card}
     >
       <View style={styles.spread}>
@@ -79,8 +81,17 @@ export function TrendChart({ points, measure }: { points: readonly ScanPoint[]; 
                 strokeLinejoin="round"
               />
               {scansPerPoint === 1 &&
-                drawn.map(({ time, score }, index) => (
-                  <Circle key={index} cx={xOf(time)} cy={yOf(score)} r={4} fill={color} />
+                drawn.map(({ time, score, isProvisional }, index) => (
+                  <Circle
+                    key={index}
+                    cx={xOf(time)}
+                    cy={yOf(score)}
+                    r={isProvisional ? 4.5 : 3}
+                    stroke={color}
+                    strokeWidth={2}
+                    fill={isProvisional ? palette.card : color}
+                    testID={isProvisional ? "hollow-point" : "point"}
+                  />
                 ))}
             </Svg>
           )}
@@ -94,6 +105,11 @@ export function TrendChart({ points, measure }: { points: readonly ScanPoint[]; 
           {to}
         </Text>
       </View>
+      {hollow && (
+        <Text variant="caption" color="muted" centered>
+          {hollow}
+        </Text>
+      )}
       {scansPerPoint > 1 && (
         <Text variant="caption" color="muted" centered>
           {t("trend.condensed", { count: scansPerPoint })}

@@ -1,6 +1,6 @@
 import type { FoodRef } from "@fridge/core";
 import type { ReactNode } from "react";
-import { View } from "react-native";
+import { View, type StyleProp, type ViewStyle } from "react-native";
 import { haptics } from "../../lib/haptics";
 import { FoodArt } from "../food-art/FoodArt";
 import { themed } from "../theme";
@@ -30,6 +30,7 @@ interface ChipProps {
   /** Drawn before the label. */
   food?: FoodRef;
   spokenLabel?: string;
+  style?: StyleProp<ViewStyle>;
 }
 
 export function Chip({
@@ -40,6 +41,7 @@ export function Chip({
   icon,
   food,
   spokenLabel,
+  style,
 }: ChipProps) {
   const styles = useStyleSheet();
   const words = (
@@ -65,6 +67,7 @@ export function Chip({
         icon && styles.withIcon,
         food && styles.withFood,
         (tone === "chosen" || tone === "filled" || tone === "taken") && styles[tone],
+        style,
       ]}
     >
       {words}

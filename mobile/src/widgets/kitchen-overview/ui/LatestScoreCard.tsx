@@ -1,3 +1,4 @@
+import { isProvisional } from "@fridge/core";
 import { router } from "expo-router";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
@@ -8,7 +9,7 @@ import { formatDayAndTime } from "@/shared/lib/dates";
 import { Icon, RADIUS, SPACE, Touchable, themed, Text } from "@/shared/ui";
 
 export function LatestScoreCard({ scan: stored }: { scan: Scan }) {
-  const { t } = useTranslation("home");
+  const { t } = useTranslation(["home", "score"]);
   const styles = useStyleSheet();
   const household = useHousehold();
   const scan = useMemo(() => withCurrentAdvice(stored, household), [stored, household]);
@@ -19,12 +20,17 @@ export function LatestScoreCard({ scan: stored }: { scan: Scan }) {
     >
       <Joke scan={scan} size={20} numberOfLines={scan.punchline ? undefined : 4} />
       <View style={styles.score}>
-        <ScoreRing score={scan.overall} size={56} />
+        <ScoreRing score={scan.overall} size={56} isProvisional={isProvisional(scan)} />
         <View style={styles.fill}>
           <Text variant="strong">{scan.title ?? t("latest")}</Text>
           <Text variant="small" color="muted">
             {formatDayAndTime(scan.createdAt)}
           </Text>
+          {scan.caution && isProvisional(scan) && (
+            <Text variant="smallStrong" color="warning">
+              {t(`score:caution.${scan.caution}.short`)}
+            </Text>
+          )}
         </View>
         <Icon name="chevron-forward" size={16} color="muted" />
       </View>

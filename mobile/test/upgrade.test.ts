@@ -85,7 +85,7 @@ function expectWhole() {
   expect(scansSince("")).toEqual([scan]);
   const { id, overall, protein, vegetables, processed, balance } = scan;
   const time = Date.parse(scan.createdAt);
-  expect(points()).toEqual([{ id, time, overall, protein, vegetables, processed, balance }]);
+  expect(points()).toEqual([{ id, time, overall, protein, vegetables, processed, balance, isProvisional: false }]);
   expect(recipes.map(({ id }) => findRecipe(id))).toEqual(recipes);
   for (const store of SAME_DATA) {
     for (const [key, { data }] of Object.entries(stored[store])) {

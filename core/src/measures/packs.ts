@@ -25,7 +25,10 @@ const TRACE_OF_A_PACK = 0.01;
 const ROUGH_GRAMS = new Map(Object.entries({
   clove: 3, leaf: 1, sprig: 1.5, pod: 0.5, inch: 12, cube: 10, square: 10, floret: 11, spear: 16, wedge: 15, stalk: 40,
   scoop: 60, shot: 44, glass: 200, ball: 125, bar: 100, link: 85, fillet: 150, ear: 90, rack: 900,
+  breast: 180, thigh: 110, leg: 300,
 }));
+
+const PIECE_OF_MEAT = 150;
 
 export function gramsPer(measure: string, ref: FoodRef): number {
   const pack = packOf(ref);
@@ -35,6 +38,7 @@ export function gramsPer(measure: string, ref: FoodRef): number {
   if (measure === sold?.unit && sold.grams) return sold.grams;
   if (measure === "handful") return cupWeight(ref) / 2;
   if (measure === "slice") return sliceWeight(ref);
+  if (measure === "piece" && pack.sold === "weighed") return Math.min(pieceWeight(ref) ?? PIECE_OF_MEAT, PIECE_OF_MEAT);
   if (measure === "can") return Math.min(pack.grams, CAN.grams);
   if (CONTAINERS.includes(measure)) return pack.grams;
   return ROUGH_GRAMS.get(measure) ?? pieceWeight(ref) ?? (measure === "each" ? pack.grams : pack.grams / 6);

@@ -50,7 +50,11 @@ export function needText(ref: FoodRef, needed: Quantity, bought: Bought | undefi
   const text = measureText(need, ref, units);
   if (!bought || bought.typedAmount !== undefined) return text === bought?.typedAmount ? null : text;
   const [shown = ""] = amountShown(ref, bought, units) ?? [];
-  const isSaid = shown === need[0] || (PIECES.includes(shown) && PIECES.some(measure => needed[measure]));
+  const isMixed = Object.keys(needed).filter(measure => measure !== "some").length > 1;
+  const isSaid =
+    shown === need[0] ||
+    (shown === "g" && isMixed) ||
+    (PIECES.includes(shown) && PIECES.some(measure => needed[measure]));
   return isSaid ? null : text;
 }
 

@@ -1,7 +1,11 @@
+import partition from "lodash/partition";
+import without from "lodash/without";
 import { isKindOf } from "../foods";
+import { isFiller } from "../foods/filler";
 import { remember } from "../foods/remember";
+import { wordsOf } from "../foods/words";
 import { isWeightOrVolume, SOME, type Quantity } from "../measures";
-import { nearestFood, readFood, type FoodRef } from "../reading";
+import { readFood, type FoodRef } from "../reading";
 import { amountAt, type Amount } from "../recipes/lines/amount";
 
 export const ITEM_LIMITS = { length: 200, count: 200, amount: 9999 } as const;
@@ -64,36 +68,44 @@ function leading(head: string): Parts | undefined {
 function trailing(head: string): Parts | undefined {
   const [, noun, words = ""] = /^(.+?) ((?:[x×] ?)?[\d¼-¾].*)$/i.exec(head) ?? [];
   const amount = noun ? amountAlone(words) : undefined;
-  // A bare number after a name that is no food is part of it: "nappies size 4".
+  // Some numbers are part of the name: "nappies size 4".
   const isAmount = noun && amount && (/\D$|^[x×]/i.test(words) || !/\b(?:size|no\.?|type)$/i.test(noun));
   return isAmount ? { noun, amount } : undefined;
 }
 
+const partsOf = (piece: string): Parts => leading(piece) ?? trailing(piece) ?? { noun: piece, amount: undefined };
+
 const NOTE = /(?<!\d),|,(?!\d)|[;，；()]| [-–—] |: /;
+const read = (words: string): FoodRef => readFood(words, "list");
+
+/** The name is the first piece that is more than an amount or an adjective: "Whiskas (chicken)" is no chicken. */
+function namesIt(piece: string): boolean {
+  const { noun } = partsOf(piece);
+  return read(noun).food !== undefined || !wordsOf(noun).every(isFiller);
+}
+
+/** A note can make it another food: "onions, red", "spinach, frozen". */
+function withNotes(name: string, notes: readonly string[], plain: FoodRef): FoodRef {
+  const described = read([...notes, name].join(" "));
+  const isKind = plain.food && described.food && isKindOf(described.food, plain.food.name);
+  return isKind && !notes.some(note => /\bfor\b/i.test(note)) ? described : read([name, ...notes].join(", "));
+}
+
+/** The number in "13 gallon trash bags" or "7 spice blend" is no amount of food. */
+const canMeasure = ({ food }: FoodRef, amount: Amount | undefined): boolean =>
+  food !== undefined && food.group !== "not food" && (food.group !== "spice" || amount?.measure !== "each");
 
 /** Reads one item, however many commas it has. */
 export const typedItem = remember((typed): TypedItem => {
   const text = tidyWords(typed);
   const pieces = text.split(NOTE).flatMap(piece => piece.trim() || []);
-  const partsOf = (piece: string): Parts => leading(piece) ?? trailing(piece) ?? { noun: piece, amount: undefined };
-  const head =
-    pieces.find(piece => !amountAlone(piece) && nearestFood(readFood(partsOf(piece).noun, "list"))) ??
-    pieces[0] ??
-    text;
-  const notes = pieces.filter(piece => piece !== head);
-  const { noun, amount = notes.map(amountAlone).find(Boolean) } = partsOf(head);
-  const name = amount?.container === "can" && readFood(`canned ${noun}`, "list").food ? `canned ${noun}` : noun;
-  const ref = readFood(name.replace(/ (?:for|from|if|at) .*/i, ""), "list");
-  // A note can make it another food ("spinach, frozen") or somebody else's.
-  const remarks = notes.filter(note => !amountAlone(note));
-  const described = readFood([...remarks, name].join(" "), "list");
-  const isKind = ref.food && described.food && !/\bfor\b/i.test(text) && isKindOf(described.food, ref.food.name);
-  const whole = isKind ? described : readFood([name, ...remarks].join(", "), "list");
-  const isSpokenFor = !whole.food && /\bfor\b/i.test(text);
-  const food = whole.food ? whole : ref;
-  // The number in "13 gallon trash bags" or "7 spice blend" is no amount of food.
-  const isAmount =
-    food.food && food.food.group !== "not food" && (food.food.group !== "spice" || amount?.measure !== "each");
-  const quantity = (isAmount && quantityIn(amount)) || SOME;
-  return { text, noun, ref: food, stocks: isSpokenFor ? whole : food, quantity };
+  const head = pieces.find(namesIt) ?? pieces[0] ?? text;
+  const [amounts, notes] = partition(without(pieces, head), amountAlone);
+  const { noun, amount = amounts.map(amountAlone)[0] } = partsOf(head);
+  const name = amount?.container === "can" && read(`canned ${noun}`).food ? `canned ${noun}` : noun;
+  const plain = read(name.replace(/ (?:for|from|if|at) .*/i, ""));
+  const whole = withNotes(name, notes, plain);
+  const ref = whole.food ? whole : plain;
+  const quantity = (canMeasure(ref, amount) && quantityIn(amount)) || SOME;
+  return { text, noun, ref, stocks: /\bfor\b/i.test(text) ? whole : ref, quantity };
 });

@@ -170,7 +170,9 @@ test("adding what was bought already asks for it again", () => {
 });
 
 test("a bought item is in the kitchen, unless it is no food or is meant for something else", () => {
-  const life = new Life().add("2 lemons, dish soap, chicken for the dog").buyAll();
+  const life = new Life()
+    .add("2 lemons, dish soap, chicken for the dog, Whiskas (chicken), beef, for the cat")
+    .buyAll();
   expect(life.kitchen.lots.filter(({ origin }) => origin === "bought")).toMatchObject([{ name: "lemon" }]);
 });
 

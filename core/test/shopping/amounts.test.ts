@@ -97,6 +97,7 @@ test.each([
   [["3|tbsp|oyster sauce"], "oyster sauce (3 tbsp)"],
   [["4||halibut|4 halibut fillets"], "4 halibut fillets"],
   [["1.2|kg|almonds"], "1.2 kg almonds", "2¾ lb almonds"],
+  [["3||chicken|3 cooked chicken breasts"], "550 g cooked chicken (3 breasts)", "1¼ lb cooked chicken (3 breasts)"],
   [["13||eggs"], "2 dozen eggs (13)"],
   [
     ["370|g|fish|370 g fish fillets, white and skinless"],

@@ -37,7 +37,7 @@ export const PACKS: readonly Row<Pack>[] = [
   ["#herb|black truffle|white truffle|#mushroom @pantry|seaweed|bonito flake", packed(30)],
   ["#vegetable @pantry|#starchy vegetable @pantry|#fruit @pantry|#legume|#milk @pantry|#plant milk @pantry", CAN],
   ["sun-dried tomato|water chestnut|bamboo shoot|tamarind|red pepper paste|maraschino cherry", packed(200)],
-  ["canned green chili|pimento|#aromatic @pantry", packed(110)],
+  ["canned green chili|pimento|#aromatic @pantry", packed(120)],
 
   ["#fruit|#citrus", loose(700)],
   ["lemon|lime", loose(260)],

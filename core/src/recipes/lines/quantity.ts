@@ -43,7 +43,9 @@ const unitEnding = (text: string): string | undefined => {
 
 /** Says a count one way, whether the unit stood in the name ("2 thyme sprigs"), before it, or in both. */
 function countedMeasure(stated: string, ref: FoodRef): string {
-  const measure = stated === "each" ? (unitEnding(ref.words) ?? stated) : stated;
+  // The table's "cooked chicken" has no cuts, and three of its breasts are not three birds.
+  const cut = ref.food && !ref.food.plural ? /\b(breast|thigh|leg)s?$/i.exec(ref.words)?.[1]?.toLowerCase() : undefined;
+  const measure = stated === "each" ? (cut ?? unitEnding(ref.words) ?? stated) : stated;
   const pieces = PIECES.get(ref.key);
   if (pieces) return pieces.spelledAlso.includes(measure) ? pieces.unit : measure;
   const isTheThingItself = unitEnding(ref.name) === measure || (["piece", "pod"].includes(measure) && ref.food?.plural);

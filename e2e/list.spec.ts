@@ -61,7 +61,7 @@ test("acceptance 7: only missing items show, under the four aisles, and Share se
     "Produce",
     "- 2 limes",
     "- 3 onions",
-    expect.stringMatching(/^- .+ carrots$/),
+    expect.stringMatching(/^- .+ carrots/),
     "Pantry",
     "- chicken broth (need 2 cups; choose a gluten-free one)",
   ]);

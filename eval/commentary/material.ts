@@ -2,7 +2,7 @@ import { allFoods, readFood, SCANNABLE_FOODS, toScanItem } from "@fridge/core";
 import sortBy from "lodash/sortBy";
 import uniqBy from "lodash/uniqBy";
 import { fillsRole, parseJoke, render } from "../../core/src/commentary/joke";
-import { BEST_JOKES, EMPTY_FRIDGE_JOKES, SPARE_JOKES } from "../../core/src/commentary/material";
+import { BEST_JOKES, EMPTY_FRIDGE_JOKES, GOOD_JOKES, SPARE_JOKES } from "../../core/src/commentary/material";
 import { MEMORY_JOKES } from "../../core/src/commentary/material/memories";
 import { nounFor, sureSubjects } from "../../core/src/commentary/subjects";
 import { takeStock } from "../../core/src/scoring/stock";
@@ -22,7 +22,13 @@ const foods = sortBy(allFoods(), [
 
 /** Every line of the material as a user would read it: once for a singular food and once for a plural, where both fit. */
 export function everyJoke() {
-  const lines = [...BEST_JOKES, ...SPARE_JOKES, ...Object.values(MEMORY_JOKES).flat(), ...EMPTY_FRIDGE_JOKES];
+  const lines = [
+    ...BEST_JOKES,
+    ...GOOD_JOKES,
+    ...SPARE_JOKES,
+    ...Object.values(MEMORY_JOKES).flat(),
+    ...EMPTY_FRIDGE_JOKES,
+  ];
   return lines.map(parseJoke).map(joke => {
     const tellings = [false, true].flatMap(wantsPlural => {
       const names: string[] = [];

@@ -7,7 +7,7 @@ import { pickByWeight, preferring } from "./chance";
 import type { Fridge } from "./fridge";
 import type { Noun } from "./grammar";
 import { agreesWith, type Cast, castFor, type Joke, kindOfRole, parseJoke, render } from "./joke";
-import { BEST_JOKES, EMPTY_FRIDGE_JOKES, SPARE_JOKES } from "./material";
+import { BEST_JOKES, EMPTY_FRIDGE_JOKES, GOOD_JOKES, SPARE_JOKES } from "./material";
 import { ANY_FOOD } from "./material/kinds";
 import type { Subject } from "./subjects";
 
@@ -28,7 +28,7 @@ export interface Option {
 }
 
 /** The more a joke could only be about this fridge, the more it is favored. Being one of the best counts for most. */
-const FAVOR = { best: 200, food: 1, kind: 0.3, anyFood: 0.002, secondRole: 2, sameAgain: 0.15 };
+const FAVOR = { best: 400, good: 100, food: 1, kind: 0.3, anyFood: 0.002, secondRole: 2, sameAgain: 0.15 };
 
 /** Jokes that have the same roles and are as good as one another. */
 function setsOf(lines: readonly string[], merit = 1) {
@@ -36,7 +36,11 @@ function setsOf(lines: readonly string[], merit = 1) {
   return Object.values(byRoles).map(jokes => ({ jokes, merit }));
 }
 
-const foodSets = once(() => [...setsOf(BEST_JOKES, FAVOR.best), ...setsOf(SPARE_JOKES)]);
+const foodSets = once(() => [
+  ...setsOf(BEST_JOKES, FAVOR.best),
+  ...setsOf(GOOD_JOKES, FAVOR.good),
+  ...setsOf(SPARE_JOKES),
+]);
 const emptyFridgeSets = once(() => setsOf(EMPTY_FRIDGE_JOKES));
 
 function favorOf(roles: readonly string[]): number {

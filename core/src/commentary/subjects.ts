@@ -15,6 +15,8 @@ const SURE_BY_ORDER = 2;
 
 /** Countable, but kept one at a time: "the carrots", yet "the cabbage". */
 const SINGLES = /(cabbage|cauliflower|cucumber|eggplant|melon|papaya|pineapple|pumpkin|squash|steak|grapefruit)$/;
+/** Of a group that is otherwise spoken of in bulk. */
+const PIECES = /(nugget|dumpling|waffle|cookie|donut|stick|roll)$/;
 const MASS_GROUPS = ["alcohol", "soft drink", "juice", "dessert", "ready meal", "home cooking", "yogurt"];
 
 export const tidyName = (name: string): string =>
@@ -30,7 +32,7 @@ export function nounFor({ words, food }: FoodRef, wantsPlural?: boolean): Noun {
   const given = tidyName(words);
   const isCountable = !!food?.plural && (given.endsWith(food.name) || given.endsWith(food.plural));
   if (!food || !isCountable) return { said: withProperCapitals(given), isPlural: soundsPlural(given) };
-  const comesInNumbers = !SINGLES.test(food.name) && !MASS_GROUPS.includes(food.group);
+  const comesInNumbers = PIECES.test(food.name) || (!SINGLES.test(food.name) && !MASS_GROUPS.includes(food.group));
   const isPlural = wantsPlural ?? (comesInNumbers || soundsPlural(given));
   return { said: withProperCapitals(isPlural ? pluralize.plural(given) : pluralize.singular(given)), isPlural };
 }

@@ -14,7 +14,7 @@ import {
   writeCommentary,
 } from "../../src";
 import { parseJoke } from "../../src/commentary/joke";
-import { BEST_JOKES } from "../../src/commentary/material";
+import { BEST_JOKES, GOOD_JOKES } from "../../src/commentary/material";
 import { SUGGESTIONS } from "../../src/commentary/material/suggestions";
 import { totalPoints } from "../../src/scoring/rubric";
 import { anyDiets, anyFridge, anyItem, fridge, scannableItem } from "../scoring/fridges";
@@ -91,7 +91,7 @@ describe("writeCommentary", () => {
   });
 
   it("opens with a best joke about the very food, and varies it", () => {
-    const best = BEST_JOKES.map(parseJoke).filter(({ roles }) => !roles.includes("@food"));
+    const best = [...BEST_JOKES, ...GOOD_JOKES].map(parseJoke).filter(({ roles }) => !roles.includes("@food"));
     for (const names of ["egg, milk", "yogurt, okra", "carrot, apple"]) {
       const told = takes(names).flatMap(({ jokeIds }) => jokeIds);
       expect(told.filter(id => best.some(joke => joke.id === id)).length).toBeGreaterThanOrEqual(38);

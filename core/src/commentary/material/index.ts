@@ -26,5 +26,6 @@ const FILES = [
 
 /** What a fridge hears first. */
 export const BEST_JOKES: readonly string[] = FILES.flatMap(({ best }) => best);
-/** For when its best have been told, and for foods that have none. */
+export const GOOD_JOKES: readonly string[] = FILES.flatMap(({ good }) => good);
+/** For when the others have been told, and for foods that have none. */
 export const SPARE_JOKES: readonly string[] = FILES.flatMap(({ spare }) => spare);

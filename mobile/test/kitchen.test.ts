@@ -121,6 +121,18 @@ test("all that format 1 recorded on a list is kept, before and after it is moved
   expect(fileNamed("lists").getAllKeys()).toEqual([]);
 });
 
+test("a format 1 tick still meets a line that is now measured otherwise", () => {
+  plan([[], [], ["12||chicken wings|12 chicken wings, whole (about 1.2 kg in all)"]]);
+  const marks = [
+    { key: "chicken wing", name: "chicken wing", ticks: [{ at: MONDAY, total: { each: 12 }, added: {} }] },
+  ];
+  const data = { weekStart: "2027-01-04", marks, aisles: [], boughtEarlier: [] };
+  fileNamed("lists").set("current", JSON.stringify({ v: 1, data }));
+  jest.setSystemTime(MONDAY + 2 * DAY);
+  relaunch();
+  expect(list()).toMatchObject({ toBuy: [], had: ["chicken wing"] });
+});
+
 test("deleting a scan or a cooked meal withdraws its facts", () => {
   scan(["mustard"]);
   const { id } = scan(["shrimp", "ketchup"]);

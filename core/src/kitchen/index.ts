@@ -6,6 +6,7 @@ export { balanceSchema, type KitchenHistory, type PlannedDinner } from "./facts"
 export {
   answersFor,
   answersOn,
+  borrowingFor,
   buildKitchen,
   countAbsent,
   DEFAULT_CUPBOARD,
@@ -14,6 +15,7 @@ export {
   NO_BALANCE,
   stampFor,
   withStatus,
+  type Borrowing,
   type Kitchen,
 } from "./kitchen";
 export { unseenFoods, usedUpQuestions } from "./questions";

@@ -68,7 +68,9 @@ export function inventoryOf(kitchen: Kitchen): KitchenFood[] {
       isVouchedFor: mayNotFit ? false : isVouchedFor(kitchen, ref) || undefined,
       isToUseSoon: doubt !== "used" && lots.some(isNearlyOut),
       neededOn: dinners[0]?.date,
-      shouldFreeze: lots.some(lot => lot.origin === "bought" && shouldFreeze(ref, lot.at, lastDate)),
+      shouldFreeze: lots.some(
+        lot => lot.origin === "bought" && lot.keepsUntil >= kitchen.today && shouldFreeze(ref, lot.at, lastDate),
+      ),
     };
   });
   return sortBy(foods, "ref.name");

@@ -1,13 +1,14 @@
 import sortBy from "lodash/sortBy";
+import sumBy from "lodash/sumBy";
 import uniqBy from "lodash/uniqBy";
 import type { Household } from "../household";
-import { readFood } from "../reading";
+import { readFood, type FoodRef } from "../reading";
 import type { Recipe } from "../recipes";
 import { answer, asStocked, stockOf, type Answer, type Stock } from "./answers";
 import { startOfDay } from "./days";
 import { entriesOf, type Entry } from "./entries";
 import { factsIn, type Balance, type KitchenHistory } from "./facts";
-import type { Lot } from "./lot";
+import { packsFor, surePacks, type Lot } from "./lot";
 import { needsOf } from "./needs";
 import { newLot, stockOn } from "./stock";
 
@@ -28,6 +29,8 @@ export interface Kitchen {
   lots: readonly Lot[];
   stock: Stock;
   dinners: readonly DinnerAhead[];
+  /** The ids of the recipes whose day has lately passed unmarked, and that were most likely eaten. */
+  passedIds: ReadonlySet<number>;
   /** The time of the newest fact. */
   latestAt: number;
 }
@@ -49,7 +52,8 @@ export function buildKitchen(history: KitchenHistory, household: Household, now:
   const stock = stockOf(lots, entriesOf(entries, "fits"), household, today);
   const ahead = history.dinners.filter(({ date, isCooked }) => date >= today && !isCooked);
   const latestAt = entries.reduce((latest, { at }) => Math.max(latest, at), facts.at(-1)?.at ?? balance.at);
-  return { household, today, entries, lots, stock, dinners: planFor(stock, ahead), latestAt };
+  const passedIds = new Set(facts.flatMap(fact => (fact.kind === "passed" ? fact.recipe.id : [])));
+  return { household, today, entries, lots, stock, dinners: planFor(stock, ahead), passedIds, latestAt };
 }
 
 export const NO_BALANCE: Balance = { at: 0, lots: [] };
@@ -76,6 +80,25 @@ export function answersOn(date: number, recipe: Recipe, { dinners, stock, today 
   const trial = { date: Math.max(date, today), recipe };
   const plan = planFor(stock, [...dinners.filter(dinner => dinner.date !== date), trial]);
   return plan.find(dinner => dinner.recipe === recipe)?.answers ?? [];
+}
+
+export interface Borrowing {
+  ref: FoodRef;
+  /** The day of the dinner that would be left short. */
+  date: number;
+}
+
+/** The first food that cooking an unplanned recipe would take from a planned dinner. */
+export function borrowingFor(answers: readonly Answer[], { dinners }: Kitchen): Borrowing | undefined {
+  if (dinners.some(dinner => dinner.answers === answers)) return undefined;
+  const packsOf = (lot: Lot, among: readonly Answer[]) =>
+    sumBy(among, ({ from, need }) => sumBy(from, drawn => (drawn.lot === lot ? drawn.share * packsFor(lot, need) : 0)));
+  for (const { lot } of answers.flatMap(({ from }) => from).filter(({ lot }) => lot.heldFor.length > 0)) {
+    let left = surePacks(lot) - packsOf(lot, answers);
+    const short = dinners.find(dinner => (left -= packsOf(lot, dinner.answers)) < -0.05);
+    if (short) return { ref: lot.ref, date: short.date };
+  }
+  return undefined;
 }
 
 /** The answers of one status, with each food once. */

@@ -161,8 +161,10 @@ function after(lots: Lot[], fact: Fact, household: Household): Lot[] {
 
 /** What a scan saw stays until the next scan, so that someone who only scans is never left with nothing. */
 function isStillThere(lot: Lot, date: number): boolean {
-  const isLongInDoubt = lot.doubtedAt !== null && surePacks(lot) <= CRUMBS && date > lot.doubtedAt + DOUBT_MS;
-  return lot.origin === "seen" || (date <= lot.hadUntil + GRACE_MS && !isLongInDoubt);
+  if (lot.origin === "seen") return true;
+  if (lot.doubtedAt === null || surePacks(lot) > CRUMBS) return date <= lot.hadUntil + GRACE_MS;
+  // Likely eaten, and past its time if not: that is not worth a question.
+  return date <= Math.min(lot.hadUntil + DAY_MS, lot.doubtedAt + DOUBT_MS);
 }
 
 /** The stock on a day, from the balance and the facts since. */

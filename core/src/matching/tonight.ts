@@ -2,7 +2,15 @@ import sortBy from "lodash/sortBy";
 import uniqBy from "lodash/uniqBy";
 import { matchesCuisines } from "../diets";
 import { suitability } from "../household";
-import { answersFor, countAbsent, withStatus, type Answer, type Kitchen } from "../kitchen";
+import {
+  answersFor,
+  borrowingFor,
+  countAbsent,
+  withStatus,
+  type Answer,
+  type Borrowing,
+  type Kitchen,
+} from "../kitchen";
 import type { Recipe } from "../recipes";
 import { mainsOf, proteinOf } from "./mains";
 import { readTaste, type Cooked, type Taste } from "./taste";
@@ -22,6 +30,7 @@ export interface Meal {
   recipe: Recipe;
   missing: Answer[];
   checks: Answer[];
+  borrowing: Borrowing | undefined;
 }
 
 /** The recipes that may be proposed at all, tonight or for the week. */
@@ -57,7 +66,9 @@ export function pickTonight(choosing: Choosing): Meal[] {
       const missing = withStatus("missing", answers);
       const fridgeFoods = missing.length <= MOST_MISSING ? fridgeFoodsIn(answers).length : 0;
       if (fridgeFoods === 0) return [];
-      return [[recipe, { meal: { recipe, missing, checks: withStatus("check", answers) }, fridgeFoods }] as const];
+      const borrowing = borrowingFor(answers, choosing.kitchen);
+      const meal = { recipe, missing, checks: withStatus("check", answers), borrowing };
+      return [[recipe, { meal, fridgeFoods }] as const];
     }),
   );
   const offered = proposable({ ...choosing, recipes: [...inReach.keys()] }, taste);
@@ -67,6 +78,7 @@ export function pickTonight(choosing: Choosing): Meal[] {
       ({ meal }) => meal.missing.length,
       ({ meal }) => gapIn(meal),
       ({ meal }) => meal.checks.length > 0,
+      ({ meal }) => meal.borrowing !== undefined,
       ({ meal, fridgeFoods }) => -(fridgeFoods + 2 * taste.liking(meal.recipe.cuisines)),
       ({ meal }) => meal.recipe.readyInMinutes ?? Infinity,
       ({ meal }) => meal.recipe.id,

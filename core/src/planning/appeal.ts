@@ -1,6 +1,6 @@
 import countBy from "lodash/countBy";
 import type { Food, FoodGroup } from "../foods";
-import { answersFor, withStatus, type Kitchen } from "../kitchen";
+import { answersFor, withStatus, type Answer, type Kitchen } from "../kitchen";
 import { foodsOf, kindOf, leadingFood, mainsOf, proteinOf } from "../matching/mains";
 import type { Taste } from "../matching/taste";
 import { fridgeFoodsIn } from "../matching/tonight";
@@ -20,6 +20,8 @@ const WEIGHTS = {
   /** For each food that a dinner has fewer than a full one. */
   bareness: -0.25,
   noProtein: -0.3,
+  /** Its day passed unmarked. Many people never say what they cooked. */
+  likelyEaten: -2,
   chance: 1.4,
 } as const;
 
@@ -84,13 +86,18 @@ function natureOf(recipe: Recipe) {
 export function toCandidate(recipe: Recipe, kitchen: Kitchen, taste: Taste, seed: number): Candidate {
   const { mains, fullness, traits } = natureOf(recipe);
   const answers = answersFor(recipe, kitchen);
-  const fridgeFoods = fridgeFoodsIn(answers);
-  const purchases = withStatus("missing", answers).map(({ need: { ref, purchase } }) => {
-    const weight = ref.food?.aisle === "Pantry" ? WEIGHTS.sharedStore : WEIGHTS.sharedPerishable;
-    return { key: purchase.key, ifShared: mains.some(main => main.key === ref.key) ? 0 : weight };
-  });
+  // A week is not built on what has probably been eaten, or is past its time.
+  const isLikelyGone = ({ check }: Answer) => check?.doubt === "used" || check?.doubt === "age";
+  const fridgeFoods = fridgeFoodsIn(answers.filter(one => !isLikelyGone(one)));
+  const purchases = [...withStatus("missing", answers), ...answers.filter(isLikelyGone)].map(
+    ({ need: { ref, purchase } }) => {
+      const weight = ref.food?.aisle === "Pantry" ? WEIGHTS.sharedStore : WEIGHTS.sharedPerishable;
+      return { key: purchase.key, ifShared: mains.some(main => main.key === ref.key) ? 0 : weight };
+    },
+  );
   const merit =
     fullness +
+    (kitchen.passedIds.has(recipe.id) ? WEIGHTS.likelyEaten : 0) +
     WEIGHTS.liking * taste.liking(recipe.cuisines) +
     WEIGHTS.fridgeFood * Math.min(MOST_REWARDED, fridgeFoods.length) +
     WEIGHTS.chance * chanceOf(recipe.id, seed);

@@ -143,7 +143,9 @@ function checkLine(subject: Subject): ListLine | undefined {
   const check = doubted[0]?.check;
   if (!check) return undefined;
   const lots = [check.lot, ...doubted.flatMap(({ need }) => subject.kitchen.stock.serving(need))];
-  return { ...homeLine(subject, lots), key: `check ${subject.key}`, doubt: check.doubt };
+  // What is missing has a line in its aisle, so the two amounts add up.
+  const asked = subject.asked.filter(({ status }) => status !== "missing");
+  return { ...homeLine({ ...subject, asked }, lots), key: `check ${subject.key}`, doubt: check.doubt };
 }
 
 /** The lines for the dinners still to cook, and for today's ticks. A food can be both partly to buy and to check. */

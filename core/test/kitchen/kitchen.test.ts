@@ -1,6 +1,7 @@
 import {
   answersFor,
   answersOn,
+  borrowingFor,
   buyLine,
   confirmCheck,
   inventoryOf,
@@ -78,6 +79,14 @@ describe("shopping and cooking", () => {
     expect(life.status("300|g|chicken")).toBe("missing");
   });
 
+  test("an unplanned dinner says when it would leave a planned one short", () => {
+    const { kitchen } = new Life([[], [], ["2||leeks", "1|tsp|cumin"]]).buyAll();
+    const borrowing = lines => borrowingFor(answersFor(recipe(9, lines), kitchen), kitchen);
+    expect(borrowing(["2||leeks"])).toMatchObject({ ref: { name: "leek" }, date: kitchen.dinners[0].date });
+    expect(borrowing(["1|tsp|cumin"])).toBeUndefined();
+    expect(borrowingFor(kitchen.dinners[0].answers, kitchen)).toBeUndefined();
+  });
+
   test("a swap is judged with the other dinners' shares set aside", () => {
     const { kitchen } = new Life([["2||leeks"], ["1||lime"]]).buyAll();
     const soup = recipe(9, ["2||leeks"]);
@@ -131,6 +140,11 @@ describe("checks", () => {
       "check",
       "missing",
     ]);
+  });
+
+  test("last week's fish is not asked about when its day passed unmarked", () => {
+    const life = new Life([[], [], [], ["400|g|cod"]]).buyAll();
+    expect([life.wait(4).status("400|g|cod"), life.wait(3).status("400|g|cod")]).toEqual(["check", "missing"]);
   });
 
   test("a day that was past when it was planned used nothing", () => {

@@ -2,6 +2,7 @@ import { alternativesFor, fillWeek, householdOf, kitchenAfterScan, suitability, 
 import fc from "fast-check";
 import range from "lodash/range";
 import { expect, test } from "vitest";
+import { Life } from "../support/life";
 import { recipe } from "../support/recipes";
 
 const MAINS = ["chicken thighs", "chicken breasts", "salmon", "tofu", "lentils", "ground beef", "shrimp", "pork chops"];
@@ -116,4 +117,15 @@ test("asking for other swaps gives new ones for as long as there are any", () =>
   const few = choosing({ recipes: [...week.map(dinner => dinner.recipe), ...first, OTHERS[0]] });
   const last = alternativesFor(0, week, few, 1, first);
   expect([last[0], new Set(last).size]).toEqual([OTHERS[0], 5]);
+});
+
+test("a household that shops but never marks a dinner cooked gets a new week", () => {
+  const life = new Life();
+  const weekOf = seed => fillWeek([], { recipes, kitchen: life.kitchen, cooked: [], now: life.now }, seed);
+  const first = weekOf(1);
+  life
+    .plan(first.map(({ recipe }) => recipe))
+    .buyAll()
+    .wait(7);
+  expect(ids(weekOf(1)).filter(id => ids(first).includes(id))).toEqual([]);
 });

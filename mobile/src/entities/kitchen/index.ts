@@ -2,3 +2,4 @@ export { changeKitchen, getKitchen, tidyKitchen, useKitchen } from "./model/kitc
 export { readHistory } from "./model/history";
 export { KitchenRow } from "./ui/KitchenRow";
 export { useCheckReason } from "./ui/use-check-reason";
+export { useBorrowingNote } from "./ui/use-borrowing-note";

@@ -5,16 +5,22 @@ import {
   dayOfWeek,
   isNothing,
   itemWords,
+  portionsOf,
+  purchaseFor,
   readFood,
   SOME,
   startOfDay,
+  sumOf,
   WEEK_DAYS,
   type Entry,
   type Quantity,
+  type Recipe,
 } from "@fridge/core";
 import mapKeys from "lodash/mapKeys";
 import { z } from "zod";
 import { getProfile } from "@/entities/member/@x/kitchen";
+import { findRecipe } from "@/entities/recipe/@x/kitchen";
+import { dinnersIn } from "@/entities/week-plan/@x/kitchen";
 import { timedId } from "@/shared/lib/ids";
 import { defineCollection } from "@/shared/lib/storage";
 import { entries, toWrites } from "./stores";
@@ -46,7 +52,16 @@ const lists = defineCollection("lists", listSchema);
 const stated = (amount: Quantity): Quantity =>
   mapKeys(amount, (_, measure) => (measure === "unstated" ? "some" : measure));
 
-function fromMark(mark: FirstList["marks"][number], dates: number[], now: number): Entry[] {
+/** A tick met its line, so where the line is now measured otherwise (wings by weight), it meets that amount. */
+function metBy(bought: Quantity, key: string, recipes: readonly Recipe[]): Quantity {
+  const purchases = recipes
+    .flatMap(({ ingredients }) => ingredients.flatMap(portionsOf))
+    .map(portion => purchaseFor(portion.options[0], portion.quantity));
+  const needed = sumOf(purchases.flatMap(purchase => (purchase.key === key ? purchase.quantity : [])));
+  return isNothing(needed) || Object.keys(needed).some(measure => measure in bought) ? bought : needed;
+}
+
+function fromMark(mark: FirstList["marks"][number], dates: number[], recipes: Recipe[], now: number): Entry[] {
   const [monday = 0, sunday = 0] = [dates[0], dates.at(-1)];
   const { key, name, label, added, replaces = {}, isOnlyResized, ticks, place } = mark;
   const { diets, cupboard } = getProfile();
@@ -83,7 +98,7 @@ function fromMark(mark: FirstList["marks"][number], dates: number[], now: number
         ...about("tick", tick.at),
         ...words,
         quantity: planBought,
-        ...forDinners(planBought),
+        ...forDinners(metBy(planBought, key, recipes)),
       },
     !tick &&
       (isOnlyResized || (!added && Boolean(label))) && {
@@ -101,9 +116,10 @@ function fromMark(mark: FirstList["marks"][number], dates: number[], now: number
 
 function toEntries({ weekStart, marks, aisles, boughtEarlier }: FirstList, now: number): Entry[] {
   const monday = startOfDay(weekStart);
+  const recipes = dinnersIn(weekStart, findRecipe).map(({ recipe }) => recipe);
   const dates = WEEK_DAYS.map(day => startOfDay(dayOfWeek(weekStart, day)));
   return [
-    ...marks.flatMap(mark => fromMark(mark, dates, now)),
+    ...marks.flatMap(mark => fromMark(mark, dates, recipes, now)),
     ...aisles.map(({ key, aisle }): Entry => ({
       kind: "aisle",
       id: timedId(monday, `aisle_${key}`),

@@ -2,23 +2,25 @@ import { displayName, type Meal } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useCheckReason } from "@/entities/kitchen";
+import { useBorrowingNote, useCheckReason } from "@/entities/kitchen";
 import { RecipeArt, useRecipeFacts } from "@/entities/recipe";
 import { Icon, RADIUS, SPACE, Touchable, Text } from "@/shared/ui";
 
 /** `compact` is the narrow card of Home's carousel. */
-export function MealCard({ meal: { recipe, missing, checks }, compact }: { meal: Meal; compact?: boolean }) {
+export function MealCard({ meal: { recipe, missing, checks, borrowing }, compact }: { meal: Meal; compact?: boolean }) {
   const { t } = useTranslation("tonight");
   const facts = useRecipeFacts(recipe);
   const reasonFor = useCheckReason();
+  const borrows = useBorrowingNote(borrowing);
   const [lacking, check] = [missing[0]?.need.ref, checks[0]?.check];
   const remarks = [
     lacking && t("missing", { name: displayName(lacking) }),
     check && !(lacking && compact) && reasonFor(check.doubt, check.lot.ref),
     checks.length > 1 && !compact && t("moreChecks", { count: checks.length - 1 }),
+    !(compact && (lacking || check)) && borrows,
   ];
   const needs = remarks.filter(Boolean).join(" · ") || t("haveAll");
-  const tone = lacking || check ? "warning" : "success";
+  const tone = lacking || check || borrows ? "warning" : "success";
   return (
     <Touchable
       aria-label={[recipe.title, facts, needs].filter(Boolean).join(", ")}
@@ -36,7 +38,7 @@ export function MealCard({ meal: { recipe, missing, checks }, compact }: { meal:
           </Text>
           <View style={styles.needs}>
             <Icon
-              name={lacking ? "cart-outline" : check ? "help-circle-outline" : "checkmark-circle"}
+              name={lacking ? "cart-outline" : check || borrows ? "help-circle-outline" : "checkmark-circle"}
               size={compact ? 14 : 16}
               color={tone}
             />

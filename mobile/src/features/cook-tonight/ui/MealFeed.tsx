@@ -7,7 +7,8 @@ import { MealCard } from "./MealCard";
 export function MealFeed({ meals }: { meals: readonly Meal[] }) {
   const { t } = useTranslation("tonight");
   const groups = [
-    { title: t("ready"), members: meals.filter(meal => meal.missing.length === 0) },
+    { title: t("ready"), members: meals.filter(meal => meal.missing.length + meal.checks.length === 0) },
+    { title: t("checkFirst"), members: meals.filter(meal => meal.missing.length === 0 && meal.checks.length > 0) },
     { title: t("oneShort"), members: meals.filter(meal => meal.missing.length > 0) },
   ];
   return groups

@@ -1,10 +1,10 @@
-import { cuisinesOf, type Recipe } from "@fridge/core";
+import { answersFor, borrowingFor, cuisinesOf, type Recipe } from "@fridge/core";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useKitchen } from "@/entities/kitchen";
+import { useBorrowingNote, useKitchen } from "@/entities/kitchen";
 import { findRecipe, RecipeArt } from "@/entities/recipe";
-import { Button, NotFoundScreen, Screen, SPACE, Text } from "@/shared/ui";
+import { Button, NotFoundScreen, Notice, Screen, SPACE, Text } from "@/shared/ui";
 import { useCooking } from "../model/use-cooking";
 import { Credits } from "./Credits";
 import { DietFits } from "./DietFits";
@@ -23,6 +23,7 @@ function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean 
   const kitchen = useKitchen();
   const { household } = kitchen;
   const { isCookedToday, markCooked, ...usedUp } = useCooking(recipe, fromPlan);
+  const borrows = useBorrowingNote(borrowingFor(answersFor(recipe, kitchen), kitchen));
   const { readyInMinutes, servings } = recipe;
   const facts = [
     readyInMinutes !== null && t("common:minutes", { count: readyInMinutes }),
@@ -55,6 +56,7 @@ function RecipeDetail({ recipe, fromPlan }: { recipe: Recipe; fromPlan: boolean 
       </View>
       <DietFits recipe={recipe} household={household} />
       <NutritionTiles recipe={recipe} showsNetCarbs={household.diets.includes("keto")} />
+      {borrows && !isCookedToday && <Notice tone="warning" title={borrows} />}
       <IngredientList recipe={recipe} kitchen={kitchen} />
       <StepList steps={recipe.steps} />
       <Credits recipe={recipe} />

@@ -18,7 +18,14 @@ export function UsedUp({ questions, toggleUsedUp }: Pick<ReturnType<typeof useCo
     >
       <ChipWrap>
         {questions.map(({ ref, isUsedUp }) => (
-          <Chip key={ref.key} food={ref} label={displayName(ref)} chosen={isUsedUp} onPress={() => toggleUsedUp(ref)} />
+          <Chip
+            key={ref.key}
+            food={ref}
+            label={displayName(ref)}
+            icon={isUsedUp ? "checkmark-circle" : "ellipse-outline"}
+            chosen={isUsedUp}
+            onPress={() => toggleUsedUp(ref)}
+          />
         ))}
       </ChipWrap>
     </Section>

@@ -16,6 +16,13 @@ export function KitchenScreen() {
   const inDoubt = worthAsking(foods);
   const toUseSoon = foods.filter(({ doubt, isToUseSoon }) => !doubt && isToUseSoon);
   const others = difference(foods, inDoubt, toUseSoon);
+  const groups = [
+    { title: t("alsoInDoubt"), members: others.filter(({ doubt }) => doubt) },
+    ...PLACES.map(place => ({
+      title: t(`places.${place}`),
+      members: others.filter(food => !food.doubt && food.place === place),
+    })),
+  ];
   const brands = foods.filter(({ isVouchedFor }) => isVouchedFor !== undefined);
   const hint = (
     <Text variant="caption" color="muted">
@@ -26,18 +33,18 @@ export function KitchenScreen() {
     <Screen title={t("title")}>
       <FoodField label={t("add")} source="fridge" onAdd={addFoods} />
       <FoodRows title={t("useSoon")} foods={toUseSoon} />
-      {PLACES.filter(place => others.some(food => food.place === place)).map(place => (
-        <Section key={place} title={t(`places.${place}`)} aside={hint}>
-          <ChipWrap>
-            {others
-              .filter(food => food.place === place)
-              .map(({ ref }) => (
+      <FoodRows title={t("stillThere")} foods={inDoubt} />
+      {groups
+        .filter(({ members }) => members.length > 0)
+        .map(({ title, members }) => (
+          <Section key={title} title={title} aside={hint}>
+            <ChipWrap>
+              {members.map(({ ref }) => (
                 <FoodChip key={ref.key} food={ref} onRemove={() => removeFood(ref)} />
               ))}
-          </ChipWrap>
-        </Section>
-      ))}
-      <FoodRows title={t("stillThere")} foods={inDoubt} />
+            </ChipWrap>
+          </Section>
+        ))}
       {brands.length > 0 && (
         <Section title={t("diet.title")}>
           <Text variant="small" color="muted">

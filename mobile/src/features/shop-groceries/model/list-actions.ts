@@ -7,6 +7,7 @@ import {
   removeItem,
   tickAll,
   tickLine,
+  together,
   untickLine,
   type Aisle,
   type LineEdit,
@@ -41,6 +42,12 @@ export function putOnList(line: ListLine): void {
   haptics.select();
   const undo = changeKitchen((kitchen, now) => buyLine(kitchen, line, now));
   offerUndo(t("toast.putBack", { name: line.noun }), undo);
+}
+
+export function putAllOnList(lines: readonly ListLine[]): void {
+  haptics.select();
+  const undo = changeKitchen((kitchen, now) => together(lines.map(line => buyLine(kitchen, line, now))));
+  offerUndo(t("toast.putAll"), undo);
 }
 
 export function keepInCupboard(line: ListLine, cupboard: string[]): void {

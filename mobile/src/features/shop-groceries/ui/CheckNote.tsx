@@ -2,7 +2,8 @@ import type { ListLine } from "@fridge/core";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Icon, RADIUS, SIZE, SPACE, Text, themed, Touchable } from "@/shared/ui";
+import { Button, Icon, RADIUS, SIZE, SPACE, Text, themed, Touchable } from "@/shared/ui";
+import { putAllOnList } from "../model/list-actions";
 import { CheckAtHome } from "./CheckAtHome";
 
 /** One note outside the aisles, which opens into a question for each food. */
@@ -20,6 +21,15 @@ export function CheckNote({ lines, readOnly }: { lines: readonly ListLine[]; rea
         </View>
         <Icon name={isOpen ? "chevron-up" : "chevron-down"} color="muted" />
       </Touchable>
+      {isOpen && !readOnly && lines.length > 1 && (
+        <Button
+          compact
+          variant="outline"
+          icon="cart-outline"
+          label={t("check.buyAll")}
+          onPress={() => putAllOnList(lines)}
+        />
+      )}
       {isOpen && <CheckAtHome lines={lines} readOnly={readOnly} />}
     </View>
   );

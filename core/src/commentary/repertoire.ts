@@ -28,7 +28,7 @@ export interface Option {
 }
 
 /** The more a joke could only be about this fridge, the more it is favored. Being one of the best counts for most. */
-const FAVOR = { best: 400, good: 100, food: 1, kind: 0.3, anyFood: 0.002, secondRole: 2, sameAgain: 0.15 };
+const FAVOR = { best: 600, good: 200, food: 1, kind: 0.3, anyFood: 0.002, secondRole: 2, sameAgain: 0.15 };
 
 /** Jokes that have the same roles and are as good as one another. */
 function setsOf(lines: readonly string[], merit = 1) {

@@ -82,9 +82,9 @@ describe("shopping and cooking", () => {
   test("an unplanned dinner says when it would leave a planned one short", () => {
     const { kitchen } = new Life([[], [], ["2||leeks", "1|tsp|cumin"]]).buyAll();
     const borrowing = lines => borrowingFor(answersFor(recipe(9, lines), kitchen), kitchen);
-    expect(borrowing(["2||leeks"])).toMatchObject({ ref: { name: "leek" }, date: kitchen.dinners[0].date });
+    expect(borrowing(["2||leeks"])).toMatchObject({ ref: { name: "leek" }, date: kitchen.dinners[2].date });
     expect(borrowing(["1|tsp|cumin"])).toBeUndefined();
-    expect(borrowingFor(kitchen.dinners[0].answers, kitchen)).toBeUndefined();
+    expect(borrowingFor(kitchen.dinners[2].answers, kitchen)).toBeUndefined();
   });
 
   test("a swap is judged with the other dinners' shares set aside", () => {

@@ -57,7 +57,7 @@ function metBy(bought: Quantity, key: string, recipes: readonly Recipe[]): Quant
   const purchases = recipes
     .flatMap(({ ingredients }) => ingredients.flatMap(portionsOf))
     .map(portion => purchaseFor(portion.options[0], portion.quantity));
-  const needed = sumOf(purchases.flatMap(purchase => (purchase.key === key ? purchase.quantity : [])));
+  const needed = sumOf(purchases.flatMap(purchase => (purchase.key === key ? [purchase.quantity] : [])));
   return isNothing(needed) || Object.keys(needed).some(measure => measure in bought) ? bought : needed;
 }
 

@@ -72,7 +72,7 @@ function allergyRule(name: Allergy): Rule {
     // A cooked dish has no label that could settle a doubt.
     bars: ({ food, contents }) =>
       food.group === "home cooking" ? holds(contents, trait) : contents.contains.includes(trait),
-    doubts: ({ contents }) => (contents.mayContain.includes(trait) ? [trait] : []),
+    doubts: ({ contents }) => ([...contents.mayContain, ...contents.seldomContains].includes(trait) ? [trait] : []),
   };
 }
 

@@ -40,4 +40,6 @@ export interface Food {
   contains: readonly Trait[];
   /** What some brands or recipes hold and others do not. */
   mayContain: readonly Trait[];
+  /** What only a few brands hold. That matters to an allergy, but not to a diet. */
+  seldomContains: readonly Trait[];
 }

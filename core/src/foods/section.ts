@@ -7,7 +7,8 @@ import { withTags } from "./tags";
  * - `(s)` marks the word that takes the plural; without it the food is a mass noun.
  * - Names parted by `;` are separate foods with the same tags.
  * - An indented line is a variety of the line above it, and starts from that food's tags.
- * - Tags: `dairy` contains, `dairy?` may contain, `-dairy` does not; `@pantry` sets the aisle, `#processed` the category.
+ * - Tags: `dairy` contains, `dairy?` may contain, `~dairy` seldom does, `-dairy` does not.
+ * - `@pantry` sets the aisle, and `#processed` the category.
  * - A tag for `gluten` holds for `wheat` too, unless a later one says otherwise.
  */
 export interface Section {
@@ -28,7 +29,7 @@ function pluralOf(word: string): string {
 }
 
 export function rowsOf({ group, category, aisle, tags, parent, rows }: Section): Food[] {
-  const defaults = withTags({ category, aisle, contains: [], mayContain: [] }, tags);
+  const defaults = withTags({ category, aisle, contains: [], mayContain: [], seldomContains: [] }, tags);
   const foods: Food[] = [];
   const lineage: Food[] = [];
   for (const line of rows.split("\n").filter(Boolean)) {
@@ -36,7 +37,7 @@ export function rowsOf({ group, category, aisle, tags, parent, rows }: Section):
     const cells = line.split("|");
     const synonyms = cells[1]?.trim();
     const above = depth > 0 ? lineage[depth - 1] : undefined;
-    const { category, aisle, contains, mayContain } = withTags(above ?? defaults, cells[2]?.trim());
+    const { category, aisle, contains, mayContain, seldomContains } = withTags(above ?? defaults, cells[2]?.trim());
     for (const label of cells[0]?.trim().split("; ") ?? []) {
       const mark = label.indexOf("(s)");
       const name = label.replace("(s)", "");
@@ -51,6 +52,7 @@ export function rowsOf({ group, category, aisle, tags, parent, rows }: Section):
         aisle,
         contains,
         mayContain,
+        seldomContains,
       };
       lineage[depth] = food;
       foods.push(food);

@@ -1,7 +1,7 @@
 import { CATEGORIES, type Aisle } from "../wire";
 import { TRAITS, type Food } from "./food";
 
-export type Tagged = Pick<Food, "category" | "aisle" | "contains" | "mayContain">;
+export type Tagged = Pick<Food, "category" | "aisle" | "contains" | "mayContain" | "seldomContains">;
 
 const AISLE_TAGS = new Map<string, Aisle>([
   ["@produce", "Produce"],
@@ -12,10 +12,10 @@ const AISLE_TAGS = new Map<string, Aisle>([
 
 const CATEGORY_TAGS = new Map(CATEGORIES.map(category => [`#${category}`, category]));
 const TRAIT_TAGS = new Map(
-  TRAITS.flatMap(trait => [trait, `${trait}?`, `-${trait}`].map(tag => [tag, trait] as const)),
+  TRAITS.flatMap(trait => [trait, `${trait}?`, `~${trait}`, `-${trait}`].map(tag => [tag, trait] as const)),
 );
 
-function withTag({ category, aisle, contains, mayContain }: Tagged, tag: string): Tagged {
+function withTag({ category, aisle, contains, mayContain, seldomContains }: Tagged, tag: string): Tagged {
   const trait = TRAIT_TAGS.get(tag);
   if (!trait && !AISLE_TAGS.has(tag) && !CATEGORY_TAGS.has(tag))
     throw new Error(`The food table has an unknown tag: ${tag}`);
@@ -24,9 +24,11 @@ function withTag({ category, aisle, contains, mayContain }: Tagged, tag: string)
     aisle: AISLE_TAGS.get(tag) ?? aisle,
     contains: contains.filter(other => other !== trait),
     mayContain: mayContain.filter(other => other !== trait),
+    seldomContains: seldomContains.filter(other => other !== trait),
   };
   if (trait && tag === trait) tagged.contains.push(trait);
   if (trait && tag.endsWith("?")) tagged.mayContain.push(trait);
+  if (trait && tag.startsWith("~")) tagged.seldomContains.push(trait);
   return tagged;
 }
 

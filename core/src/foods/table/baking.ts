@@ -58,7 +58,7 @@ sweetener | sugar substitute, baking blend, sugar blend | additive carb?
   artificial sweetener | splenda, sucralose, aspartame, saccharin, sweet n low, sweet and low, nutrasweet, canderel, sugar twin, equal sweetener | -carb additive
 ` },
   { group: "baking", category: "other", aisle: "Pantry", rows: `
-baking powder || grain?
+baking powder || grain? ~wheat
 baking soda | bicarbonate of soda, bicarb, sodium bicarbonate, bicarb soda, soda bicarbonate
 cream of tartar
 glycerin | glycerine, glycerol | meat? additive
@@ -131,13 +131,13 @@ peanut butter chip(s) | peanut butter morsel, peanut butter baking chip | dairy 
 candy melt(s) | almond bark, candy coating, melting wafer, candy wafer, candiquik, confectioners coating, melting chocolate, compound chocolate, white bark, vanilla bark, white chocolate melt | dairy peanut? tree-nut? soy?
 marzipan || egg? peanut? tree-nut
 almond paste | frangipane | egg? tree-nut
-sprinkles | nonpareil, hundreds and thousands, jimmies, dragee, sugar pearl, candy eye, candy eyeball, sugar strand | gluten? additive honey? soy?
+sprinkles | nonpareil, hundreds and thousands, jimmies, dragee, sugar pearl, candy eye, candy eyeball, sugar strand | gluten? additive honey? soy? ~dairy
 frosting | icing | dairy? gluten? soy?
   buttercream | buttercream frosting | dairy
   cream cheese frosting; ganache || dairy
   royal icing || egg -dairy -gluten
-fondant | sugar paste, ready to roll icing | meat? soy?
-marshmallow(s) | marshmellow, peeps, mallow | meat
+fondant | sugar paste, ready to roll icing | meat? soy? ~dairy
+marshmallow(s) | marshmellow, peeps, mallow | meat ~egg
 cake mix | funfetti, funfetti cake mix, sponge mix, red velvet cake mix | gluten dairy? egg? soy?
   yellow cake mix; white cake mix; chocolate cake mix; devil's food cake mix
   angel food cake mix || egg -dairy
@@ -152,7 +152,7 @@ pudding mix | instant pudding, instant pudding mix | dairy? gluten? soy?
   chocolate pudding mix | instant chocolate pudding mix, instant chocolate pudding
 custard powder | bird's custard, bird's custard powder | grain gluten? egg? dairy?
 cheesecake mix; mousse mix || dairy gluten? meat? soy? egg?
-pie filling || gluten? egg? dairy?
+pie filling || gluten? egg? dairy? ~soy
   pumpkin pie filling | pumpkin pie mix | -gluten -egg -dairy
   apple pie filling || -gluten -egg -dairy
   cherry pie filling || -gluten -egg -dairy

@@ -41,7 +41,7 @@ plant milk | non dairy milk, dairy free milk, plant based milk, vegan milk, nond
 coconut milk | coconut milk beverage | @pantry
 coconut cream | coconut whipping cream, coconut heavy cream | @pantry
 coconut milk powder || dairy? additive @pantry
-cream of coconut | coco lopez | sugar carb @pantry
+cream of coconut | coco lopez | sugar carb @pantry ~dairy
 coconut condensed milk | condensed coconut milk, sweetened condensed coconut milk | sugar carb @pantry
 vegan cream | soy cream, oat cream, soya cream | gluten? additive? tree-nut? soy?
 cashew cream | cashew sour cream | tree-nut
@@ -55,7 +55,7 @@ vegan yogurt | non dairy yogurt, dairy free yogurt, plant based yogurt | sugar? 
   cashew yogurt || -legume -soy tree-nut
 vegan sour cream | tofu sour cream | legume? additive tree-nut? soy?
 vegan ice cream | coconut milk ice cream, dairy free ice cream, non dairy ice cream, soy ice cream, almond milk ice cream, oat milk ice cream | sugar carb gluten? peanut? tree-nut? soy? #processed
-vegan cheese | dairy free cheese, daiya, violife, daiya shred, soy cheese, rice cheese, almond cheese, non dairy cheese | additive carb? tree-nut? soy?
+vegan cheese | dairy free cheese, daiya, violife, daiya shred, soy cheese, rice cheese, almond cheese, non dairy cheese | additive carb? tree-nut? soy? ~wheat
 vegan cream cheese | tofu cream cheese, cashew cream cheese, tofutti | additive legume? tree-nut? soy?
 non-dairy whipped topping || dairy? soy? sugar additive carb #processed
 non-dairy creamer | coconut creamer, coconut coffee creamer, almond creamer, soy creamer, oat creamer, coconut milk creamer, oat milk creamer, almond milk creamer | dairy? sugar additive tree-nut? soy? #processed
@@ -123,7 +123,7 @@ burrata | burrata cheese, stracciatella
 cream cheese | philadelphia, soft cheese, philadelphia cream cheese, cream cheese spread, philly, philly cream cheese, queso crema, whipped cream cheese
   neufchatel | neufchatel cheese
 cheese spread | boursin, laughing cow, dairylea, cheez whiz, pimento cheese, alouette, rondele, easy cheese, spreadable cheese, pub cheese, cheese whiz | tree-nut? soy?
-cheese powder | cheddar powder, cheddar cheese powder | additive @pantry
+cheese powder | cheddar powder, cheddar cheese powder | additive @pantry ~soy
 cottage cheese
 farmer cheese | curd cheese, tvorog, twarog, pot cheese, chenna, chhena
 ricotta | ricotta cheese, whole milk ricotta, part skim ricotta, whole milk ricotta cheese, part skim ricotta cheese, skim milk ricotta, skim milk ricotta cheese, requeson, ricotta fresca
@@ -200,13 +200,14 @@ garlic oil | garlic infused oil
 basil oil; lemon olive oil; garlic olive oil
 chili oil | chilli oil, chile oil | seed-oil peanut? sesame? soy?
 mct oil
-cooking spray | nonstick spray, nonstick cooking spray, non stick cooking spray, non stick spray, oil spray, pam, vegetable oil spray, vegetable cooking spray, pam spray, pan spray, canola spray, butter spray, butter flavored cooking spray, butter flavored spray, vegetable spray, nonstick vegetable spray | seed-oil soy?
+cooking spray | nonstick spray, nonstick cooking spray, non stick cooking spray, non stick spray, oil spray, pam, vegetable oil spray, vegetable cooking spray, pam spray, pan spray, canola spray, butter spray, butter flavored cooking spray, butter flavored spray, vegetable spray, nonstick vegetable spray | seed-oil soy? ~dairy
 olive oil spray | olive oil cooking spray | soy?
 avocado oil spray | avocado oil cooking spray | soy?
 coconut oil spray | coconut oil cooking spray | soy?
-baking spray | baker's joy, baking spray with flour | seed-oil gluten soy?
+baking spray | baker's joy, baking spray with flour | seed-oil gluten soy? ~dairy
 shortening || meat? seed-oil soy?
-  vegetable shortening | crisco, trex, vanaspati, dalda, copha, butter flavored shortening, butter flavor crisco, butter flavored crisco | -meat
+  vegetable shortening | trex, vanaspati, dalda, copha, butter flavored shortening | -meat
+    crisco | butter flavor crisco, butter flavored crisco | soy
   vegetable suet || -meat gluten
   palm shortening || -meat -seed-oil debated -soy
 cocoa butter | cacao butter

@@ -104,7 +104,7 @@ vermouth | dry vermouth, lillet, noilly prat | fining? liquor
 sweet vermouth | dubonnet | fining? liquor
 sake || grain liquor
 soju || grain
-mirin | sweet rice wine, aji mirin | grain sugar carb?
+mirin | sweet rice wine, aji mirin | grain sugar carb? ~soy ~wheat
 shaoxing wine | rice wine, chinese cooking wine, shaoxing rice wine, chinese rice wine, shaoxing, shao hsing wine, shaohsing wine, shao xing, hua tiao | gluten
 liquor | spirits, alcohol, everclear, grain alcohol, moonshine, eau de vie, arak, raki, baijiu, aguardiente | liquor
   vodka | absolut, smirnoff, stoli, grey goose, tito's
@@ -122,7 +122,7 @@ liquor | spirits, alcohol, everclear, grain alcohol, moonshine, eau de vie, arak
   grappa; pisco
   kirsch | kirschwasser
 liqueur || liquor sugar carb tree-nut?
-  orange liqueur | triple sec, cointreau, grand marnier, curacao, blue curacao, gran gala, grand mariner
+  orange liqueur | triple sec, cointreau, grand marnier, curacao, blue curacao, gran gala, grand mariner, gran marnier
   coffee liqueur | kahlua, tia maria
   amaretto | almond liqueur, disaronno | tree-nut
   irish cream | baileys, baileys irish cream, irish cream liqueur, baileys cream | dairy

@@ -86,11 +86,11 @@ rye flour | rye meal | gluten -wheat
 barley flour || gluten -wheat
 vital wheat gluten | wheat gluten, gluten, gluten flour, vital gluten | gluten -carb
 matzo meal | matzah meal, matzo cake meal, matzoh meal, cracker meal, matzo ball mix | gluten
-gluten-free flour | gluten free all purpose flour, gluten free flour blend, gf flour, gluten free flour mix, cup4cup | grain
+gluten-free flour | gluten free all purpose flour, gluten free flour blend, gf flour, gluten free flour mix, cup4cup | grain ~dairy ~tree-nut
 rice flour | brown rice flour, white rice flour | grain
 glutinous rice flour | sweet rice flour, mochiko | grain
 oat flour || grain gluten? -wheat
-buckwheat flour || grain
+buckwheat flour || grain ~wheat
 quinoa flour || grain
 amaranth flour || grain
 millet flour | ragi | grain
@@ -120,7 +120,7 @@ tapioca | tapioca pearl, sago, boba, sabudana, minute tapioca
 arrowroot | arrowroot powder, arrowroot starch, arrowroot flour
 ` },
   { group: "pasta", category: "other", aisle: "Pantry", tags: "gluten carb", rows: `
-pasta | pasta shape, tricolor pasta, soup pasta, pasta twist, pasta spiral, pasta tube
+pasta | pasta shape, tricolor pasta, soup pasta, pasta twist, pasta spiral, pasta tube | ~egg
   spaghetti | spaghettini, spaghetti noodle
     whole wheat spaghetti
   angel hair pasta | angel hair, capellini
@@ -159,41 +159,41 @@ gluten-free pasta | brown rice pasta, rice pasta, corn pasta, quinoa pasta, glut
 chickpea pasta || -gluten legume
 lentil pasta | red lentil pasta | -gluten legume
 bean pasta | black bean pasta, edamame pasta, black bean spaghetti, edamame spaghetti | -gluten legume soy?
-noodle(s) | pancit, pancit noodle | egg?
+noodle(s) | pancit, pancit noodle | egg? ~soy
   egg noodle(s) | no yolk noodle, kluski, haluski, lokshen, tarhonya, wonton noodle, won ton noodle | egg
   spaetzle | spatzle | egg
-  ramen noodle(s) | ramen, chuka soba, ramyun
+  ramen noodle(s) | ramen, chuka soba, ramyun | ~sesame
   udon noodle(s) | udon | -egg
   soba noodle(s) | soba, buckwheat noodle | -egg
   somen noodle(s) | somen, somyeon | -egg
   wheat noodle(s) | whole wheat noodle, pancit canton, misua, mein, hakka noodle, shanghai noodle, longevity noodle, kalguksu | -egg
   lo mein noodle(s) | chow mein noodle, chinese noodle, hokkien noodle, yakisoba noodle | egg
-  rice noodle(s) | rice stick, rice stick noodle, pad thai noodle, pho noodle, flat rice noodle, banh pho, chow fun, ho fun, kway teow, idiyappam | -gluten -egg grain
+  rice noodle(s) | rice stick, rice stick noodle, pad thai noodle, pho noodle, flat rice noodle, banh pho, chow fun, ho fun, kway teow, idiyappam | -gluten -egg grain ~wheat
     rice vermicelli | rice vermicelli noodle, vermicelli rice noodle, vietnamese vermicelli noodle, vietnamese vermicelli, bihon, bee hoon, mei fun, mai fun
   glass noodle(s) | cellophane noodle, bean thread noodle, mung bean noodle, bean thread, bean vermicelli, mung bean vermicelli, sotanghon, harusame, saifun | -gluten -egg legume
   sweet potato noodle(s) | sweet potato vermicelli, sweet potato vermicelli noodle, dangmyeon, sweet potato glass noodle | -gluten -egg debated
-vermicelli | vermicelli noodle, fideo, sevai, seviyan, semiya
+vermicelli | vermicelli noodle, fideo, sevai, seviyan, semiya | ~egg
 shirataki noodle(s) | shirataki, konjac noodle, konjac, konnyaku, miracle noodle | -gluten -carb
 kelp noodle(s) || -gluten -carb
 instant noodle(s) | instant ramen, cup noodle, pot noodle, top ramen, maruchan, indomie, maggi noodle, ramen soup, 2 minute noodle | meat? fish? egg? additive sesame? soy? shellfish? dairy? #processed
   chicken ramen; beef ramen || meat
-dumpling wrapper(s) | dumpling skin, gyoza wrapper, potsticker wrapper, gyoza skin, gow gee wrapper, mandu wrapper, mandarin pancake, empanada wrapper, empanada disc, empanada dough, dumpling pastry | egg?
-wonton wrapper(s) | wonton skin, won ton wrapper, wonton wrap, wonton strip, won ton skin, wonton sheet, wonton cup | egg
-egg roll wrapper(s) | egg roll wrap, egg roll skin | egg
+dumpling wrapper(s) | dumpling skin, gyoza wrapper, potsticker wrapper, gyoza skin, gow gee wrapper, mandu wrapper, mandarin pancake, empanada wrapper, empanada disc, empanada dough, dumpling pastry | egg? ~soy
+wonton wrapper(s) | wonton skin, won ton wrapper, wonton wrap, wonton strip, won ton skin, wonton sheet, wonton cup | egg ~soy
+egg roll wrapper(s) | egg roll wrap, egg roll skin | egg ~soy
 spring roll wrapper(s) | spring roll pastry, spring roll skin, lumpia wrapper, lumpia skin | egg? soy?
-rice paper | rice paper wrapper, rice wrapper, banh trang, rice paper sheet, rice paper roll | -gluten grain
+rice paper | rice paper wrapper, rice wrapper, banh trang, rice paper sheet, rice paper roll | -gluten grain ~wheat
 korean rice cake(s) | tteok, dduk, tteokbokki | gluten? grain
 ` },
   { group: "bread", category: "other", aisle: "Pantry", tags: "gluten carb soy?", rows: `
 bread | toast, pan de agua, flourless bread, bread bowl, sandwich thin, sandwich loaf, bread heel | dairy? egg? honey? sesame?
   white bread | sandwich bread, texas toast, pullman loaf, pain de mie, shokupan, wonder bread, bloomer
   whole wheat bread | wholemeal bread, brown bread, whole grain bread, multigrain bread, wheat bread, granary bread, ezekiel bread, sprouted grain bread, sprouted bread, dave's killer bread, multi grain bread, seeded bread | tree-nut?
-  sourdough | sourdough bread, levain, sour dough bread, sourdough loaf | -dairy -egg -honey
+  sourdough | sourdough bread, levain, sour dough bread, sourdough loaf | -honey ~egg ~dairy
   rye bread | pumpernickel, pumpernickel bread, marble rye, rugbrod
-  baguette(s) | french bread, french stick, french baguette, ficelle, batard, french loaf | -dairy -egg -honey
-  crusty bread | country bread, italian bread, rustic bread, artisan bread, boule, pane di casa, peasant bread, country loaf, italian loaf, cuban bread, pugliese, crusty loaf | -dairy -egg -honey
-  ciabatta | ciabatta bread, ciabatta roll | -dairy -egg -honey
-  focaccia || -egg -honey
+  baguette(s) | french bread, french stick, french baguette, ficelle, batard, french loaf | -honey ~egg ~dairy
+  crusty bread | country bread, italian bread, rustic bread, artisan bread, boule, pane di casa, peasant bread, country loaf, italian loaf, cuban bread, pugliese, crusty loaf | -honey ~egg ~dairy
+  ciabatta | ciabatta bread, ciabatta roll | -honey ~egg ~dairy
+  focaccia || -honey ~egg
   brioche | brioche bun, brioche bread | dairy egg
   challah | challah bread, egg bread | egg
   soda bread || dairy
@@ -208,9 +208,9 @@ hot dog bun(s) | hot dog roll | dairy? egg? sesame?
 bagel(s) | bialy, bagel thin, everything bagel | egg? honey? sesame? dairy?
 english muffin(s) || dairy? egg?
 crumpet(s) || dairy?
-pita(s) | pita bread, pitta, pitta bread, pita pocket, pocket bread, sandwich pocket | sesame?
+pita(s) | pita bread, pitta, pitta bread, pita pocket, pocket bread, sandwich pocket | sesame? ~egg ~dairy
 naan | naan bread, nan bread, kulcha, nan | dairy egg? sesame?
-flatbread(s) | flat bread, lavash, piadina, khubz, sangak, barbari, pide, lefse, matnakash, flatout | dairy? sesame?
+flatbread(s) | flat bread, lavash, piadina, khubz, sangak, barbari, pide, lefse, matnakash, flatout | dairy? sesame? ~egg
 injera; arepa(s) || gluten? grain -soy
 roti | chapati, chapatti, phulka | dairy?
 puri | poori, bhatura | dairy?
@@ -218,13 +218,13 @@ paratha(s) | parotta, roti canai | dairy?
 scallion pancake(s) || meat?
 steamed bun(s) | mantou, bao bun, lotus bun | dairy?
 dosa | idli, dosa batter, idli batter, uttapam, appam | gluten? grain legume
-tortilla(s) | wrap, tortilla wrap | meat?
+tortilla(s) | wrap, tortilla wrap | meat? ~dairy
   flour tortilla(s) | wheat tortilla, soft tortilla, burrito wrap, sandwich wrap, spinach wrap, spinach tortilla, burrito shell, burrito tortilla, soft taco shell, fajita tortilla | -meat
     whole wheat tortilla(s)
-  corn tortilla(s) || -gluten -meat grain -soy
+  corn tortilla(s) || -gluten -meat grain -soy ~wheat
   grain-free tortilla(s) | almond flour tortilla, cassava tortilla, cassava flour tortilla, coconut wrap | -gluten -meat tree-nut? -soy
-taco shell(s) | corn taco shell, hard shell, hard taco shell, tostada bowl | -gluten grain
-tostada(s) | tostada shell | -gluten grain seed-oil
+taco shell(s) | corn taco shell, hard shell, hard taco shell, tostada bowl | -gluten grain ~wheat
+tostada(s) | tostada shell | -gluten grain seed-oil ~wheat
 sope(s); gordita(s); pupusa(s) || gluten? grain meat? dairy?
 cornbread | corn bread | dairy egg
 yorkshire pudding(s) | popover | dairy egg
@@ -237,20 +237,20 @@ croissant(s) || dairy egg?
 biscuit(s) | buttermilk biscuit, biscuit dough, grands, pillsbury grands, refrigerator biscuit, grands biscuit | dairy egg?
 scone(s) || dairy egg?
 crescent roll(s) | crescent dough, crescent roll dough, crescent dinner roll, crescent | dairy? additive egg?
-breadstick(s) | bread stick, grissini | dairy? sesame?
+breadstick(s) | bread stick, grissini | dairy? sesame? ~egg
 crostini | melba toast, bruschetta toast, toast point | dairy? sesame?
 breadcrumb(s) | bread crumb, crumb, breading, pangrattato, dry crumb, pan rallado | dairy? sesame? egg?
-  panko | panko breadcrumb, panko bread crumb, panko crumb, japanese breadcrumb | -dairy -egg
+  panko | panko breadcrumb, panko bread crumb, panko crumb, japanese breadcrumb | ~egg ~dairy
   italian breadcrumb(s) | seasoned breadcrumb, seasoned bread crumb, italian bread crumb, italian seasoned bread crumb | dairy
 coating mix | fish fry mix, shake n bake, tempura batter, tempura mix, fish fry, shake and bake, batter mix, fry mix, seasoned coating mix, tempura flour, tenkasu, tempura flake | dairy? egg?
 crouton(s) | croute | dairy? sesame? egg?
 stuffing | stuffing mix, stove top stuffing, stovetop stuffing, paxo, cornbread stuffing, stuffing cube | meat? dairy? tree-nut? sesame? egg?
 matzo | matzah, matzoh, matzo farfel, farfel, matza | -soy
 dough | bread dough, batter | dairy? egg?
-pizza dough | pizza crust, pizza base, boboli, pizza shell, pizza mix | dairy?
+pizza dough | pizza crust, pizza base, boboli, pizza shell, pizza mix | dairy? ~egg
 cauliflower crust | cauliflower pizza crust | gluten? dairy egg carb? tree-nut?
 pastry | flaky pastry | dairy? egg? meat?
-  puff pastry | puff pastry dough | -meat -egg
+  puff pastry | puff pastry dough | -meat ~egg
   puff pastry shell(s) | vol au vent | -meat -egg
   phyllo | filo, phyllo dough, filo pastry, phyllo pastry, fillo, filo dough, brik pastry, brik, warka, yufka, strudel dough, strudel pastry, filo sheet | -meat -egg
   kataifi || -meat -egg

@@ -72,7 +72,7 @@ ground meat | mince, minced meat, meatloaf mix, kheema
   ground venison
 ` },
   { group: "red meat", category: "protein", aisle: "Meat & Fish", tags: "meat", rows: `
-burger patty(s) | burger, hamburger patty, beef patty, beef burger, patty, slider patty | gluten? soy? egg?
+burger patty(s) | burger, hamburger patty, beef patty, beef burger, patty, slider patty | gluten? soy? egg? ~dairy
 meatball(s) | meat ball | gluten egg? dairy? carb? soy?
 kebab meat || gluten? soy?
 picadillo
@@ -118,7 +118,7 @@ chicken | poultry, pollo, poulet, murgh, chix
   chicken leg(s) | chicken leg quarter, chicken quarter
   chicken wing(s) | wing, drumette, wingette, winglet, drummette, party wing
 cooked chicken | cooked chicken breast, shredded chicken, roast chicken, grilled chicken
-  rotisserie chicken(s) || gluten? soy?
+  rotisserie chicken(s) || gluten? soy? ~dairy
 ground chicken | minced chicken, chicken mince
 turkey
   turkey breast(s) | turkey cutlet, turkey tenderloin, turkey breast cutlet, turkey breast tenderloin, turkey breast roast, turkey crown, turkey steak
@@ -141,8 +141,8 @@ chicken liver(s)
   { group: "cured meat", category: "processed", aisle: "Meat & Fish", tags: "meat cured", rows: `
 bacon | streaky bacon, bacon rasher, lardon, applewood smoked bacon, tocino, back rasher, side bacon, slab bacon, peameal bacon, bacon crumble, bacon end
   back bacon | canadian bacon
-turkey bacon
-bacon bit(s) | bacon flavored bit, imitation bacon bit, bacos | additive soy? @pantry gluten?
+turkey bacon || ~soy ~wheat
+bacon bit(s) | bacon flavored bit, imitation bacon bit, bacos | additive soy? @pantry gluten? ~dairy
 pancetta
 guanciale | pork jowl, hog jowl, jowl bacon
 salt pork | fatback, lardo, streak o lean, side meat
@@ -152,24 +152,24 @@ prosciutto | parma ham, prosciutto di parma, prosciutto ham, prosciutto crudo
 speck
 serrano ham | jamon, iberico ham, jamon serrano
 deli meat | cold cut, lunch meat, sandwich meat, charcuterie, cured meat | gluten? soy? dairy?
-  ham | black forest ham, cooked ham, virginia ham, country ham, spiral ham, jambon, prosciutto cotto, picnic ham, ham steak, tavern ham | -gluten
+  ham | black forest ham, cooked ham, virginia ham, country ham, spiral ham, jambon, prosciutto cotto, picnic ham, ham steak, tavern ham | -gluten ~wheat
     deli ham || gluten?
     honey ham | honey baked ham, honey roast ham | honey sugar
   deli turkey | smoked turkey, sliced turkey, deli turkey breast, smoked turkey breast
   deli chicken
   roast beef | deli roast beef, roast beef deli slice
   pastrami
-  salami | genoa salami, salame, saucisson, finocchiona, salumi, fuet, salchichon, cacciatore salami, cervelat, calabrese salami, genoa | -gluten
+  salami | genoa salami, salame, saucisson, finocchiona, salumi, fuet, salchichon, cacciatore salami, cervelat, calabrese salami, genoa | -gluten ~wheat
     soppressata | sopressata
-  pepperoni || -gluten
+  pepperoni || -gluten ~wheat
   mortadella || tree-nut?
   bologna | baloney, olive loaf, pimento loaf, polony, fritz sausage, pork roll, taylor ham | additive
   capicola | coppa, capocollo, capicollo, gabagool, lomo, lonza | -gluten
   bresaola | cecina | -gluten
   head cheese; tasso || -gluten
   pastirma | basturma | -gluten
-corned beef | salt beef, corned beef brisket
-luncheon meat | spam, canned meat, potted meat, deviled ham, treet, corned beef hash | additive soy? @pantry
+corned beef | salt beef, corned beef brisket | ~soy
+luncheon meat | spam, canned meat, potted meat, deviled ham, treet, corned beef hash | additive soy? @pantry ~dairy
 dried beef | chipped beef | additive @pantry
 sausage(s) | pork sausage, sausage meat, banger, chipolata, ground sausage, bulk sausage, jimmy dean, salchicha, salsiccia, saucisse, wurst, cumberland, cumberland sausage, toulouse sausage, cotechino, loukaniko, luganega, snag, sausage crumble | gluten? soy? dairy?
   italian sausage(s) | sweet italian sausage, spicy italian sausage
@@ -196,7 +196,7 @@ pate | liver pate | gluten? dairy? tree-nut? soy?
 foie gras; rillettes || gluten? dairy?
 liverwurst | braunschweiger, liver sausage | gluten? dairy?
 jerky | beef jerky, biltong, slim jim, beef stick, meat stick, pork floss | gluten? sugar? soy? @pantry
-pork rind(s) | pork scratching, chicharron, crackling, pork panko | -cured @pantry
+pork rind(s) | pork scratching, chicharron, crackling, pork panko | -cured @pantry ~soy
 ` },
   { group: "egg", category: "protein", aisle: "Dairy & Eggs", tags: "egg", rows: `
 egg(s) | chicken egg, hen's egg, free range egg, huevo, oeuf

@@ -18,7 +18,7 @@ tofu skin | yuba, bean curd sheet, bean curd skin, bean curd stick | soy @pantry
 okara || soy @pantry
 seitan | wheat meat, mock duck, chicken style seitan | gluten -legume soy? @pantry
 textured vegetable protein | tvp, soy curl, soya chunk, soy protein, textured soy protein, soy granule, soya granule, soy chunk, soy protein isolate, nutrela | soy @pantry
-plant-based meat | meat substitute, beyond meat, impossible meat, beyond beef, veggie crumble, soy crumble, soy mince, vegan mince, meatless crumble, impossible beef, impossible ground beef, impossible pork, morningstar crumble, boca crumble, veggie ground, veggie ground round, soy meat, vegan chik'n, vegan chick'n, veggie chik'n, veggie chick'n, veggie chicken, soy chicken, gardein, meat alternative, beefless crumble, vegetarian crumble, veggie burger crumble | gluten? additive soy? #processed
+plant-based meat | meat substitute, beyond meat, impossible meat, beyond beef, veggie crumble, soy crumble, soy mince, vegan mince, meatless crumble, impossible beef, impossible ground beef, impossible pork, morningstar crumble, boca crumble, veggie ground, veggie ground round, soy meat, vegan chik'n, vegan chick'n, veggie chik'n, veggie chick'n, veggie chicken, soy chicken, gardein, meat alternative, beefless crumble, vegetarian crumble, veggie burger crumble | gluten? additive soy? #processed ~dairy
 quorn | quorn mince, mycoprotein | gluten? additive soy? #processed egg
 veggie burger(s) | bean burger, black bean burger, beyond burger, impossible burger, garden burger, veggie patty, vegetable patty, vegetable burger, boca burger, lentil burger, tofu burger, chickpea burger, quinoa burger, soy burger | gluten egg? dairy? carb? tree-nut? sesame? soy? #processed
 vegan sausage(s) | tofurky, field roast, soy sausage, tofu dog, beyond sausage, impossible sausage, seitan sausage, smart dog | gluten additive soy? #processed
@@ -65,10 +65,10 @@ lentil(s) | dal, dhal, daal
   moong dal | mung dal, yellow lentil, moong, moong dhal, mung
   chana dal | bengal gram, channa dal, roasted gram
   urad dal | black gram, urad, urad dhal, urid dal
-refried bean(s) || meat? gluten? soy?
-baked bean(s) || meat? gluten? sugar #processed
+refried bean(s) || meat? gluten? soy? ~dairy
+baked bean(s) || meat? gluten? sugar #processed ~soy
 chili bean(s) | ranch style bean | gluten? sugar soy?
-pork and beans || meat sugar #processed gluten?
+pork and beans || meat sugar #processed gluten? ~soy
 fermented black bean(s) | douchi, tausi, salted black bean | gluten? -carb soy #other
 locust bean(s) | iru, dawadawa, fermented locust bean, ogiri | -carb #other
 ` },
@@ -114,7 +114,7 @@ coconut | coconut meat | #other
   shredded coconut | desiccated coconut, coconut flake, flaked coconut, grated coconut, coconut chip, dried coconut, kerisik, copra, dessicated coconut, coconut powder
 sweetened coconut | sweetened shredded coconut, sweetened flaked coconut, sweetened coconut flake, angel flake coconut, angel flake | sugar carb #processed
 nut butter || tree-nut peanut?
-  peanut butter | creamy peanut butter, skippy, jif, peanut paste, groundnut paste, pb, peter pan peanut butter | legume peanut -tree-nut
+  peanut butter | creamy peanut butter, skippy, jif, peanut paste, groundnut paste, pb, peter pan peanut butter | legume peanut -tree-nut ~soy
   almond butter || -peanut
   cashew butter || -peanut
   hazelnut butter | hazelnut paste | -peanut

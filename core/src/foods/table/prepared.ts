@@ -90,15 +90,15 @@ pot pie(s) || meat gluten dairy egg?
 spring roll(s) || gluten meat? fish? egg? peanut? sesame? shellfish?
 samosa(s); empanada(s) || gluten meat? fish? egg? dairy?
 egg roll(s) || gluten meat? fish? egg peanut? sesame? shellfish?
-french fries | fries, oven chip, potato wedge, steak fries, shoestring potato, waffle fries, curly fries, potato stick, frites | seed-oil gluten?
-hash brown(s) | hash brown potato, potatoes o'brien, rosti, hashbrown potato | seed-oil gluten?
-tater tot(s) | tots, potato puff, potato gem | seed-oil gluten?
+french fries | fries, oven chip, potato wedge, steak fries, shoestring potato, waffle fries, curly fries, potato stick, frites | seed-oil gluten? ~dairy ~peanut
+hash brown(s) | hash brown potato, potatoes o'brien, rosti, hashbrown potato | seed-oil gluten? ~dairy
+tater tot(s) | tots, potato puff, potato gem | seed-oil gluten? ~dairy
 croquette(s); latke(s); arancini; fritter(s) || gluten egg dairy? meat?
 pakora(s) | bhaji, bhajji | legume seed-oil gluten?
 instant mashed potato | potato flake, instant potato | dairy?
 onion ring(s) || gluten dairy? egg?
-fried onion(s) | french fried onion, crispy onion, crispy fried onion, french's fried onion, french's onion, durkee onion | gluten
-fried shallot(s) | crispy shallot | gluten? carb?
+fried onion(s) | french fried onion, crispy onion, crispy fried onion, french's fried onion, french's onion, durkee onion | gluten ~egg ~dairy
+fried shallot(s) | crispy shallot | gluten? carb? ~peanut
 condensed soup | cream soup | gluten dairy meat?
   cream of mushroom soup | cream of mushroom, condensed mushroom soup, mushroom soup, condensed cream of mushroom soup | -meat
   cream of chicken soup | cream of chicken, condensed cream of chicken soup | meat
@@ -194,7 +194,7 @@ ice cream | gelato, ben and jerry's, haagen dazs, spumoni, kulfi, frozen custard
 ice cream sandwich(s) || dairy gluten peanut? tree-nut? egg? @dairy
 frozen yogurt || dairy tree-nut? egg? @dairy
 sherbet || dairy egg? @dairy
-sorbet | granita, italian ice, sorbetto | -soy
+sorbet | granita, italian ice, sorbetto | -soy ~egg
 popsicle(s) | ice pop, ice lolly | dairy?
 chocolate | chocolate bar, lindt, couverture, callets | dairy? gluten? peanut? tree-nut?
   dark chocolate || -gluten sugar? carb?
@@ -226,10 +226,10 @@ candy | sweets, lollipop, skittles, nerds candy, airheads, laffy taffy, taffy, l
 halva | halvah | peanut? tree-nut? sesame
 ` },
   { group: "snack", category: "processed", aisle: "Pantry", tags: "carb soy?", rows: `
-potato chip(s) | crisps, chip, ruffles, kettle chip | seed-oil gluten? dairy?
+potato chip(s) | crisps, chip, ruffles, kettle chip | seed-oil gluten? dairy? ~peanut
   stacked potato chip(s) | pringles | gluten
-tortilla chip(s) | nacho, tostitos, corn tortilla chip, nacho chip, totopos, tortilla strip, tostada chip | grain seed-oil
-corn chip(s) | fritos | grain seed-oil
+tortilla chip(s) | nacho, tostitos, corn tortilla chip, nacho chip, totopos, tortilla strip, tostada chip | grain seed-oil ~dairy ~wheat ~peanut
+corn chip(s) | fritos | grain seed-oil ~dairy
 cheese puff(s) | cheetos, doritos, cheese curl, cheese doodle, wotsits, takis | grain dairy seed-oil gluten?
 cheese cracker(s) | cheez it, goldfish cracker, cheese nip, cheese straw, cheez its, cheezit, cheddar goldfish | gluten dairy
 cheese crisps | cheese crisp, parmesan crisp, parmesan crisps, whisps | dairy rennet? -carb -soy
@@ -242,14 +242,14 @@ wasabi pea(s) || legume gluten peanut?
 pita chip(s) | bagel chip | gluten sesame? dairy?
 plantain chip(s) || seed-oil?
 banana chip(s) || seed-oil? sugar
-cracker(s) | crispbread, water biscuit, triscuit, wheat thin, ryvita, wasa, cream cracker, club cracker, water cracker, carr's, taralli, hardtack | gluten dairy? sesame?
+cracker(s) | crispbread, water biscuit, triscuit, wheat thin, ryvita, wasa, cream cracker, club cracker, water cracker, carr's, taralli, hardtack | gluten dairy? sesame? ~tree-nut
   saltine(s) | saltine cracker, soda cracker
   oyster cracker(s)
   butter cracker(s) | ritz, ritz cracker, town house cracker
   oatcake(s) || gluten? grain
 rice cake(s) | rice cracker | grain gluten? peanut? sesame?
 prawn cracker(s) | shrimp chip | shellfish seed-oil
-pretzel(s) | pretzel twist, pretzel rod, pretzel crisp, pretzel thin, pretzel nugget | gluten sesame? dairy?
+pretzel(s) | pretzel twist, pretzel rod, pretzel crisp, pretzel thin, pretzel nugget | gluten sesame? dairy? ~egg
 popcorn | popped popcorn | grain dairy?
   kettle corn || sugar seed-oil
   caramel corn | caramel popcorn | sugar dairy

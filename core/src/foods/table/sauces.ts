@@ -10,7 +10,7 @@ salad cream | miracle whip | egg sugar seed-oil soy?
 aioli | garlic mayo, garlic aioli | egg seed-oil? soy?
 spicy mayonnaise | spicy mayo, chipotle mayo, chipotle mayonnaise, sriracha mayo, chipotle aioli, sriracha aioli | egg seed-oil sugar? soy?
 yum yum sauce | bang bang sauce, comeback sauce, chick fil a sauce, marie rose sauce, special sauce | egg dairy sugar seed-oil soy?
-tartar sauce | tartare sauce | egg sugar seed-oil soy?
+tartar sauce | tartare sauce | egg sugar seed-oil soy? ~fish
 burger sauce | fry sauce | egg sugar seed-oil soy?
 remoulade || egg sugar seed-oil soy? fish?
 barbecue sauce | bbq sauce, barbeque sauce, sweet baby ray's, kc masterpiece, stubb's, bull's eye sauce, bar b q sauce, bar b que sauce | sugar carb gluten? fish? honey? soy?
@@ -20,9 +20,9 @@ mojo marinade | mojo criollo, mojo sauce | sugar additive
 chamoy || sugar additive
 steak sauce | a1 sauce, heinz 57, heinz 57 sauce, pickapeppa, pickapeppa sauce | sugar carb gluten? soy? fish?
 brown sauce | hp sauce | sugar carb gluten soy?
-cocktail sauce || sugar carb fish?
-sweet chili sauce | sweet chilli sauce, thai sweet chili sauce, sweet chile sauce, sweet thai chili sauce, mae ploy, spring roll sauce, sweet chili dipping sauce, sweet red chili sauce, thai sweet chili | sugar carb
-sweet and sour sauce | sweet n sour sauce, sweet sour sauce | sugar carb gluten? soy?
+cocktail sauce || sugar carb fish? ~soy
+sweet chili sauce | sweet chilli sauce, thai sweet chili sauce, sweet chile sauce, sweet thai chili sauce, mae ploy, spring roll sauce, sweet chili dipping sauce, sweet red chili sauce, thai sweet chili | sugar carb ~soy ~wheat ~fish
+sweet and sour sauce | sweet n sour sauce, sweet sour sauce | sugar carb gluten? soy? ~sesame
 plum sauce | duck sauce | sugar carb gluten? soy?
 teriyaki sauce | teriyaki, teriyaki marinade, teriyaki glaze, soy vay, soyaki | gluten legume sugar carb honey? sesame? soy
 hoisin sauce | hoisin | gluten legume sugar carb peanut? sesame? soy
@@ -65,10 +65,10 @@ salad dressing | dressing | egg? dairy? fish? honey? gluten? sugar? seed-oil soy
   blue cheese dressing || egg dairy -fish -honey -sesame
   thousand island dressing | russian dressing, thousand island | egg sugar -honey -sesame
   french dressing | catalina dressing, western dressing, catalina | sugar -fish -sesame
-  italian dressing | italian salad dressing | -fish -egg -sesame
+  italian dressing | italian salad dressing | -egg -sesame ~fish
   creamy italian dressing || egg dairy sugar -fish -sesame
   creamy dressing | peppercorn dressing, buttermilk dressing, goddess dressing | egg dairy
-  vinaigrette | vinaigrette dressing | -fish -egg -gluten -sesame
+  vinaigrette | vinaigrette dressing | -egg -gluten -sesame ~fish
   greek dressing || -fish -egg -gluten -sesame
   balsamic vinaigrette | balsamic dressing | -fish -egg -gluten -sesame
   sesame dressing | ginger dressing, asian dressing, sesame ginger dressing, miso dressing, asian sesame dressing, asian vinaigrette, sesame vinaigrette | gluten legume peanut? sesame soy
@@ -81,7 +81,7 @@ marinade; dipping sauce || meat? fish? dairy? egg? honey? gluten? sugar? peanut?
 glaze || meat? fish? dairy? egg? honey? gluten? sugar carb soy?
 seasoning paste | paste, spice paste, masala paste | fish? shellfish? peanut? tree-nut? soy? gluten? sugar? seed-oil?
 dijonnaise || egg seed-oil soy?
-mustard | prepared mustard | debated
+mustard | prepared mustard | debated ~wheat
   dijon mustard | dijon, grey poupon, dijon style mustard
   yellow mustard | american mustard, french's mustard, ballpark mustard | -debated
   whole grain mustard | wholegrain mustard, grainy mustard, stone ground mustard, seeded mustard, grain mustard, pommery mustard, coarse ground mustard, country mustard, moutarde
@@ -96,22 +96,22 @@ hot sauce | hot pepper sauce, pepper sauce, red pepper sauce, texas pete, crysta
   sriracha | sriracha sauce, siracha, sriracha hot sauce, sriracha chili sauce | sugar
   peri-peri sauce | piri piri sauce, nando's | seed-oil
 buffalo sauce | wing sauce, buffalo wing sauce, buffalo wing hot sauce, buffalo hot sauce, frank's buffalo sauce, frank's wing sauce, frank's buffalo wing sauce | dairy? gluten? seed-oil soy?
-chili sauce | chilli sauce, chile sauce | sugar
+chili sauce | chilli sauce, chile sauce | sugar ~soy ~wheat ~fish ~sesame
   chili garlic sauce | garlic chili sauce, chili garlic paste
-chili paste | chilli paste, chile paste | sugar? fish? soy? shellfish?
+chili paste | chilli paste, chile paste | sugar? fish? soy? shellfish? ~wheat ~peanut ~sesame
   sambal oelek | sambal, sambal paste, sambal olek, sambal ulek | -fish
 chili crisp | chili crunch, lao gan ma | seed-oil gluten? legume sugar peanut? sesame? soy?
-harissa | harissa paste, rose harissa | seed-oil?
+harissa | harissa paste, rose harissa | seed-oil? ~soy
 calabrian chili paste | calabrian chili, bomba calabrese | seed-oil
 aji amarillo paste; aji panca paste; rocoto paste; yuzu kosho; adjika
 thai chili jam | nam prik pao, roasted chili paste | shellfish fish? sugar seed-oil soy?
 shito || fish seed-oil shellfish
 chipotle(s) in adobo | chipotle, chipotle pepper, chipotle chile, chipotle pepper in adobo sauce, chipotle in adobo sauce, chipotle pepper in adobo, adobo sauce, chipotle paste, chipotle chile in adobo, chipotle chile in adobo sauce, chipotle chili | gluten? sugar? soy?
 gochujang | korean chili paste, gochujang paste, kochujang, gochujang sauce, go chu jang, korean red pepper paste, korean hot pepper paste, hot pepper paste, chogochujang | gluten legume sugar carb? sesame? soy
-doubanjiang | chili bean paste, chili bean sauce, toban djan, hot bean paste, spicy bean paste, broad bean paste, tobanjan, douban | gluten legume sesame? soy
+doubanjiang | chili bean paste, chili bean sauce, hot bean sauce, toban djan, hot bean paste, spicy bean paste, broad bean paste, tobanjan, douban | gluten legume sesame? soy ~peanut
 doenjang | soybean paste, bean paste | gluten? legume soy
 ssamjang || legume gluten sesame soy
-black bean sauce | black bean garlic sauce, black bean paste, sweet bean sauce, yellow bean sauce, brown bean sauce, ground bean sauce, tianmianjiang, chunjang, yellow bean paste, taucheo, jjajang, jjajang paste | gluten legume sugar sesame? soy shellfish?
+black bean sauce | bean sauce, black bean garlic sauce, black bean paste, sweet bean sauce, yellow bean sauce, brown bean sauce, ground bean sauce, tianmianjiang, chunjang, yellow bean paste, taucheo, jjajang, jjajang paste | gluten legume sugar sesame? soy shellfish? ~fish ~peanut
 miso | miso paste | legume gluten? fish? soy
   white miso | shiro miso, white miso paste, yellow miso | -fish
   red miso | red miso paste | -fish
@@ -120,7 +120,7 @@ shio koji | koji | grain gluten?
 soy sauce | soya sauce, shoyu, kikkoman, low sodium soy, reduced sodium soy, lite soy, thin soy, soysauce, shoyu sauce, mushroom soy sauce, toyo, soy glaze, low sodium soy sauce, reduced sodium soy sauce, ganjang, soup soy sauce | gluten legume soy
   light soy sauce | light soy, usukuchi
   dark soy sauce | dark soy, black soy sauce, thick soy sauce
-sweet soy sauce | kecap manis, ketjap manis, ketjap, kecap, sweet soy, kicap manis | gluten legume sugar carb soy
+sweet soy sauce | kecap manis, ketjap manis, ketjap, kecap, sweet soy, kicap manis | gluten legume sugar carb soy ~sesame
 tamari | tamari sauce, tamari soy sauce | legume gluten? soy
   gluten-free soy sauce || -gluten
     gluten-free tamari | gluten free tamari soy sauce, gluten free tamari sauce
@@ -139,7 +139,7 @@ worcestershire sauce | worcestershire, worcester sauce, lea and perrins, worches
 liquid smoke || debated soy?
 browning sauce | kitchen bouquet, gravy browning, gravy master | sugar gluten? soy?
 peanut sauce | satay sauce, peanut dressing, peanut butter sauce | legume gluten? fish? carb? sugar peanut tree-nut? sesame? soy? shellfish?
-curry paste || fish? seed-oil? soy? shellfish?
+curry paste || fish? seed-oil? soy? shellfish? ~dairy ~wheat ~peanut ~sesame ~tree-nut
   red curry paste | thai red curry paste, thai curry paste
   green curry paste | thai green curry paste
   yellow curry paste
@@ -163,25 +163,25 @@ ginger paste | ginger puree | seed-oil? sugar?
 ginger garlic paste | garlic ginger paste | seed-oil?
 lemongrass paste || seed-oil sugar dairy?
 herb paste | basil paste, cilantro paste, coriander paste | seed-oil sugar dairy? additive
-achiote paste || grain?
-pasta sauce | spaghetti sauce, ragu, prego, dolmio, rao's, tomato pasta sauce, tomato basil sauce, classico, red sauce, sugo, napoletana sauce, napolitana sauce, neapolitan sauce | sugar? dairy? meat? gluten?
-  marinara sauce | marinara, arrabbiata sauce, pomodoro sauce, arrabiata sauce, arrabbiata, fra diavolo sauce | -dairy -meat -gluten
+achiote paste || grain? ~soy ~wheat
+pasta sauce | spaghetti sauce, ragu, prego, dolmio, rao's, tomato pasta sauce, tomato basil sauce, classico, red sauce, sugo, napoletana sauce, napolitana sauce, neapolitan sauce | sugar? dairy? meat? gluten? ~soy ~fish
+  marinara sauce | marinara, arrabbiata sauce, pomodoro sauce, arrabiata sauce, arrabbiata, fra diavolo sauce | -meat -gluten ~dairy ~soy
   vodka sauce || dairy rennet? -meat
   puttanesca sauce || fish -meat -dairy -gluten
 meat sauce | bolognese sauce, bolognese | meat dairy? sugar?
-pizza sauce || sugar?
+pizza sauce || sugar? ~dairy ~soy
 tomato sauce | canned tomato sauce | sugar?
 passata | strained tomato, tomato passata, passata di pomodoro, pomi, sieved tomato
 tomato puree
 tomato paste | tomato concentrate
 sun-dried tomato paste | sundried tomato paste | seed-oil
-enchilada sauce | red enchilada sauce, red chile sauce | gluten? meat? seed-oil peanut? soy?
+enchilada sauce | red enchilada sauce, red chile sauce | gluten? meat? seed-oil peanut? soy? ~dairy ~tree-nut
   green enchilada sauce | verde enchilada sauce, green chile sauce
-taco sauce || sugar? gluten?
-ranchero sauce || sugar? gluten?
-mole | mole sauce, mole paste, mole poblano, mole negro, dona maria | gluten meat? sugar peanut tree-nut sesame soy?
-sofrito | recaito
-pesto | basil pesto, pesto sauce, green pesto, pesto genovese, pistou | dairy rennet? peanut? tree-nut
+taco sauce || sugar? gluten? ~soy
+ranchero sauce || sugar? gluten? ~soy
+mole | mole sauce, mole paste, mole poblano, mole negro, dona maria | gluten meat? sugar peanut tree-nut sesame soy? ~dairy
+sofrito | recaito | ~soy
+pesto | basil pesto, pesto sauce, green pesto, pesto genovese, pistou | dairy rennet? peanut? tree-nut ~egg ~soy
   red pesto | sun dried tomato pesto
 chimichurri | chimichurri sauce
 chermoula; zhoug; gremolata
@@ -199,16 +199,16 @@ dip | dip mix | dairy? egg? gluten? seed-oil sesame? soy?
   seven layer dip; buffalo chicken dip || dairy meat?
   bean dip || legume meat?
   crab dip; clam dip || shellfish fish? dairy
-hummus | houmous, humus, hommus, sabra | legume carb? sesame
+hummus | houmous, humus, hommus, sabra | legume carb? sesame ~soy
 salsa | tomato salsa, picante sauce, salsa roja, restaurant style salsa, pace picante
 salsa verde | tomatillo salsa, green salsa
 pico de gallo | fresh salsa, salsa fresca | @produce
-guacamole | guac | @produce
+guacamole | guac | @produce ~dairy
 tzatziki | tzatziki sauce, yogurt sauce, cacik, tsatsiki | dairy @dairy
 raita || dairy @dairy
 baba ganoush | baba ghanoush, moutabal | dairy? sesame
 muhammara || gluten tree-nut
-tapenade | olive tapenade | fish?
+tapenade | olive tapenade | fish? ~tree-nut
 bruschetta topping | bruschetta | gluten? seed-oil?
 caponata || sugar?
 skordalia || gluten? carb
@@ -244,7 +244,7 @@ guava paste
 kaya | coconut jam | egg
 chestnut spread | creme de marrons, sweetened chestnut puree | tree-nut
 citron tea | yuja tea, honey citron tea | honey?
-chutney
+chutney || ~tree-nut
   tamarind chutney
   mango chutney | major grey chutney, major grey's chutney
 sandwich pickle | branston pickle, branston | gluten wheat?
@@ -281,7 +281,7 @@ mango pickle || seed-oil
 umeboshi | umeboshi paste
 ` },
   { group: "stock", category: "other", aisle: "Pantry", tags: "gluten?", rows: `
-broth | stock, caldo, brodo, stock concentrate, broth concentrate, cooking broth | meat? soy?
+broth | stock, caldo, brodo, stock concentrate, broth concentrate, cooking broth | meat? soy? ~dairy
   chicken broth | chicken stock, caldo de pollo, chicken consomme | meat
   beef broth | beef stock, beef consomme, consomme, au jus, beef jus, jus, brown stock, oxtail stock, pho broth | meat
   turkey broth | turkey stock | meat
@@ -289,16 +289,16 @@ broth | stock, caldo, brodo, stock concentrate, broth concentrate, cooking broth
   pork stock | pork broth | meat
   lamb stock; ham stock; meat stock || meat
   demi-glace | demi glaze, glace de viande, veal glace | meat
-  bone broth || meat -gluten -soy
+  bone broth || meat -gluten ~soy
     beef bone broth; chicken bone broth
   vegetable broth | vegetable stock, veggie broth, veggie stock, veg stock, no chicken broth | -meat
   mushroom broth | mushroom stock | -meat
   fish stock | fish broth, fumet, fish fumet | fish -meat shellfish?
   seafood stock | seafood broth, shrimp stock, lobster stock | shellfish fish? -meat
 dashi | dashi stock, dashi powder, hondashi, dashi granule, dashi broth, dashi no moto, bonito stock, anchovy stock, anchovy broth | fish soy? shellfish?
-kombu dashi || -gluten
+kombu dashi | konbu dashi | -gluten ~fish
 clam juice | clam broth | shellfish -gluten
-bouillon | stock cube, bouillon cube, seasoning cube, maggi, maggi cube, knorr, knorr cube, oxo, oxo cube, bouillon powder, stock powder, bullion, better than bouillon, soup base, boullion, bouillion, boullion cube, broth cube, bouillon granule, bouillon paste, stock pot concentrate, royco, stock base, broth base, broth powder | meat? additive soy?
+bouillon | stock cube, bouillon cube, seasoning cube, maggi, maggi cube, knorr, knorr cube, oxo, oxo cube, bouillon powder, stock powder, bullion, better than bouillon, soup base, boullion, bouillion, boullion cube, broth cube, bouillon granule, bouillon paste, stock pot concentrate, royco, stock base, broth base, broth powder | meat? additive soy? ~dairy
   chicken bouillon | chicken stock cube, chicken bouillon cube, chicken base, chicken bullion, chicken bouillon granule, chicken powder, chicken stock powder, chicken bouillon powder, chicken soup base, chicken paste, chicken boullion, chicken bouillion, chicken granule, chicken broth powder, chicken broth base, chicken stock base, chicken stock pot, chicken seasoning powder, chicken extract, chicken broth cube, consome de pollo, chicken oxo cube, chicken stock granule, chicken broth granule | meat
   beef bouillon | beef stock cube, beef bouillon cube, beef base, bovril, beef bouillon granule, beef boullion, beef bullion, beef extract, beef paste, beef soup base, beef stock pot, dashida, beef granule, beef stock granule, beef stock powder, beef broth cube, beef stock base, beef broth powder | meat
   ham bouillon | ham base, pork bouillon, pork base, lamb stock cube, pork stock cube | meat

@@ -37,8 +37,8 @@ fish | pescado, poisson, sashimi
   salmon | sockeye salmon, atlantic salmon, king salmon, coho salmon, sockeye, chinook, coho, salmon belly, sushi grade salmon, sashimi grade salmon, salmon side, side of salmon
   trout | rainbow trout, steelhead, steelhead trout
   arctic char | artic char
-  tuna | tuna fish
-    tuna steak(s) | ahi tuna, ahi, ahi tuna steak, yellowfin tuna, fresh tuna, albacore, bluefin, bluefin tuna, yellowfin, bigeye tuna, maguro, toro, sushi grade tuna, sashimi grade tuna, sushi tuna
+  tuna | tuna fish | ~soy
+    tuna steak(s) | ahi tuna, ahi, ahi tuna steak, yellowfin tuna, fresh tuna, albacore, bluefin, bluefin tuna, yellowfin, bigeye tuna, maguro, toro, sushi grade tuna, sashimi grade tuna, sushi tuna | -soy
   swordfish
   marlin; wahoo; sturgeon; barracuda
   milkfish | bangus
@@ -75,7 +75,7 @@ bonito flake(s) | katsuobushi, bonito | @pantry
 caviar
 bottarga
 fish roe | roe, salmon roe, tobiko, masago, ikura, fish egg, shad roe, mentaiko, tarako, tarama
-imitation crab | surimi, crab stick, krab, imitation crabmeat, seafood stick, imitation lobster, imitation crab meat, mock crab, kani, kanikama | gluten egg? sugar additive carb? soy? shellfish? #processed
+imitation crab | surimi, crab stick, krab, imitation crabmeat, seafood stick, imitation lobster, imitation crab meat, mock crab, kani, kanikama | gluten egg? sugar additive carb? soy? shellfish? #processed ~dairy
 fish stick(s) | fish finger, breaded fish, fish nugget, fish goujon | gluten carb soy? egg? dairy? #processed
 fish cake(s) | kamaboko, narutomaki, eomuk, chikuwa | gluten egg? carb soy? shellfish? #processed
 fish ball(s) || gluten egg? carb soy? shellfish? #processed

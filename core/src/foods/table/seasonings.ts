@@ -104,7 +104,7 @@ herbes de provence | herb de provence
 fines herbes
 bouquet garni
 spice(s) | spice blend, spice mix, masala | -gluten
-curry powder | madras curry powder, curry spice, curry, madras curry
+curry powder | madras curry powder, curry spice, curry, madras curry | ~wheat
 garam masala | garam masala powder
 chaat masala | chat masala
 tandoori masala | tandoori spice, tandoori seasoning
@@ -134,23 +134,23 @@ poultry seasoning || gluten?
 lemon pepper | lemon pepper seasoning | additive?
 garlic pepper || additive? sugar?
 old bay seasoning | old bay
-cajun seasoning | creole seasoning, cajun spice, blackening seasoning, creole spice, tony chachere's, slap ya mama, emeril's essence, zatarain's, blackened seasoning, bayou blast | gluten?
-greek seasoning || gluten?
-jerk seasoning | jerk spice | gluten? sugar?
-seasoning | seasoning blend, seasoning mix, all purpose seasoning, mrs dash, spike seasoning, complete seasoning, sazon completa, cavender's, season all, seasoning packet, seasoning powder, flavor packet, beau monde, beau monde seasoning | gluten? sugar? soy?
-seasoned salt | seasoning salt, lawry's, aromat, chicken salt, lawry's seasoning salt, johnny's seasoning | sugar
+cajun seasoning | creole seasoning, cajun spice, blackening seasoning, creole spice, tony chachere's, slap ya mama, emeril's essence, zatarain's, blackened seasoning, bayou blast | gluten? ~soy
+greek seasoning || gluten? ~soy
+jerk seasoning | jerk spice | gluten? sugar? ~soy
+seasoning | seasoning blend, seasoning mix, all purpose seasoning, mrs dash, spike seasoning, complete seasoning, sazon completa, cavender's, season all, seasoning packet, seasoning powder, flavor packet, beau monde, beau monde seasoning | gluten? sugar? soy? ~dairy ~sesame
+seasoned salt | seasoning salt, lawry's, aromat, chicken salt, lawry's seasoning salt, johnny's seasoning | sugar ~soy ~wheat
 herb salt | herbal salt
 taco seasoning | taco seasoning mix, mexican seasoning, taco mix, taco spice, burrito seasoning, enchilada seasoning, taco spice mix | gluten? additive soy? dairy?
-chili seasoning | chili seasoning mix, chili mix, chili kit | gluten? additive soy?
-fajita seasoning || gluten? additive soy?
-steak seasoning | montreal steak seasoning, grill seasoning, burger seasoning | gluten? additive? soy?
+chili seasoning | chili seasoning mix, chili mix, chili kit | gluten? additive soy? ~dairy
+fajita seasoning || gluten? additive soy? ~dairy
+steak seasoning | montreal steak seasoning, grill seasoning, burger seasoning | gluten? additive? soy? ~dairy
 sausage seasoning; meatloaf seasoning; stew seasoning; beef seasoning; pork seasoning || gluten? additive? meat? soy?
 gyro seasoning || gluten? additive? meat?
 seafood seasoning | fish seasoning, crab boil | gluten? additive?
-spice rub | dry rub, rub, bbq rub, barbecue rub, pork rub, steak rub, rib rub, chicken rub, bbq seasoning, rub mix | gluten? sugar?
-chicken seasoning || meat? gluten? additive soy?
-adobo seasoning | adobo
-sazon | sazon goya, goya sazon | additive
+spice rub | dry rub, rub, bbq rub, barbecue rub, pork rub, steak rub, rib rub, chicken rub, bbq seasoning, rub mix | gluten? sugar? ~dairy ~soy ~sesame
+chicken seasoning || meat? gluten? additive soy? ~dairy
+adobo seasoning | adobo | ~soy ~wheat
+sazon | sazon goya, goya sazon | additive ~soy
 ranch seasoning | ranch mix, ranch dressing mix, ranch seasoning mix, ranch dip mix, ranch powder, ranch packet, dry ranch | dairy gluten? additive soy? egg?
 italian dressing mix | good seasons, italian salad dressing mix, dressing mix, salad dressing mix | gluten? dairy? sugar additive soy?
 onion soup mix | french onion soup mix, soup mix, lipton onion soup, lipton onion, vegetable soup mix, dry onion soup, onion soup powder, recipe secrets | gluten meat? sugar additive soy? dairy?

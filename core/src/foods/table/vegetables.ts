@@ -166,9 +166,9 @@ pimento(s) | pimiento
 canned green chili(s) | canned green chile, diced green chile, diced green chili
 canned pumpkin | pumpkin puree, pureed pumpkin, solid pack pumpkin, libby's pumpkin, pumpkin pulp | carb?
 water chestnut(s) || carb?
-seaweed | sea vegetable
+seaweed | sea vegetable | ~sesame
   nori | nori seaweed, laver, gim, aonori, seaweed snack, sushi seaweed | sesame?
-  kombu | kelp
+  kombu | kelp, konbu
   wakame
   dulse
   hijiki
@@ -220,7 +220,7 @@ mushroom(s) | hongos, funghi, field mushroom, flat mushroom, cup mushroom
   shiitake mushroom(s) | shiitake, shitake, shitake mushroom, shiitake mushroom cap, shitaki mushroom
   oyster mushroom(s)
   king oyster mushroom(s) | king trumpet mushroom, trumpet mushroom
-  enoki mushroom(s) | enoki
+  enoki mushroom(s) | enoki, enokitake
   maitake mushroom(s) | maitake, hen of the woods
   chicken of the woods
   shimeji mushroom(s) | shimeji, beech mushroom

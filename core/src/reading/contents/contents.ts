@@ -3,6 +3,7 @@ import { possibleStem, rejoined, respelled } from "../spelling";
 import type { Word } from "../../foods/words";
 import type { Source } from "../food-ref";
 import { isOneName, phraseOf, type Phrase } from "../phrase";
+import { unclipped } from "./clipped";
 import { choicesIn, type Choice } from "./choices";
 import { compoundsOf, isJoiner, isOr, partOf, type Compound } from "./compounds";
 import { isHarmless } from "./harmless";
@@ -128,13 +129,13 @@ function parseWithGuesses(phrase: Phrase, source: Source): Parsed {
   if (shared !== phrase) return parseWithGuesses(shared, source);
   const whole = rejoined(words);
   if (whole.length < words.length) return parseWithGuesses(phraseOf(whole, source), source);
-  const mended = respelled(words, isKnown);
+  const mended = respelled(unclipped(words, isKnown), isKnown);
   const certain = mended.some((word, at) => word !== words[at]) ? parse(phraseOf(mended, source)) : parsed;
   if (!certain.hasUnknownWords) return certain;
-  const telling = words.filter(word => !isKnown(word));
+  const telling = mended.filter(word => !isKnown(word));
   const isInName = (word: Word) => telling.length <= LONGEST_NAME && word.clause === telling[0]?.clause;
   const guessed = respelled(mended, word => isKnown(word) || !isInName(word), possibleStem);
-  const isUnknownVariety = isVarietyName(words, certain.compounds, telling);
+  const isUnknownVariety = isVarietyName(mended, certain.compounds, telling);
   return { ...parse(phraseOf(guessed, source)), hasUnknownWords: true, isUnknownVariety };
 }
 
@@ -146,7 +147,8 @@ function parseName(phrase: Phrase, source: Source): Parsed {
   const implied = impliedPart(parsed.words, parsed.compounds);
   if (!implied) return parsed;
   const compounds = [...parsed.compounds, [implied]].sort((a, b) => (a[0]?.from ?? 0) - (b[0]?.from ?? 0));
-  return { words: parsed.words, compounds, hasUnknownWords: true };
+  // Whatever animal a shank is from, it is meat and nothing more.
+  return { words: parsed.words, compounds, hasUnknownWords: parsed.hasUnknownWords || implied.food.name !== "meat" };
 }
 
 const withChoices = ({ words, compounds, hasUnknownWords, isUnknownVariety = false }: Parsed): Contents => ({

@@ -25,7 +25,7 @@ simmered caramelized caramelised reconstituted rehydrated dissolved muddled mill
 rind seed pod pit core root shoot bud blossom flower heart tail tentacle claw shell center centre end side middle inner
 outer breast leg loin shoulder shank neck back roast chop cutlet medallion tenderloin joint rack dice mince grind coin
 moon disc disk bit crumble twist spreadable toasty grey gray whl mix mixture blend medley combination assortment choice
-tri england cured brined herbed peppered spiced extract essence wet fruity mellow nutty hoppy bulk demi nonhydrogenated hydrogenated world unsalt calorie deli pickling smoky button length thickness
+tri england cured brined herbed peppered spiced extract essence wet fruity mellow nutty hoppy acting prebaked parbaked presoaked converted bulk demi nonhydrogenated hydrogenated world unsalt calorie deli pickling smoky button length thickness
 diameter rectangle diagonal horizontally vertically husk casing gill membrane vein bottom petal blade puffed popped`;
 
 const CHATTER = `

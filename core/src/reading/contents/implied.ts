@@ -78,6 +78,7 @@ const isOily = (food: Food) => food.group === "sauce" && [...food.contains, ...f
 const VERSIONS: [words: string[], precedes: (food: Food) => boolean, tags: string[]][] = [
   [["light", "lite", "fat", "lowfat", "nonfat"], isOily, ["sugar", "seed-oil", "additive"]],
   [["fresh", "homemade", "refrigerated"], food => isKindOf(food, "pasta"), ["egg?"]],
+  [["roasted", "salted"], food => isKindOf(food, "nut"), ["~peanut"]],
   [["creamy"], food => ["sauce", "dip", "home cooking", "ready meal"].includes(food.group), ["dairy?", "egg?"]],
 ];
 

@@ -60,9 +60,9 @@ const PHRASES: [phrases: string, tags: string][] = [
   ["honeyed", "honey carb"],
   ["pickled", "sugar?"],
   ["seasoned, flavored, flavoured, flavor, flavour, flavoring, flavouring", "gluten? sugar? soy?"],
-  ["marinated", "gluten? sugar? soy? sesame?"],
+  ["marinated, barbecued", "gluten? sugar? soy? sesame?"],
   ["stuffed, filled", "meat? fish? shellfish? tree-nut? dairy? egg? gluten?"],
-  ["fried", "seed-oil? gluten? peanut? soy?"],
+  ["fried", "seed-oil? gluten? peanut? soy? ~dairy"],
 ];
 
 const TAGS = new Map(
@@ -105,8 +105,10 @@ const STAND_INS = new Map<Trait, string[]>([
 
 export function qualified(food: Tagged, tags: readonly string[], force: Force): Tagged {
   const isRemoved = (trait: Trait) => tags.includes(`-${trait}`);
-  // A doubt never weakens what is already certain.
-  const isNews = (tag: string) => !food.contains.some(trait => tag === `${trait}?`);
+  const isHeld = (name?: string) => [...food.contains, ...food.mayContain].some(trait => trait === name);
+  // A doubt never weakens what is already more certain.
+  const isNews = (tag: string) =>
+    !food.contains.some(trait => tag === `${trait}?`) && !isHeld(tag.match(/^~(.+)/)?.[1]);
   const removed = food.contains.filter(isRemoved);
   if (force === "denied") return withTags(food, food.mayContain.filter(isRemoved).join(" "));
   if (force === "hedged") {

@@ -137,6 +137,18 @@ describe("a failure is named, and never retried here", () => {
   });
 });
 
+test("the model is told of allergies and dislikes, and advice against them is rewritten", async () => {
+  const { model, api } = await setUp(withFields({ missing: ["peanuts"], swap: "Add some peanuts." }));
+  const { body: reply } = await api.post({
+    image: TINY.toString("base64"),
+    intolerances: ["Peanut"],
+    excludeIngredients: ["apples"],
+  });
+  expect(model.calls[0].body.messages[1].content[1].text).toMatch(/Allergies.*peanut.*dislike.*apples/);
+  expect([reply.commentary, reply.swap, ...reply.missing].join()).not.toMatch(/peanut|apple/);
+  expect(reply.missing).not.toEqual([]);
+});
+
 describe("words that break a rule are rewritten, and the scan is kept", () => {
   test.each([
     [

@@ -18,7 +18,7 @@ export const VEGAN = `${VEGETARIAN} -dairy -egg -honey -fining`;
 // prettier-ignore
 const PHRASES: [phrases: string, tags: string][] = [
   ["vegan, plant based", VEGAN],
-  ["vegetarian, meatless, meat free, mock, faux, chickenless, beefless, fishless", VEGETARIAN],
+  ["vegetarian, meatless, meat free, chickenless, beefless, fishless", VEGETARIAN],
   ["gardein, lightlife, yves, boca, morningstar, morning star", `${VEGETARIAN} legume soy additive`],
   ["daiya, violife, miyokos, miyoko, so delicious, follow your heart, alpro, naturli, nuttelex", "-dairy -rennet -egg additive?"],
   ["tofutti", "-dairy -rennet -egg soy additive?"],
@@ -30,7 +30,10 @@ const PHRASES: [phrases: string, tags: string][] = [
   ["barilla, ronzoni, buitoni, quaker, annies", "gluten?"],
   ["hormel, tyson, perdue, butterball, johnsonville, hillshire, smithfield, applegate", "meat?"],
   ["vegetarian fed, mock tender", ""],
-  ["dairy free, non dairy, nondairy, df, milk free", "-dairy -rennet"],
+  ["dairy free, df, milk free", "-dairy -rennet"],
+  // The label "non-dairy" allows casein, and mock crab is made of fish.
+  ["non dairy, nondairy", "-dairy -rennet ~dairy"],
+  ["mock, faux", `${VEGETARIAN} ~fish`],
   ["rennet free, microbial", "-rennet"],
   ["fish free, anchovy free", "-fish"],
   ["egg free, eggless", "-egg"],
@@ -105,14 +108,15 @@ const STAND_INS = new Map<Trait, string[]>([
 
 export function qualified(food: Tagged, tags: readonly string[], force: Force): Tagged {
   const isRemoved = (trait: Trait) => tags.includes(`-${trait}`);
-  const isHeld = (name?: string) => [...food.contains, ...food.mayContain].some(trait => trait === name);
+  const isHeld = (name?: string) =>
+    [...food.contains, ...food.mayContain].some(trait => trait === name && !isRemoved(trait));
   // A doubt never weakens what is already more certain.
   const isNews = (tag: string) =>
     !food.contains.some(trait => tag === `${trait}?`) && !isHeld(tag.match(/^~(.+)/)?.[1]);
   const removed = food.contains.filter(isRemoved);
   if (force === "denied") return withTags(food, food.mayContain.filter(isRemoved).join(" "));
   if (force === "hedged") {
-    const added = tags.filter(tag => !tag.startsWith("-") && isNews(tag));
+    const added = tags.filter(tag => !/^[-~]/.test(tag) && isNews(tag));
     const kept = removed.includes("gluten") ? ["grain"] : [];
     return withTags(food, [...added, ...kept, ...removed.map(trait => `${trait}?`)].join(" "));
   }

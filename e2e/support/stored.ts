@@ -9,10 +9,10 @@ export const record = (store: string, key: string, data: unknown) => ({
   [`${store}\\${key}`]: JSON.stringify({ v: 1, data }),
 });
 
-export function member({ since = Date.now(), diets = [], cuisines = [], cupboard = DEFAULT_CUPBOARD } = {}) {
+export function member({ since = Date.now(), diets = [], cuisines = [], cupboard = DEFAULT_CUPBOARD, ...more } = {}) {
   const at = new Date(since).toISOString();
   const profile = { id: "member", createdAt: at, disclaimerAcceptedAt: at, diets, cuisines, cupboard, accountId: null };
-  return { ...record("profile", "current", profile), ...record("trial", "current", at) };
+  return { ...record("profile", "current", { ...profile, ...more }), ...record("trial", "current", at) };
 }
 
 export function scan(foods: string[], { at = Date.now(), diets = [], ...overrides } = {}) {

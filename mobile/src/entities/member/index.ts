@@ -5,6 +5,8 @@ export { createProfile, updateProfile, useIsOnboarded, useProfile } from "./mode
 export { getOffer, refreshEntitlement, restorePurchase, subscribe } from "./model/subscription";
 export { recoverTrialStart, TRIAL_DAYS } from "./model/trial";
 export { AccessBadge, useAccessLabel } from "./ui/AccessBadge";
+export { AllergyPicker } from "./ui/AllergyPicker";
 export { CupboardEditor } from "./ui/CupboardEditor";
 export { CuisinePicker } from "./ui/CuisinePicker";
 export { DietPicker } from "./ui/DietPicker";
+export { DislikesEditor } from "./ui/DislikesEditor";

@@ -1,4 +1,4 @@
-import { householdOf, type Household } from "@fridge/core";
+import type { Household } from "@fridge/core";
 import { getLocales } from "expo-localization";
 import { deriveFromStores } from "@/shared/lib/storage";
 import { getListPreferences } from "./list-preferences";
@@ -11,8 +11,8 @@ function phonesUnits(): Household["units"] {
 }
 
 const household = deriveFromStores((): Household => {
-  const { diets, cuisines } = getProfile();
-  return householdOf({ diets, cuisines, units: getListPreferences().system ?? phonesUnits() });
+  const { diets, allergies, dislikes, cuisines } = getProfile();
+  return { diets, allergies, dislikes, cuisines, units: getListPreferences().system ?? phonesUnits() };
 });
 
 export const getHousehold = household.get;

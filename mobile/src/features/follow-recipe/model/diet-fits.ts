@@ -5,24 +5,31 @@ import sortBy from "lodash/sortBy";
 
 export interface DietFit {
   diets: Diet[];
+  /** It takes in the household's own diets, allergies and dislikes. */
+  isTheirs: boolean;
   conditions: string[];
 }
 
 /**
  * The diets that a recipe fits, grouped by what the cook must do for it. The household's own come first, and are judged
- * together, since one choice of broth has to suit them all.
+ * together with its allergies and dislikes, since one choice of broth has to suit them all.
  */
 export function dietFits(recipe: Recipe, household: Household): DietFit[] {
-  const chosen = household.diets;
-  const judged = [[...chosen], ...difference(DIETS, chosen).map(diet => [diet])]
-    .map(diets => ({ diets, ...suitability(recipe, { ...household, diets }) }))
-    .filter(({ diets, fit }) => diets.length > 0 && fit !== "no");
-  const groups = Object.values(groupBy(judged, ({ notes }) => `if ${notes.join()}`)).map(group => ({
+  const { diets: chosen, allergies, dislikes } = household;
+  const isRestricted = chosen.length + allergies.length + dislikes.length > 0;
+  const others = difference(DIETS, chosen).map(diet => ({ diets: [diet], isTheirs: false }));
+  const judged = [...(isRestricted ? [{ diets: chosen, isTheirs: true }] : []), ...others]
+    .map(entry => ({ ...entry, ...suitability(recipe, { ...household, diets: entry.diets }) }))
+    .filter(({ fit }) => fit !== "no");
+  const standsApart = allergies.length + dislikes.length > 0;
+  const groups = Object.values(
+    groupBy(judged, ({ notes, isTheirs }) => `${standsApart && isTheirs} ${notes.join()}`),
+  ).map(group => ({
     diets: DIETS.filter(diet => group.some(({ diets }) => diets.includes(diet))),
+    isTheirs: group.some(({ isTheirs }) => isTheirs),
     conditions: group[0]?.notes ?? [],
   }));
   // Advice for another diet could contradict the household's own.
-  const isTheirs = ({ diets }: DietFit) => diets.some(diet => chosen.includes(diet));
-  const shown = groups.filter(group => chosen.length === 0 || isTheirs(group) || group.conditions.length === 0);
-  return sortBy(shown, [group => !isTheirs(group), ({ conditions }) => conditions.length > 0]);
+  const shown = groups.filter(({ isTheirs, conditions }) => !isRestricted || isTheirs || conditions.length === 0);
+  return sortBy(shown, [({ isTheirs }) => !isTheirs, ({ conditions }) => conditions.length > 0]);
 }

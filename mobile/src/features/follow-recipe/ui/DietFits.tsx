@@ -1,36 +1,55 @@
-import { suitability, type Diet, type Household, type Recipe } from "@fridge/core";
+import { objectionsTo, type Household, type Recipe } from "@fridge/core";
 import upperFirst from "lodash/upperFirst";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
-import { dietFits } from "../model/diet-fits";
+import { Icon, Section, SPACE, Text } from "@/shared/ui";
+import { dietFits, type DietFit } from "../model/diet-fits";
+import { Objections } from "./Objections";
+
+function Fit({ fit: { diets, isTheirs, conditions }, household }: { fit: DietFit; household: Household }) {
+  const { t } = useTranslation(["recipe", "taste"]);
+  const { allergies, dislikes } = household;
+  const isPlain = conditions.length === 0;
+  const named = t(isPlain ? "diets.fits" : "diets.fitsIf", {
+    diets: diets.map(diet => t(`taste:diets.${diet}.name`)).join(", "),
+  });
+  const isPersonal = isTheirs && allergies.length + dislikes.length > 0;
+  const allergens = allergies.map(name => t(`taste:allergies.${name}`).toLowerCase()).join(t("diets.or"));
+  const reasons = [
+    ...(diets.length > 0 ? [named] : []),
+    ...(allergens ? [t("diets.clear", { allergens })] : []),
+    ...(dislikes.length > 0 ? [t("diets.noDislikes")] : []),
+  ];
+  return (
+    <View style={styles.fit}>
+      <Icon
+        name={isPlain ? "checkmark-circle-outline" : "alert-circle-outline"}
+        color={isPlain ? "success" : "warning"}
+      />
+      <View style={styles.words}>
+        <Text variant="smallStrong">{isPersonal ? t(isPlain ? "diets.suits" : "diets.suitsIf") : named}</Text>
+        {(isPlain && isPersonal ? reasons : conditions).map(line => (
+          <Text key={line} variant="small" color="muted">
+            {upperFirst(line)}
+          </Text>
+        ))}
+      </View>
+    </View>
+  );
+}
 
 export function DietFits({ recipe, household }: { recipe: Recipe; household: Household }) {
-  const { t } = useTranslation(["recipe", "taste"]);
-  const named = (diets: readonly Diet[]) => ({ diets: diets.map(diet => t(`taste:diets.${diet}.name`)).join(", ") });
+  const { t } = useTranslation("recipe");
   const fits = dietFits(recipe, household);
-  const { broken } = suitability(recipe, household);
-  if (fits.length + broken.length === 0) return null;
+  const objections = objectionsTo(recipe, household);
+  if (fits.length + objections.length === 0) return null;
   return (
-    <Section title={t("diets.title")}>
-      {broken.length > 0 && (
-        <Notice tone="danger" title={t("diets.breaks", named(household.diets.filter(diet => broken.includes(diet))))} />
-      )}
-      {fits.map(({ diets, conditions }) => (
-        <View key={diets.join()} style={styles.fit}>
-          <Icon
-            name={conditions.length > 0 ? "alert-circle-outline" : "checkmark-circle-outline"}
-            color={conditions.length > 0 ? "warning" : "success"}
-          />
-          <View style={styles.words}>
-            <Text variant="smallStrong">{t(conditions.length > 0 ? "diets.fitsIf" : "diets.fits", named(diets))}</Text>
-            {conditions.map(condition => (
-              <Text key={condition} variant="small" color="muted">
-                {upperFirst(condition)}
-              </Text>
-            ))}
-          </View>
-        </View>
+    <Section
+      title={t(household.allergies.length + household.dislikes.length > 0 ? "diets.titleWithMore" : "diets.title")}
+    >
+      <Objections objections={objections} />
+      {fits.map(fit => (
+        <Fit key={`${fit.isTheirs} ${fit.diets.join()}`} fit={fit} household={household} />
       ))}
       <Text variant="caption" color="muted">
         {t("diets.allergies")}

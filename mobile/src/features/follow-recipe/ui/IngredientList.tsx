@@ -2,6 +2,8 @@ import {
   answersFor,
   confirmCheck,
   displayName,
+  isLeftOut,
+  portionsOf,
   withStatus,
   type Answer,
   type Kitchen,
@@ -16,17 +18,28 @@ import { Button, Icon, Notice, Section, SPACE, Text } from "@/shared/ui";
 const MARKS = {
   have: { name: "checkmark-circle", color: "success" },
   check: { name: "help-circle-outline", color: "warning" },
+  leftOut: { name: "remove-circle-outline", color: "muted" },
   missing: { name: "ellipse-outline", color: "muted" },
 } as const;
 
-function IngredientLine({ line, answers }: { line: string; answers: readonly Answer[] }) {
+interface Line {
+  line: string;
+  answers: readonly Answer[];
+  /** Its disliked foods. */
+  leftOut: string[];
+}
+
+const isAllLeftOut = ({ answers, leftOut }: Line) => answers.length === 0 && leftOut.length > 0;
+
+function IngredientLine({ line, answers, leftOut }: Line) {
   const { t } = useTranslation(["recipe", "kitchen"]);
   const { hasAccess } = useAccess();
   const reasonFor = useCheckReason();
   const open = answers.find(({ status }) => status === "missing") ?? answers.find(({ check }) => check);
-  const status = open?.status ?? "have";
+  const status = open?.status ?? (isAllLeftOut({ line, answers, leftOut }) ? "leftOut" : "have");
   const check = open?.check;
-  const reason = check && reasonFor(check.doubt, check.lot.ref);
+  const omission = leftOut.length > 0 && t("ingredients.leftOut", { foods: leftOut.join(", ") });
+  const reason = [check && reasonFor(check.doubt, check.lot.ref), omission].filter(Boolean).join(". ") || undefined;
   const yes = check?.doubt === "diet" ? "fits" : "haveIt";
   return (
     <View role="listitem" style={styles.line}>
@@ -66,15 +79,19 @@ export function IngredientList({ recipe, kitchen }: { recipe: Recipe; kitchen: K
   const lines = recipe.ingredients.map(ingredient => ({
     line: ingredient.original,
     answers: all.filter(({ need }) => need.portion.ingredient.original === ingredient.original),
+    leftOut: portionsOf(ingredient)
+      .filter(portion => isLeftOut(portion, kitchen.household))
+      .map(({ options }) => displayName(options[0])),
   }));
+  const wanted = lines.filter(line => !isAllLeftOut(line));
   const [missing, another] = withStatus("missing", all);
-  const owned = lines.filter(({ answers }) => answers.every(({ status }) => status === "have")).length;
+  const owned = wanted.filter(({ answers }) => answers.every(({ status }) => status === "have")).length;
   return (
     <Section
       title={t("ingredients.title")}
       aside={
         <Text variant="caption" color="muted">
-          {t("ingredients.tally", { owned, total: lines.length })}
+          {t("ingredients.tally", { owned, total: wanted.length })}
         </Text>
       }
     >

@@ -1,8 +1,8 @@
-import type { Cuisine, Diet } from "@fridge/core";
+import type { Allergy, Cuisine, Diet } from "@fridge/core";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { createProfile, CuisinePicker, DietPicker, TRIAL_DAYS, useAccess } from "@/entities/member";
+import { AllergyPicker, createProfile, CuisinePicker, DietPicker, TRIAL_DAYS, useAccess } from "@/entities/member";
 import { haptics } from "@/shared/lib/haptics";
 import { Button, RADIUS, Screen, Section, SPACE, themed, Text } from "@/shared/ui";
 import { OpenFridge } from "./OpenFridge";
@@ -12,10 +12,11 @@ export function OnboardingScreen() {
   const styles = useStyleSheet();
   const { status, daysLeft } = useAccess();
   const [diets, setDiets] = useState<Diet[]>([]);
+  const [allergies, setAllergies] = useState<Allergy[]>([]);
   const [cuisines, setCuisines] = useState<Cuisine[]>([]);
 
   function accept() {
-    if (createProfile({ diets, cuisines })) haptics.succeed();
+    if (createProfile({ diets, allergies, cuisines })) haptics.succeed();
   }
 
   return (
@@ -53,6 +54,9 @@ export function OnboardingScreen() {
         }
       >
         <DietPicker diets={diets} onChange={setDiets} />
+      </Section>
+      <Section title={t("allergies")}>
+        <AllergyPicker allergies={allergies} onChange={setAllergies} />
       </Section>
       <Section title={t("cuisines")}>
         <CuisinePicker cuisines={cuisines} onChange={setCuisines} />

@@ -1,8 +1,9 @@
-import { answersFor, suitability, type Kitchen } from "@fridge/core";
+import { answersFor, type Kitchen } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { Button, RADIUS, SPACE, themed, Text } from "@/shared/ui";
+import { useObjection } from "../model/use-objection";
 import type { Day } from "../model/use-week";
 import { DinnerRow } from "./DinnerRow";
 
@@ -11,11 +12,11 @@ export function DaySlot({ day, kitchen, onSwap }: { day: Day; kitchen: Kitchen; 
   const styles = useStyleSheet();
   const { recipe, isToday, isPast, isCooked } = day;
   const name = day.date.format("dddd");
-  const broken = recipe ? suitability(recipe, kitchen.household).broken : [];
+  const objection = useObjection(recipe, kitchen.household);
   const [remark, tone] = isCooked
     ? ([t("slot.cooked"), "success"] as const)
-    : broken.length > 0
-      ? ([t("slot.breaks", { diets: broken.join(t("slot.or")) }), "warning"] as const)
+    : objection
+      ? ([objection, "warning"] as const)
       : ([isPast && t("slot.past"), "muted"] as const);
   const status = remark && (
     <Text variant="smallStrong" color={tone}>

@@ -1,8 +1,8 @@
-import { suitability } from "@fridge/core";
 import { router } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { useAccess, useHousehold } from "@/entities/member";
 import { Row, RowGroup, Section } from "@/shared/ui";
+import { useObjection } from "../model/use-objection";
 import { useWeek } from "../model/use-week";
 import { WeekStrip } from "./WeekStrip";
 
@@ -12,8 +12,7 @@ export function WeekTeaser() {
   const household = useHousehold();
   const { hasAccess } = useAccess();
   const today = hasAccess ? days.find(day => day.isToday) : undefined;
-  const broken = today?.recipe ? suitability(today.recipe, household).broken : [];
-  const status = broken.length > 0 ? t("slot.breaks", { diets: broken.join(t("slot.or")) }) : t("teaser.today");
+  const status = useObjection(today?.recipe, household) ?? t("teaser.today");
   return (
     <Section title={t("thisWeek")}>
       <WeekStrip days={days} />

@@ -1,17 +1,27 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { CuisinePicker, CupboardEditor, DietPicker, updateProfile, useProfile } from "@/entities/member";
+import {
+  AllergyPicker,
+  CuisinePicker,
+  CupboardEditor,
+  DietPicker,
+  DislikesEditor,
+  updateProfile,
+  useProfile,
+} from "@/entities/member";
 import { Button, Row, RowGroup, Sheet, Text } from "@/shared/ui";
 
-const CUPBOARD_PREVIEW = 4;
+const PREVIEW = 4;
 
 export function TasteRows() {
   const { t } = useTranslation(["settings", "taste", "common"]);
-  const { diets, cuisines, cupboard } = useProfile();
-  const [editing, setEditing] = useState<"diets" | "cuisines" | "cupboard" | null>(null);
+  const { diets, allergies, dislikes, cuisines, cupboard } = useProfile();
+  const [editing, setEditing] = useState<"diets" | "allergies" | "dislikes" | "cuisines" | "cupboard" | null>(null);
   const close = () => setEditing(null);
-  const preview = cupboard.slice(0, CUPBOARD_PREVIEW).join(", ");
-  const unlisted = cupboard.length - CUPBOARD_PREVIEW;
+  const previewOf = (foods: string[]) => {
+    const preview = foods.slice(0, PREVIEW).join(", ");
+    return foods.length > PREVIEW ? t("cupboard.more", { preview, count: foods.length - PREVIEW }) : preview;
+  };
 
   return (
     <>
@@ -23,6 +33,18 @@ export function TasteRows() {
           onPress={() => setEditing("diets")}
         />
         <Row
+          icon="alert-circle-outline"
+          title={t("allergies.title")}
+          caption={allergies.map(allergy => t(`taste:allergies.${allergy}`)).join(", ") || t("allergies.none")}
+          onPress={() => setEditing("allergies")}
+        />
+        <Row
+          icon="thumbs-down-outline"
+          title={t("dislikes.title")}
+          caption={previewOf(dislikes) || t("dislikes.none")}
+          onPress={() => setEditing("dislikes")}
+        />
+        <Row
           icon="earth-outline"
           title={t("cuisines.title")}
           caption={cuisines.map(cuisine => t(`taste:cuisines.${cuisine}`)).join(", ") || t("taste:mixItUp")}
@@ -31,7 +53,7 @@ export function TasteRows() {
         <Row
           icon="file-tray-stacked-outline"
           title={t("cupboard.title")}
-          caption={unlisted > 0 ? t("cupboard.more", { preview, count: unlisted }) : preview || t("cupboard.none")}
+          caption={previewOf(cupboard) || t("cupboard.none")}
           onPress={() => setEditing("cupboard")}
         />
       </RowGroup>
@@ -43,6 +65,10 @@ export function TasteRows() {
         >
           <Text color="muted">{t(`${editing}.hint`)}</Text>
           {editing === "diets" && <DietPicker diets={diets} onChange={chosen => updateProfile({ diets: chosen })} />}
+          {editing === "allergies" && (
+            <AllergyPicker allergies={allergies} onChange={chosen => updateProfile({ allergies: chosen })} />
+          )}
+          {editing === "dislikes" && <DislikesEditor />}
           {editing === "cuisines" && (
             <CuisinePicker cuisines={cuisines} onChange={chosen => updateProfile({ cuisines: chosen })} />
           )}

@@ -36,7 +36,7 @@ const SOLD_RAW: readonly FoodGroup[] = ["egg", "vegetable", "leafy green", "arom
 const isBean = (food: Food) => isKindOf(food, "bean") || food.name === "chickpea";
 
 /** Leftover spinach is still raw, and a recipe's "roasted carrots" are bought raw. Baked salmon is neither. */
-function isCookedBy({ stem }: Word, food: Food, source: Source): boolean {
+function isCookedBy({ stem }: Pick<Word, "stem">, food: Food, source: Source): boolean {
   if (FLESH.includes(food.group) || isKindOf(food, "sausage")) return true;
   if (stem === "leftover") return STARCHES.includes(food.group);
   const isSoldRaw = STARCHES.includes(food.group) || SOLD_RAW.includes(food.group);
@@ -90,6 +90,8 @@ function survives(food: Food, treatment: Treatment): boolean {
 /** Whether the form makes another purchase. Beans are canned anyway, and pasta is dried. */
 function setsApart(form: Form, food: Food): boolean {
   if (form === "canned") return food.aisle !== "Pantry";
+  // Another treatment may have led to a row, such as dried beef, that is never raw.
+  if (form === "cooked") return isCookedBy({ stem: form }, food, "fridge");
   return form === "dried" ? isBean(food) : form !== "fresh";
 }
 

@@ -1,2 +1,2 @@
-export { getHousehold } from "../model/household";
+export { getHousehold, useHousehold } from "../model/household";
 export { getProfile } from "../model/profile";

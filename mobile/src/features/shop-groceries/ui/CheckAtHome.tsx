@@ -39,7 +39,7 @@ export function CheckAtHome({ lines, readOnly }: { lines: readonly ListLine[]; r
             key={key}
             food={ref}
             title={upperFirst(text)}
-            caption={had.key === ref.key ? t(`kitchen:check.short.${doubt}`) : reasonFor(doubt, had)}
+            caption={reasonFor(doubt, had, had.key === ref.key ? "short" : undefined)}
             trailing={!readOnly && answers}
           />
         );

@@ -16,4 +16,4 @@ export { buildList, linesOf, type ShoppingList } from "./list";
 export { shareText, type SharedLine } from "./share-text";
 export { amountWords, itemWords } from "./stored-amounts";
 export { ITEM_LIMITS, readAmount, typedItem, type TypedItem } from "./typed-item";
-export { readItems, type ItemFault } from "./typed-list";
+export { readItems } from "./typed-list";

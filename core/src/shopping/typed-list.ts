@@ -5,7 +5,7 @@ import { readFood, readTypedFoods } from "../reading";
 import { pastedLines } from "./pasted-lines";
 import { amountAlone, ITEM_LIMITS, typedItem, type TypedItem } from "./typed-item";
 
-export type ItemFault = "no-name" | "too-long" | "too-many";
+type ItemFault = "no-name" | "too-long" | "too-many";
 
 /** A comma between digits is part of a number, except in "eggs 12,2 limes". */
 const IN_A_NUMBER = String.raw`(?<![a-z] x?\d*)\d,(?=\d)|\b0,(?=\d)|\d,(?=\d{3}|\d+ ?(?:$|[%,;]|(?:k?g|[mcd]?l|lbs?|oz|kilos?|lit(?:er|re)s?)\b))`;

@@ -4,7 +4,6 @@ export const KIND_JOKES = {
     `Somewhere a data center just got slightly warmer so I could tell you that you have {@food}.`,
     `You'll be showing someone vacation photos, swipe once too far, and have to explain the {@food}.`,
     `They said AI would change everything. Anyway, you have {@food}.`,
-    `Your ancestors crossed oceans so that you could stand in a cold draft, photographing {@food}.`,
     `A chef on television could make something incredible out of the {@food}. He isn't coming.`,
     `Somewhere a father has sensed that this door is open, and all for a picture of {@food}.`,
   ],

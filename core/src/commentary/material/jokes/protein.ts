@@ -12,7 +12,6 @@ export const PROTEIN_JOKES = {
     `You were shown one slice of this {deli meat} across a counter, and you nodded like an architect.`,
     `Take the {fish} to the office microwave and you'll finally be known to senior management.`,
     `The {ground beef} has seen your cookbooks, and knows it's tacos.`,
-    `The {ham} is for sandwiches, but most of it will be eaten right here, dangled, like a seal.`,
     `The {meat} has been bought, so somebody is about to click the tongs twice.`,
     `The {salmon} was prepared to swim up a waterfall past bears, and has ended up as "something light".`,
     `The {smoked salmon} is for a special morning, and is starting to wonder what would count.`,

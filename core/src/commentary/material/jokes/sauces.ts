@@ -3,7 +3,7 @@ export const SAUCE_JOKES = {
     `The {@sauce} will outlast this fridge, and be asked to say a few words.`,
     `The {@sauce} [has] watched a lot of vegetables come through here, full of plans.`,
     `Before the {ketchup} gives you any {ketchup}, it would like to present a little water.`,
-    `The recipe needs a teaspoon of the {mustard}. Big day. It's called its family.`,
+    `The recipe needs a teaspoon of the {mustard}. Big day. It has phoned its family.`,
   ],
   good: [
     `The {chutney} was a gift. All {chutney} was a gift.`,

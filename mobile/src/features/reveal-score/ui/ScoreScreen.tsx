@@ -2,7 +2,7 @@ import type { ScanItem } from "@fridge/core";
 import { router } from "expo-router";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { View } from "react-native";
+import { Platform, View, type ViewStyle } from "react-native";
 import { useAccess } from "@/entities/member";
 import { FoodChecklist, useIsCorrectable, useLatestScan, useScan, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
@@ -20,6 +20,9 @@ import { ScoreSummary } from "./ScoreSummary";
 import { SeenFoods } from "./SeenFoods";
 import { ShareCard } from "./share-card/ShareCard";
 import { Takes } from "./Takes";
+
+/** A browser would hold the summary still when the joke gets shorter, and so move the chips. */
+const UNANCHORED = Platform.select({ web: { overflowAnchor: "none" } as ViewStyle });
 
 export interface ScoreScreenProps {
   id: string;
@@ -85,7 +88,7 @@ function ScoreResult({ stored, album, isLatest, isCurrent, isOpen, isFresh, canA
         action={<Button compact variant="quiet" label={t("common:done")} onPress={leaveScreen} style={styles.done} />}
         footer={<ScoreActions sharing={sharing} canCook={isLatest} />}
       >
-        <Scroller ref={scroller} onScroll={onScroll} scrollEventThrottle={16}>
+        <Scroller ref={scroller} onScroll={onScroll} scrollEventThrottle={16} style={UNANCHORED}>
           <View style={[styles.top, room !== undefined && { height: room }]}>
             <View onLayout={onSummaryLayout} style={room !== undefined && styles.unbounded}>
               <ScoreSummary

@@ -14,7 +14,7 @@ export function embeddedScanner(open: OpenModel, onTrouble?: (news: string) => v
     close: model.close,
     async scan(photo, restrictions, signal) {
       const sighting = await model.look(photo, signal);
-      if (!sighting.isFridge) return { ...NOT_A_FRIDGE, scanner: "embedded" };
+      if (!sighting.isFridge) return { ...NOT_A_FRIDGE, ...sighting, scanner: "embedded" };
       return {
         ...sighting,
         ...rateFridge(sighting.items),

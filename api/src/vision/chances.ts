@@ -5,13 +5,14 @@ import type { Commonness, Cue } from "./prompts/cue";
 import type { Rect } from "./tiles";
 
 /** How much a higher cosine counts. About half the model's own figure, as a window often holds several things. */
-const SHARPNESS = 50;
+const SHARPNESS = 46;
 /** The share of a photo's average window that is taken off each window: what is everywhere is light and shelves. */
-const BACKDROP = 0.5;
+const BACKDROP = 0.6;
 const PRIORS: Record<Commonness, number> = { staple: 1, common: 0.6, occasional: 0.36, rare: 0.22 };
 /** A food is not likelier for having more prompts, so its prior is partly shared among them. */
 const SHARING = 0.3;
 const USUAL_PROMPTS = 3;
+const CLUTTER_PRIOR = 0.7;
 
 /** A window of the photo, and its cosine with each prompt. */
 export interface Window {
@@ -35,7 +36,7 @@ const witnesses = once(() =>
 
 const priorOf = ([, commonness, ...looks]: Cue) => PRIORS[commonness] / ((looks.length + 1) / USUAL_PROMPTS) ** SHARING;
 const priors = PROMPTS.map(prompt =>
-  prompt.kind === "food" ? priorOf(prompt.cue) : Number(prompt.kind === "clutter"),
+  prompt.kind === "food" ? priorOf(prompt.cue) : CLUTTER_PRIOR * Number(prompt.kind === "clutter"),
 );
 
 // These two use plain loops, as they run on the server's thread.

@@ -2,43 +2,59 @@ import maxBy from "lodash/maxBy";
 import sumBy from "lodash/sumBy";
 import type { Glimpse } from "./chances";
 import { CUES } from "./prompts";
-import { centreOf, edgeOf, gapBetween, type Rect } from "./tiles";
+import { centreOf, edgeOf, gapBetween, nearness, type Rect } from "./tiles";
 
 /** Windows add up as a norm of this power, so one clear view outweighs many vague ones. */
 const POWER = 4;
-/** Windows this many edges from a food's best window, or fewer, are taken to show the same thing. */
+/** Windows this far from a food's best window are taken to show the same thing. In edges of a first-look window. */
 const SAME_THING = 0.8;
+/** How far from the best window the others still have much say, in the same edges. */
+const SAY_REACH = 0.5;
 
 export interface Evidence {
   name: string;
   /** One window with no doubt at all gives 1. */
   strength: number;
+  /** The food's average chance around its best window. It is low when one window alone was fooled. */
+  agreement: number;
   /** Where the food is most likely to be. */
   rect: Rect;
 }
 
-interface Weighed {
+interface View {
   rect: Rect;
-  weight: number;
+  chance: number;
 }
 
+const weightOf = ({ chance }: View) => chance ** POWER;
+
 /** The weighted average of some windows, widened by how far their centres are scattered. */
-function blend(windows: readonly Weighed[]): Rect {
-  const total = sumBy(windows, ({ weight }) => weight);
-  const mean = (of: (rect: Rect) => number) => sumBy(windows, ({ rect, weight }) => weight * of(rect)) / total;
+function blend(views: readonly View[]): Rect {
+  const total = sumBy(views, weightOf);
+  const mean = (of: (rect: Rect) => number) => sumBy(views, view => weightOf(view) * of(view.rect)) / total;
   const [x, y] = [mean(rect => centreOf(rect).x), mean(rect => centreOf(rect).y)];
   const width = mean(rect => rect.width) + Math.sqrt(mean(rect => (centreOf(rect).x - x) ** 2));
   const height = mean(rect => rect.height) + Math.sqrt(mean(rect => (centreOf(rect).y - y) ** 2));
   return { left: x - width / 2, top: y - height / 2, width, height };
 }
 
-/** The evidence for every food, in the order of `CUES`. */
+export const strengthOf = (glimpses: readonly Glimpse[], food: number): number =>
+  sumBy(glimpses, ({ chances }) => (chances[food] ?? 0) ** POWER) ** (1 / POWER);
+
+/** The evidence for every food, in the order of `CUES`. The first look's glimpses come first. */
 export function weighEvidence(glimpses: readonly Glimpse[]): Evidence[] {
-  return CUES.flatMap(([name], food) => {
-    const windows = glimpses.map(({ rect, chances }) => ({ rect, weight: (chances[food] ?? 0) ** POWER }));
-    const best = maxBy(windows, ({ weight }) => weight)?.rect;
-    if (!best) return [];
-    const near = windows.filter(({ rect }) => gapBetween(rect, best) <= SAME_THING * edgeOf(best));
-    return { name, strength: sumBy(windows, ({ weight }) => weight) ** (1 / POWER), rect: blend(near) };
+  const [first] = glimpses;
+  if (!first) return [];
+  const edge = edgeOf(first.rect);
+  return CUES.map(([name], food) => {
+    const views = glimpses.map(({ rect, chances }) => ({ rect, chance: chances[food] ?? 0 }));
+    const best = (maxBy(views, ({ chance }) => chance) ?? first).rect;
+    const say = ({ rect }: View) => nearness(rect, best, SAY_REACH * edge);
+    return {
+      name,
+      strength: strengthOf(glimpses, food),
+      agreement: sumBy(views, view => say(view) * view.chance) / sumBy(views, say),
+      rect: blend(views.filter(({ rect }) => gapBetween(rect, best) <= SAME_THING * edge)),
+    };
   });
 }

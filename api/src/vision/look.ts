@@ -1,14 +1,13 @@
 import type { Sighting } from "@fridge/core";
-import { cautionFor } from "./caution";
 import { backdropOf, glimpse, type Window } from "./chances";
 import { judge } from "./confidence";
 import { chooseCrops } from "./crops";
 import { weighEvidence } from "./evidence";
+import { findFlaw } from "./flaws";
 import type { Matcher } from "./matcher";
 import { MODEL } from "./model";
-import { measureQuality } from "./quality";
 import { centredWindow, edgeOf, openPicture, placeWindow, type Rect, tilesOver, windowsOf } from "./tiles";
-import { nameFoods, showsFridge } from "./verdict";
+import { nameFoods, sawLittle, showsFridge } from "./verdict";
 
 const TILES = 12;
 const WHOLE_TILE = centredWindow(MODEL.gridEdge);
@@ -32,19 +31,22 @@ export async function look(matcher: Matcher, photo: Buffer, signal?: AbortSignal
   }
 
   const all = { left: 0, top: 0, width: picture.width, height: picture.height };
-  const whole = await match([all], [WHOLE_TILE]);
-  if (!whole.some(({ cosines }) => showsFridge(cosines))) return { isFridge: false, items: [], maybe: [] };
+  const [whole, flaw] = await Promise.all([match([all], [WHOLE_TILE]), findFlaw(photo)]);
+  if (!whole.some(({ cosines }) => showsFridge(cosines))) {
+    // A fridge can be too dark or blurred to be known for one.
+    return { isFridge: false, items: [], maybe: [], ...(flaw && { caution: flaw }) };
+  }
 
   const tiles = tilesOver(picture, TILES);
-  const [windows, quality] = await Promise.all([match(tiles, TILE_WINDOWS), measureQuality(photo)]);
+  const windows = await match(tiles, TILE_WINDOWS);
   const backdrop = backdropOf(windows);
   const first = windows.map(window => glimpse(window, backdrop));
-  const evidence = weighEvidence(first);
 
-  const crops = chooseCrops(evidence, picture, CROP_SCALE * edgeOf(tiles[0] ?? all));
+  const crops = chooseCrops(weighEvidence(first), picture, CROP_SCALE * edgeOf(tiles[0] ?? all));
   const second = (await match(crops, CROP_WINDOWS)).map(window => glimpse(window, backdrop));
 
-  const foods = nameFoods(judge(evidence, weighEvidence(second), weighEvidence([...first, ...second])), picture);
-  const caution = cautionFor(quality);
+  const findings = judge(first, second);
+  const foods = nameFoods(findings, picture);
+  const caution = flaw ?? (sawLittle(findings, foods.items) ? "little-seen" : undefined);
   return { isFridge: true, ...foods, ...(caution && { caution }) };
 }

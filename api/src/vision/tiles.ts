@@ -82,6 +82,12 @@ export function gapBetween(one: Rect, other: Rect): number {
   return Math.max(Math.abs(from.x - to.x), Math.abs(from.y - to.y));
 }
 
+/** 1 for the same centre, falling like a bell curve that is `reach` wide. */
+export function nearness(one: Rect, other: Rect, reach: number): number {
+  const [from, to] = [centreOf(one), centreOf(other)];
+  return Math.exp(-((from.x - to.x) ** 2 + (from.y - to.y) ** 2) / (2 * reach ** 2));
+}
+
 /** The edge of a square with the same area. */
 export const edgeOf = ({ width, height }: Size): number => Math.sqrt(width * height);
 

@@ -38,6 +38,11 @@ test("a supermarket shelf is not a fridge", async () => {
   expect(await spotter.look(photo("not-a-fridge"))).toEqual({ isFridge: false, items: [], maybe: [] });
 });
 
+test("a photo too dark to tell says so", async () => {
+  const black = await sharp(photo("fridge")).linear(0.004, 0).jpeg().toBuffer();
+  expect(await spotter.look(black)).toMatchObject({ items: [], caution: "dark" });
+});
+
 test.each([
   [1, 1],
   [1280, 2],

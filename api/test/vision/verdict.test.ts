@@ -6,7 +6,7 @@ import { judge } from "../../src/vision/confidence";
 import { chooseCrops } from "../../src/vision/crops";
 import { weighEvidence } from "../../src/vision/evidence";
 import { CUES, PROMPTS } from "../../src/vision/prompts";
-import { nameFoods } from "../../src/vision/verdict";
+import { nameFoods, sawLittle } from "../../src/vision/verdict";
 
 const PICTURE = { width: 1000, height: 500 };
 
@@ -16,13 +16,14 @@ const windowOf = (phrases: string[], left = 100, top = 100) => ({
   cosines: Float32Array.from(PROMPTS, ({ text }) => (phrases.some(one => text === `a photo of ${one}.`) ? 0.3 : 0)),
 });
 type Window = ReturnType<typeof windowOf>;
-const shelf = windowOf(["an empty fridge shelf"]);
-const glimpses = (windows: Window[]) => windows.map(window => glimpse(window, backdropOf([shelf])));
+const shelf = windowOf(["an empty fridge shelf"], 500, 400);
+/** A food's window is never alone: those that overlap it show mostly shelf. */
+const withNeighbours = (window: Window) => [window, ...[1, 2, 3, 4].map(() => ({ ...shelf, rect: window.rect }))];
+const glimpses = (windows: Window[]) =>
+  windows.flatMap(withNeighbours).map(window => glimpse(window, backdropOf([shelf])));
 
-function seen(first: Window[], second = first) {
-  const looks = [[shelf, ...first], second, [shelf, ...first, ...second]];
-  return nameFoods(judge(...looks.map(windows => weighEvidence(glimpses(windows)))), PICTURE);
-}
+const findings = (first: Window[], second = first) => judge(glimpses([shelf, ...first]), glimpses(second));
+const seen = (first: Window[], second = first) => nameFoods(findings(first, second), PICTURE);
 
 function said(first: Window[], second = first) {
   const { items, maybe } = seen(first, second);
@@ -66,6 +67,14 @@ test("only foods in doubt get a closer look, and two in one place share it", () 
   const sure = Array.from({ length: 5 }, () => windowOf(["banana"], 0, 0));
   const evidence = weighEvidence(glimpses([...sure, windowOf(["sour cream", "yogurt"], 900, 200)]));
   expect(chooseCrops(evidence, PICTURE, 200)).toEqual([{ left: 800, top: 150, width: 200, height: 200 }]);
+});
+
+test("few foods are a reason for caution only if much else seems to be there", () => {
+  const lookAlikes = CUES.filter(([, commonness]) => commonness === "occasional").map(([name]) => name);
+  const vague = lookAlikes.slice(0, 40).map((name, at) => windowOf([name, "a plastic bag"], 200 * at, 300));
+  const banana = windowOf(["banana"]);
+  const little = (windows: Window[]) => sawLittle(findings(windows), seen(windows).items);
+  expect([little([]), little([banana]), little([banana, ...vague])]).toEqual([false, false, true]);
 });
 
 test("any sighting fits the reply: no food twice, surest first, and boxes inside the photo", () => {

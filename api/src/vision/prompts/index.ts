@@ -1,10 +1,14 @@
 import type { Cue } from "./cue";
-import { GROCERIES } from "./groceries";
-import { PRODUCE } from "./produce";
-import { PROTEIN_AND_DAIRY } from "./protein-and-dairy";
+import { DAIRY } from "./dairy";
+import { DRINKS } from "./drinks";
+import { FRUIT } from "./fruit";
+import { MEALS } from "./meals";
+import { PROTEIN } from "./protein";
+import { SAUCES } from "./sauces";
 import { CLUTTER, FRIDGE_SCENES, OTHER_SCENES } from "./scenery";
+import { VEGETABLES } from "./vegetables";
 
-export const CUES: readonly Cue[] = [...PRODUCE, ...PROTEIN_AND_DAIRY, ...GROCERIES];
+export const CUES: readonly Cue[] = [VEGETABLES, FRUIT, PROTEIN, DAIRY, SAUCES, DRINKS, MEALS].flat();
 
 export type Prompt = { text: string } & ({ kind: "food"; cue: Cue } | { kind: "clutter" | "fridge" | "other scene" });
 

@@ -50,12 +50,15 @@ export function backdropOf(windows: readonly Window[]): Float64Array {
   return backdrop;
 }
 
-/** Within a window, foods compete with each other and with clutter. */
-export function glimpse({ rect, cosines }: Window, backdrop: Float64Array): Glimpse {
+/** Within a window, foods compete with each other and with clutter. `trust` scales all their chances. */
+export function glimpse({ rect, cosines }: Window, backdrop: Float64Array, trust: number): Glimpse {
   const odds = new Float64Array(priors.length);
   let total = 0;
   for (let at = 0; at < odds.length; at++) {
     total += odds[at] = (priors[at] ?? 0) * Math.exp(SHARPNESS * ((cosines[at] ?? 0) - (backdrop[at] ?? 0)));
   }
-  return { rect, chances: witnesses().map(prompts => prompts.reduce((sum, at) => sum + (odds[at] ?? 0), 0) / total) };
+  return {
+    rect,
+    chances: witnesses().map(prompts => (trust * prompts.reduce((sum, at) => sum + (odds[at] ?? 0), 0)) / total),
+  };
 }

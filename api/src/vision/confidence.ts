@@ -8,7 +8,7 @@ export interface Finding extends Pick<Evidence, "name" | "rect"> {
 /** Crops go where a food already seems to be, so what they show counts for a little less. */
 const SECOND_LOOK = 0.7;
 /** A logistic regression on model-labelled photos. Fit it again after any large change to the evidence. */
-const WEIGHTS = { base: -1.42, logStrength: 0.89, agreement: 10.75 };
+const WEIGHTS = { base: -1.69, logStrength: 0.76, agreement: 11.92 };
 
 /** For every food, the chance that it is in the fridge. */
 export function judge(first: readonly Glimpse[], second: readonly Glimpse[]): Finding[] {

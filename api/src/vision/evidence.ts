@@ -1,4 +1,6 @@
 import maxBy from "lodash/maxBy";
+import memoize from "lodash/memoize";
+import sum from "lodash/sum";
 import sumBy from "lodash/sumBy";
 import type { Glimpse } from "./chances";
 import { CUES } from "./prompts";
@@ -10,6 +12,8 @@ const POWER = 4;
 const SAME_THING = 0.8;
 /** How far from the best window the others still have much say, in the same edges. */
 const SAY_REACH = 0.5;
+/** A food's best window is the one that its neighbours agree with most, among this many of the likeliest. */
+const CANDIDATES = 8;
 
 export interface Evidence {
   name: string;
@@ -26,7 +30,8 @@ interface View {
   chance: number;
 }
 
-const weightOf = ({ chance }: View) => chance ** POWER;
+/** Never zero, so that a food seen nowhere still has a place. */
+const weightOf = ({ chance }: View) => chance ** POWER + Number.EPSILON;
 
 /** The weighted average of some windows, widened by how far their centres are scattered. */
 function blend(views: readonly View[]): Rect {
@@ -46,15 +51,23 @@ export function weighEvidence(glimpses: readonly Glimpse[]): Evidence[] {
   const [first] = glimpses;
   if (!first) return [];
   const edge = edgeOf(first.rect);
+  const saysAround = memoize((centre: Rect) => {
+    const says = glimpses.map(({ rect }) => nearness(rect, centre, SAY_REACH * edge));
+    const total = sum(says);
+    return says.map(say => say / total);
+  });
+
   return CUES.map(([name], food) => {
     const views = glimpses.map(({ rect, chances }) => ({ rect, chance: chances[food] ?? 0 }));
-    const best = (maxBy(views, ({ chance }) => chance) ?? first).rect;
-    const say = ({ rect }: View) => nearness(rect, best, SAY_REACH * edge);
-    return {
-      name,
-      strength: strengthOf(glimpses, food),
-      agreement: sumBy(views, view => say(view) * view.chance) / sumBy(views, say),
-      rect: blend(views.filter(({ rect }) => gapBetween(rect, best) <= SAME_THING * edge)),
-    };
+    const candidates = views
+      .toSorted((a, b) => b.chance - a.chance)
+      .slice(0, CANDIDATES)
+      .map(({ rect }) => ({
+        centre: rect,
+        agreement: saysAround(rect).reduce((total, say, at) => total + say * (views[at]?.chance ?? 0), 0),
+      }));
+    const { centre = first.rect, agreement = 0 } = maxBy(candidates, "agreement") ?? {};
+    const rect = blend(views.filter(view => gapBetween(view.rect, centre) <= SAME_THING * edge));
+    return { name, strength: strengthOf(glimpses, food), agreement, rect };
   });
 }

@@ -2,6 +2,7 @@ import type { Sighting } from "@fridge/core";
 import { backdropOf, glimpse, type Window } from "./chances";
 import { judge } from "./confidence";
 import { chooseCrops } from "./crops";
+import { trustByDetail } from "./detail";
 import { weighEvidence } from "./evidence";
 import { findFlaw } from "./flaws";
 import type { Matcher } from "./matcher";
@@ -40,10 +41,16 @@ export async function look(matcher: Matcher, photo: Buffer, signal?: AbortSignal
   const tiles = tilesOver(picture, TILES);
   const windows = await match(tiles, TILE_WINDOWS);
   const backdrop = backdropOf(windows);
-  const first = windows.map(window => glimpse(window, backdrop));
+  const trustIn = await trustByDetail(
+    photo,
+    picture,
+    windows.map(({ rect }) => rect),
+  );
+  const read = (window: Window) => glimpse(window, backdrop, trustIn(window.rect));
+  const first = windows.map(read);
 
   const crops = chooseCrops(weighEvidence(first), picture, CROP_SCALE * edgeOf(tiles[0] ?? all));
-  const second = (await match(crops, CROP_WINDOWS)).map(window => glimpse(window, backdrop));
+  const second = (await match(crops, CROP_WINDOWS)).map(read);
 
   const findings = judge(first, second);
   const foods = nameFoods(findings, picture);

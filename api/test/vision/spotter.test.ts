@@ -32,6 +32,14 @@ test("it names packaged foods in a lived-in fridge", async () => {
   const { items } = await spotter.look(photo("lived-in-fridge"));
   expect(names(items)).toEqual(expect.arrayContaining(["milk", "orange juice"]));
   expect(names(items)).not.toContain("banana");
+
+  const centreOf = (food: string) => {
+    const { x, y, width, height } = items.find(({ name }) => name === food).box;
+    return [x + width / 2, y + height / 2];
+  };
+  const near = (...wanted: number[]) => wanted.map(value => expect.closeTo(value, 0.8));
+  expect(centreOf("milk")).toEqual(near(0.33, 0.16));
+  expect(centreOf("egg")).toEqual(near(0.35, 0.43));
 });
 
 test("a supermarket shelf is not a fridge", async () => {

@@ -20,7 +20,7 @@ const shelf = windowOf(["an empty fridge shelf"], 500, 400);
 /** A food's window is never alone: those that overlap it show mostly shelf. */
 const withNeighbours = (window: Window) => [window, ...[1, 2, 3, 4].map(() => ({ ...shelf, rect: window.rect }))];
 const glimpses = (windows: Window[]) =>
-  windows.flatMap(withNeighbours).map(window => glimpse(window, backdropOf([shelf])));
+  windows.flatMap(withNeighbours).map(window => glimpse(window, backdropOf([shelf]), 1));
 
 const findings = (first: Window[], second = first) => judge(glimpses([shelf, ...first]), glimpses(second));
 const seen = (first: Window[], second = first) => nameFoods(findings(first, second), PICTURE);
@@ -61,6 +61,13 @@ test("a second look settles the doubt", () => {
 test("a food's box lies where it was seen best, not between two sightings", () => {
   const { items } = seen([windowOf(["egg"], 800, 300), windowOf(["egg", "a bowl"], 0, 0)]);
   expect(items[0].box).toEqual({ x: 0.8, y: 0.6, width: 0.1, height: 0.2 });
+});
+
+test("a lone window that echoes a food does not take its box", () => {
+  const carton = Array.from({ length: 3 }, () => windowOf(["egg", "a carton"], 800, 300));
+  const echo = [windowOf(["egg"], 0, 0), ...Array.from({ length: 3 }, () => windowOf(["a wall"], 0, 0))];
+  const { items, maybe } = seen([...echo, ...carton]);
+  expect([...items, ...maybe][0].box).toMatchObject({ x: 0.8, y: 0.6 });
 });
 
 test("only foods in doubt get a closer look, and two in one place share it", () => {

@@ -2,6 +2,7 @@
 // FILE is what eval/scan.ts wrote for DIR. COUNT of its fridges are each spoilt in one way and scanned again.
 import { readFileSync } from "node:fs";
 import { join } from "node:path";
+import { householdOf } from "@fridge/core";
 import sharp, { type Sharp } from "sharp";
 import { preparePhoto } from "../api/src/photo";
 import { createScanner } from "../api/src/scanners";
@@ -71,7 +72,7 @@ try {
     if (!spoil) continue;
     const photo = await preparePhoto(readFileSync(join(folder, label.file)));
     const spoilt = await (await spoil(photo, await sharp(photo).metadata())).jpeg().toBuffer();
-    const { isFridge, items, caution } = await scanner.scan(await preparePhoto(spoilt), []);
+    const { isFridge, items, caution } = await scanner.scan(await preparePhoto(spoilt), householdOf());
     const after = mark(namesOf(items), label, accepted).found;
     rows.push({ file: label.file, way, before, after, isFridge, caution });
   }

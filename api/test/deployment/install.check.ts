@@ -38,6 +38,7 @@ async function expectItWorks(program: string) {
   const page = await (await fetch(`${server.url}/history`)).text();
   const bundle = await fetch(new URL(/<script src="([^"]+)"/.exec(page)[1], server.url));
   expect(await bundle.text()).toContain("Scan fridge");
+  expect(await (await fetch(`${server.url}/service-worker.js`)).text()).toContain(new URL(bundle.url).pathname);
   expect((await server.recipes({ diet: "vegan" })).body.results).toHaveLength(20);
   expect((await server.scan(FRIDGE)).body.items).toEqual(reply.items);
   expect(await server.close()).toBe(0);

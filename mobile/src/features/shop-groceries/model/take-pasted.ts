@@ -11,7 +11,7 @@ export function takePasted(text: string): "taken" | "unsaved" | { fault: LinkFau
   const pasted = readPasted(text);
   if (!pasted || "fault" in pasted) return pasted;
   if ("reply" in pasted) {
-    router.push({ pathname: "/bought", params: { "#": pasted.reply } });
+    router.push(`/bought#${pasted.reply}`);
     return "taken";
   }
   const count = restoreList(getKitchen(), pasted.lines, Date.now()).put.filter(({ kind }) => kind === "item").length;

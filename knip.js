@@ -7,7 +7,7 @@ export default {
   workspaces: {
     ".": { entry: ["bench/*.bench.ts", "eval/*.ts"], ignoreDependencies: packed },
     core: { includeEntryExports: true },
-    api: { entry: ["scripts/*.ts", "test/deployment/*.check.ts"] },
+    api: { entry: ["scripts/*.ts", "test/deployment/*.check.ts"], ignoreBinaries: ["openssl"] },
     mobile: {
       entry: [
         "app/**/*.tsx",

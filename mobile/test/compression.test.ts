@@ -1,4 +1,4 @@
-import fc from "fast-check";
+import * as fc from "fast-check";
 import { compression } from "@/shared/lib/storage/compression.web";
 
 test("any record survives a browser's compression, in characters that JSON leaves alone", () => {

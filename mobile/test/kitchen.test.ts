@@ -9,7 +9,7 @@ import {
   usedUpQuestions,
   weekStartOf,
 } from "@fridge/core";
-import fc from "fast-check";
+import * as fc from "fast-check";
 import { logCook, removeCook } from "@/entities/cook-log";
 import { changeKitchen, getKitchen, tidyKitchen } from "@/entities/kitchen";
 import { createProfile, getHousehold, setListPreferences } from "@/entities/member";

@@ -132,9 +132,10 @@ test("six weeks of scans, shopping, cooking, swaps, corrections and restarts", (
           const before = life.entries;
           ACTS[name](life, pick, foods);
           for (const entry of life.entries.filter(({ id }) => !everything.has(id))) log[entry.kind]?.push(entry);
-          if (name === "untick")
-            for (const { id } of before.filter(entry => !life.entries.includes(entry)))
-              (log.unticked.add(id), everything.delete(id));
+          for (const { id } of name === "untick" ? before.filter(entry => !life.entries.includes(entry)) : []) {
+            log.unticked.add(id);
+            everything.delete(id);
+          }
           for (const entry of life.entries) everything.set(entry.id, entry);
           if (name === "shop") expect(life.toBuy).toEqual([]);
         }

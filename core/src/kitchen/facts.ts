@@ -11,6 +11,8 @@ export interface ScanFact {
   seen: readonly string[];
   /** What the user added to the scan. */
   confirmed: readonly string[];
+  /** A poor photo says nothing of the foods that it missed. */
+  isProvisional?: boolean;
 }
 
 interface CookFact {

@@ -57,6 +57,8 @@ export function inventoryOf(kitchen: Kitchen): KitchenFood[] {
     );
     const isNearlyOut = ({ keepsUntil, hadUntil }: Lot) =>
       hadUntil >= kitchen.today && keepsUntil < kitchen.today + SOON_MS;
+    // What the household does not eat may be a housemate's, and nobody is urged to drink.
+    const isForDinner = (lot: Lot) => kitchen.stock.fitOf(lot) !== "no" && ref.food?.group !== "alcohol";
     const mayNotFit = lots.some(lot => kitchen.stock.fitOf(lot) === "depends");
     const lastDate = dinners.at(-1)?.date ?? 0;
     return {
@@ -66,7 +68,7 @@ export function inventoryOf(kitchen: Kitchen): KitchenFood[] {
       place,
       doubt,
       isVouchedFor: mayNotFit ? false : isVouchedFor(kitchen, ref) || undefined,
-      isToUseSoon: doubt !== "used" && lots.some(isNearlyOut),
+      isToUseSoon: doubt !== "used" && lots.some(lot => isNearlyOut(lot) && isForDinner(lot)),
       neededOn: dinners[0]?.date,
       shouldFreeze: lots.some(
         lot => lot.origin === "bought" && lot.keepsUntil >= kitchen.today && shouldFreeze(ref, lot.at, lastDate),

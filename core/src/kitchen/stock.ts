@@ -77,11 +77,12 @@ function afterWord(lots: Lot[], { id, at, name, says, forDinners }: EntryOf<"sai
 export const outlastsScan = (lot: Lot, at: number): boolean =>
   lot.origin !== "seen" && at < Math.max(lot.keepsUntil, (lot.heldFor.at(-1) ?? 0) + DAY_MS);
 
-function afterScan(before: Lot[], { id, at, seen, confirmed }: ScanFact): Lot[] {
+function afterScan(before: Lot[], { id, at, seen, confirmed, isProvisional }: ScanFact): Lot[] {
   const source = { at, sourceId: id, isFromScan: true };
-  const kept = before.filter(lot => outlastsScan(lot, at));
-  const sighted = seen.map(name => {
-    const ref = readFood(name, "fridge");
+  const refs = seen.map(name => readFood(name, "fridge"));
+  const isMissed = (lot: Lot) => !refs.some(({ key }) => key === lot.ref.key);
+  const kept = before.filter(lot => outlastsScan(lot, at) || (isProvisional && isMissed(lot)));
+  const sighted = refs.map(ref => {
     // What the scan saw is most likely what was bought, and not another pack of it.
     const known = sumBy(kept, lot => (goesBy(lot, ref) ? surePacks(lot) : 0));
     return newLot(ref, Math.max(0, 1 - known), { ...source, origin: "seen" });

@@ -173,6 +173,16 @@ describe("a later scan", () => {
     expect(names(inventoryOf(life.kitchen).map(({ ref }) => ref))).toEqual(["cabbage", "parmesan"]);
   });
 
+  test("removes nothing while it is provisional", () => {
+    const life = new Life([], { fridge: ["carrot", "butter"] }).wait(2).scan(["milk", "carrot"]);
+    life.scans = life.scans.with(-1, { ...life.scans.at(-1), isProvisional: true });
+    expect(life.kitchen.lots.flatMap(({ origin, name }) => (origin === "seen" ? name : []))).toEqual([
+      "butter",
+      "milk",
+      "carrot",
+    ]);
+  });
+
   test("asks about eight foods at most, the plan's first, and never what was eaten or is in the cupboard", () => {
     const seen = [
       "ketchup",
@@ -217,4 +227,9 @@ test("general names in the cupboard count, and spices are spices", () => {
 test("what keeps least is to use soon", () => {
   const { kitchen } = new Life([], { fridge: ["shrimp", "mustard", "carrot"] });
   expect(inventoryOf(kitchen).filter(({ isToUseSoon }) => isToUseSoon)).toMatchObject([{ ref: { name: "shrimp" } }]);
+});
+
+test("nobody is told to use soon what they do not eat, or to drink", () => {
+  const { kitchen } = new Life([], { fridge: ["chicken", "wine"], diets: ["vegan"] });
+  expect(inventoryOf(kitchen).filter(({ isToUseSoon }) => isToUseSoon)).toEqual([]);
 });

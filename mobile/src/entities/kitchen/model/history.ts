@@ -1,4 +1,11 @@
-import { datedDinners, openingBalance, weekStartOf, withScansOnly, type KitchenHistory } from "@fridge/core";
+import {
+  datedDinners,
+  isProvisional,
+  openingBalance,
+  weekStartOf,
+  withScansOnly,
+  type KitchenHistory,
+} from "@fridge/core";
 import { cooksSince } from "@/entities/cook-log/@x/kitchen";
 import { getProfile } from "@/entities/member/@x/kitchen";
 import { findRecipe } from "@/entities/recipe/@x/kitchen";
@@ -21,11 +28,12 @@ export function readHistory(now: number): KitchenHistory {
     balance: start,
     entries: [...unmovedEntries(now), ...entries.since("")],
     cupboard: getProfile().cupboard,
-    scans: scansSince(timedId(start.at, "")).map(({ id, items, asScanned }) => {
+    scans: scansSince(timedId(start.at, "")).map(scan => {
+      const { id, items, asScanned } = scan;
       const scanned = new Set((asScanned?.items ?? items).map(({ name }) => name));
       const names = items.map(({ name }) => name);
       const [seen, confirmed] = [names.filter(name => scanned.has(name)), names.filter(name => !scanned.has(name))];
-      return { id, at: timeOfId(id), seen, confirmed };
+      return { id, at: timeOfId(id), seen, confirmed, isProvisional: isProvisional(scan) };
     }),
     cooks: cooks.flatMap(({ id, recipeId, usedUp = [] }) => {
       const recipe = findRecipe(recipeId);

@@ -6,5 +6,5 @@ export { packsUsed } from "./packs";
 export { packsBought, pickUpFor } from "./pick-up";
 export { purchaseFor, soldUnitOf, SWELLING, type Purchase } from "./purchase";
 export * from "./quantity";
-export { CONTAINERS, GRAMS, isSize, ML, quantityOf, readUnit, TRACES } from "./units";
+export { CONTAINERS, GRAMS, isSize, misspeltUnit, ML, quantityOf, readUnit, TRACES } from "./units";
 export { pieceWeight } from "./weights";

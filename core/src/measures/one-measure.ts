@@ -18,7 +18,7 @@ const POURED: readonly FoodGroup[] = [
 
 export const isPoured = (ref: FoodRef): boolean =>
   POURED.some(group => group === nearestFood(ref)?.group) ||
-  /\b(?:oil|syrup|milk|honey|soup|sauce|marinade|dressing)$/.test(ref.name);
+  /\b(?:oil|syrup|milk|honey|soup|sauce|marinade|dressing|liquid|liqueur|paste|puree)$/.test(ref.name);
 
 /** Several measures as one: a weight, or else that of the largest part. Undefined when there is no amount. */
 export function inOneMeasure(ref: FoodRef, quantity: Quantity, units: Household["units"]): Measured | undefined {

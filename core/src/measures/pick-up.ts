@@ -44,7 +44,8 @@ const [LIGHT_PIECE, HEAVY_PIECE] = [50, 300];
 function inPacks(ref: FoodRef, used: number): PickUp {
   const holder = holderOf(ref);
   const nearest = Math.round(used);
-  const count = holder !== "dozen" && nearest >= 1 && used <= nearest * PACK_SPREAD ? nearest : wholeUp(used);
+  const most = Math.max(nearest * PACK_SPREAD, packOf(ref).spread ?? 0);
+  const count = holder !== "dozen" && nearest >= 1 && used <= most ? nearest : wholeUp(used);
   const isOnePack = count === 1 && !ALWAYS_COUNTED.has(holder);
   return { amount: [holder, count], isOnePack, packs: Math.max(count, used) };
 }

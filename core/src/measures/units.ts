@@ -1,3 +1,4 @@
+import { distance } from "fastest-levenshtein";
 import pluralize from "pluralize";
 import { remember } from "../foods/remember";
 import { SOME, type Quantity } from "./quantity";
@@ -101,6 +102,13 @@ export const readUnit = remember((spelling): { measure: string; size: number } |
     .replace(/^(oz|ounce|g|ml|lb)s? (?:can|tin|jar|bag|box|package|pkg|block|bottle)$/, "$1");
   return UNITS.get(word) ?? UNITS.get(word.replace(/s$/, "")) ?? UNITS.get(pluralize.singular(word));
 });
+
+/** The one counted unit whose plural is a letter away from this word: "loves" are cloves. */
+export function misspeltUnit(word: string): string | undefined {
+  const spellings = [...UNITS].filter(([spelling, { measure }]) => spelling.length > 3 && COUNTED.includes(measure));
+  const near = spellings.filter(([spelling]) => distance(word.toLowerCase(), `${spelling}s`) === 1);
+  return near.length === 1 ? near[0]?.[0] : undefined;
+}
 
 /** The provider writes "4 servings" where the author gave no amount, so an unknown unit is no amount either. */
 export function quantityOf(amount: number, unit: string): Quantity {

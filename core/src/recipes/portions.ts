@@ -47,7 +47,12 @@ function read(ingredient: Ingredient): Portion[] {
   const isOptional = /\boptional\b/i.test(ingredient.original);
   const calls = withAmountShared(callsIn(line), line);
   return calls.flatMap(({ names, amount = calls.length === 1 ? providersAmount(ingredient) : undefined }) => {
-    const clues = { hint, form: formIn(calls.length === 1 ? line : "", amount), isMeasured: amount !== undefined };
+    const clues = {
+      hint,
+      line,
+      form: formIn(calls.length === 1 ? line : "", amount),
+      isMeasured: amount !== undefined,
+    };
     const foods = names.map(name => foodsNamed(name, clues));
     const choices = names.length === 1 ? foods.flat().map(ref => [ref]) : [foods.flat()];
     return choices.flatMap(refs => {

@@ -16,6 +16,9 @@ const CUTS_OF_TOMATO: typeof BUYING_WORDS = [
   ["whole", /^[^,]*\bwhole\b/i],
 ];
 
+/** The table has one row for each filled pasta, whatever is in it. */
+const FILLINGS: typeof BUYING_WORDS = [["cheese", /\bcheese (?:tortell|ravioli)/i]];
+
 /** A food's name, after each buying word that all these portions agree on. */
 export function shoppersName({ key, name, food }: FoodRef, portions: readonly Portion[]): string {
   const allAsk = (asks: (portion: Portion) => boolean) => portions.length > 0 && portions.every(asks);
@@ -27,7 +30,9 @@ export function shoppersName({ key, name, food }: FoodRef, portions: readonly Po
     food?.group === "legume" && allAsk(({ options }) => options.some(ref => ref.key === key && ref.form === "canned"));
   const lead = [
     ...(isCanned ? ["canned"] : []),
-    ...agreed(BUYING_WORDS),
+    // A whole bird's line may offer boneless pieces in its place.
+    ...(name.startsWith("whole ") && food?.group === "poultry" ? [] : agreed(BUYING_WORDS)),
+    ...(food?.group === "pasta" ? agreed(FILLINGS) : []),
     ...(name === "fish" ? agreed([["white", /\bwhite\b/i]]) : []),
   ];
   const cut =

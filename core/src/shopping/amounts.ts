@@ -5,9 +5,9 @@ import { GRAMS, isPoured, ML, MOST_SPOONED_ML, wholeUp, type Measured } from "..
 import type { FoodRef } from "../reading";
 
 /** Rounds up to a step, but not for the last 2%: a pound is 450 g. */
-function upTo(step: number, amount: number): number {
+function upTo(step: number, amount: number, slack = 0.02): number {
   const nearest = Math.round(amount / step) * step;
-  return nearest >= amount * 0.98 ? nearest : Math.ceil(amount / step) * step;
+  return nearest >= amount * (1 - slack) ? nearest : Math.ceil(amount / step) * step;
 }
 
 const TWELFTHS: Readonly<Record<number, string>> = { 3: "¼", 4: "⅓", 6: "½", 8: "⅔", 9: "¾" };
@@ -23,7 +23,9 @@ function metric(amount: number, unit: string, thousand: string): string {
 }
 
 function usWeight(grams: number): string {
-  const ounces = upTo(grams < GRAMS.ounce ? 0.5 : 1, grams / GRAMS.ounce);
+  const exact = grams / GRAMS.ounce;
+  // Recipes write an ounce as 30 g.
+  const ounces = exact < 4.3 ? upTo(0.5, exact, 0.06) : upTo(1, exact);
   return ounces < 16 ? `${withFraction(ounces)} oz` : `${withFraction(upTo(0.25, grams / GRAMS.pound))} lb`;
 }
 

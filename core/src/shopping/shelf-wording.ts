@@ -1,7 +1,19 @@
 import type { Household } from "../household";
 import type { EntryOf } from "../kitchen/entries";
-import { inOneMeasure, packsUsed, pickUpFor, scaled, SOME, sumOf, type Measured, type Quantity } from "../measures";
-import type { FoodRef } from "../reading";
+import {
+  inOneMeasure,
+  isPoured,
+  MOST_SPOONED_ML,
+  packsUsed,
+  pickUpFor,
+  scaled,
+  SOME,
+  sumOf,
+  wholeUp,
+  type Measured,
+  type Quantity,
+} from "../measures";
+import { nearestFood, type FoodRef } from "../reading";
 import { measureText } from "./amounts";
 import { readAmount } from "./typed-item";
 import { wordingOf, type Manner, type Wording } from "./wording";
@@ -42,17 +54,24 @@ export function boughtText(ref: FoodRef, ticks: readonly Bought[], units: Units)
 }
 
 const PIECES = ["each", "head", "bulb", "piece"];
+const CUT_FROM_A_PIECE = ["slice", "wedge"];
+
+/** A cupful of something that we cannot weigh, and that may well be solid, has no metric amount. */
+const isUnweighable = (ref: FoodRef, [measure, amount]: Measured, units: Units): boolean =>
+  units === "metric" && measure === "ml" && amount >= MOST_SPOONED_ML && !nearestFood(ref) && !isPoured(ref);
 
 /** What the recipes need, unless what to pick up says it already. */
 export function needText(ref: FoodRef, needed: Quantity, bought: Bought | undefined, units: Units): string | null {
   const need = inOneMeasure(ref, needed, units);
-  if (!need) return null;
+  if (!need || isUnweighable(ref, need, units)) return null;
   const text = measureText(need, ref, units);
   if (!bought || bought.typedAmount !== undefined) return text === bought?.typedAmount ? null : text;
-  const [shown = ""] = amountShown(ref, bought, units) ?? [];
+  const [shown, count] = amountShown(ref, bought, units) ?? ["pack", 1];
   const isMixed = Object.keys(needed).filter(measure => measure !== "some").length > 1;
   const isSaid =
     shown === need[0] ||
+    (shown === "pack" && need[0] === "each" && count === wholeUp(need[1])) ||
+    (shown === "each" && CUT_FROM_A_PIECE.includes(need[0])) ||
     (shown === "g" && isMixed) ||
     (PIECES.includes(shown) && PIECES.some(measure => needed[measure]));
   return isSaid ? null : text;

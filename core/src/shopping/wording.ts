@@ -41,16 +41,19 @@ function nounFor(ref: FoodRef, [measure, amount]: Measured, name: string): strin
     const isCounted = measure === "each" && isPlain && nearestFood(ref)?.plural !== null;
     return isCounted ? (isOne ? pluralize.singular(name) : pluralOf(name)) : name;
   }
-  if (name.endsWith(" fillet")) return isOne ? name : `${name}s`;
+  if (!food.name.endsWith(" roll") && / (?:fillet|roll)$/.test(name)) return isOne ? name : `${name}s`;
   const isSingle = measure === "each" ? isOne : CUTS.includes(measure) || isBulky(ref, pieceWeight(ref));
   if (isSingle || !food.plural) return name;
   return name.includes(food.name) ? name.replace(food.name, food.plural) : pluralOf(name);
 }
 
 export function wordingOf(ref: FoodRef, measured: Measured | undefined, manner: Manner): Wording {
-  const { name, units, isTyped, typedAmount, isMore } = manner;
+  const { units, isTyped, typedAmount, isMore } = manner;
   const [stated, size] = measured ?? ["some", 1];
-  // "4 halibut fillets", not "4 fillets of halibut fillets".
+  const isRoll =
+    stated === "roll" && !isTyped && ref.food?.group === "bread" && !/roll|dough|pastry|crust/.test(ref.name);
+  const name = isRoll ? `${manner.name} roll` : manner.name;
+  // "4 halibut fillets", not "4 fillets of halibut fillets", and likewise "2 ciabatta rolls".
   const measure = typedAmount === undefined && name.endsWith(` ${stated}`) ? "each" : stated;
   const amount = typedAmount ?? (measured ? measureText([measure, size], ref, units) : "");
   const noun = isTyped ? name : nounFor(ref, [measure, size], name);

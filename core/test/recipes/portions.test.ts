@@ -169,3 +169,53 @@ test("any line gives named foods in finite amounts, whatever its spacing", () =>
 test("no more of a stored line is read than a provider may send", () => {
   expect(reading(`1 onion${" ".repeat(RECIPE_LIMITS.line)}${"and 1 leek ".repeat(50_000)}`)).toBe("1 onion");
 });
+
+describe("a slip is mended where only one reading makes sense", () =>
+  reads([
+    ["5 loves of garlic, crushed", "5 clove garlic"],
+    ["3 springs rosemary", "3 sprig rosemary"],
+    ["2 pears", "2 pear"],
+    ["I large leek", "1 leek"],
+    ["3 ounces cans (15 each) chickpeas", "1276 g chickpea"],
+    ["1 box penne cook until tender", "1 box penne"],
+  ]));
+
+describe("a name is read whole", () =>
+  reads([
+    ["1 onion (or onion powder)", "1 onion | onion powder"],
+    ["2 tsp browning and seasoning sauce", "9.9 ml browning and seasoning sauce"],
+    ["2 tsp onion and garlic powder", "4.9 ml onion powder; 4.9 ml garlic powder"],
+    ["1 can tomatoes and green chilies", "1 can canned tomato with green chilies"],
+    ["2 cups Acme Best For Bread Flour", "473 ml acme best for bread flour"],
+    ["1 cup Italian-style breadcrumbs", "237 ml italian breadcrumb"],
+    ["200 ml cream, double or whipping", "200 ml heavy cream"],
+    ["2 tomatoes, crushed", "2 tomato"],
+  ]));
+
+describe("an origin is dropped only from a name that is exact without it", () =>
+  reads([
+    ["1 cup best Spanish arborio rice", "237 ml risotto rice"],
+    ["200 g sweet grape tomatoes", "200 g grape tomato"],
+    ["1 tbsp Thai chili sauce", "14.8 ml thai chili sauce"],
+    ["1 cup vegan Japanese egg noodles", "237 ml vegan japanese egg noodles"],
+  ]));
+
+describe("the amount shows what is meant", () =>
+  reads([
+    ["14.5 oz chopped tomatoes", "411 g canned tomato"],
+    ["1 lb chopped tomatoes", "454 g tomato"],
+    ["15 oz green beans, drained", "425 g canned green bean"],
+    ["300 g tuna", "300 g canned tuna | tuna"],
+    ["300 g tuna, cut into cubes", "300 g tuna"],
+    ["1 cup picante", "237 ml salsa"],
+    ["1 tsp picante", "4.9 ml hot sauce"],
+    ["5 cups jasmine rice, cooked", "473 ml jasmine rice"],
+    ["1 cup jasmine rice, cooked", "237 ml jasmine rice"],
+  ]));
+
+describe("a capitalised title for a part of the dish is no food", () =>
+  reads([
+    ["Lime Cashew Dressing", ""],
+    ["Ranch Dressing", "some ranch dressing"],
+    ["2 tbsp Lime Cashew Dressing", "30 ml lime cashew dressing"],
+  ]));

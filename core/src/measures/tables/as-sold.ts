@@ -76,5 +76,5 @@ export const PART_OF: readonly [part: string, whole: string, gives: Quantity, un
 export const SAME_SHELF = new Set([
   "extra virgin olive oil", "canola oil", "vegetable oil", "sunflower oil", "unsalted butter", "salted butter",
   "yellow onion", "sea salt", "kosher salt", "all-purpose flour", "white sugar", "white rice", "whole milk",
-  "heavy cream", "baby spinach", "button mushroom", "firm tofu", "light soy sauce", "green cabbage",
+  "heavy cream", "baby spinach", "button mushroom", "firm tofu", "light soy sauce", "green cabbage", "grape tomato",
 ]);

@@ -5,6 +5,8 @@ export interface Pack {
   grams: number;
   /** In whole packs, by the piece, or by weight. */
   sold: "packed" | "loose" | "weighed";
+  /** How many times as much the larger brands hold, where that is more than usual. */
+  spread?: number;
 }
 
 const packed = (grams: number): Pack => ({ grams, sold: "packed" });
@@ -12,7 +14,8 @@ const loose = (grams: number): Pack => ({ grams, sold: "loose" });
 const weighed = (grams: number): Pack => ({ grams, sold: "weighed" });
 
 export const CAN = packed(400);
-export const SMALL_CAN = packed(150);
+/** Fish comes in cans of 5 oz to 200 g. */
+export const SMALL_CAN: Pack = { ...packed(150), spread: 1.35 };
 export const BAG = packed(450);
 export const PACK_OF_UNKNOWN = packed(300);
 

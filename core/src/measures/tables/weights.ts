@@ -56,18 +56,18 @@ export const ROUGH_PIECE: readonly Row<number>[] = [
 export const ROUGH_CUP: readonly Row<number>[] = [
   ["#herb|#leafy green|#snack|seaweed|bonito flake|#mushroom @pantry|cereal", 30],
   ["oregano|marjoram|dried basil|dried thyme|dried rosemary|dried sage|dried parsley|dried dill|dried mint|dried tarragon|dried herb|italian seasoning|herbes de provence|bay leaf|saffron", 45],
-  ["lettuce|panko|crouton|#bread|nutritional yeast|marshmallow", 55],
-  ["#mushroom|cabbage|coleslaw mix|bok choy|oat|coconut|cocoa powder", 80],
+  ["lettuce|panko|crouton|#bread|nutritional yeast|marshmallow|instant mashed potato", 55],
+  ["#mushroom|cabbage|coleslaw mix|bok choy|oat|coconut|cocoa powder|#plant protein @pantry", 80],
   ["#spice|#pasta|broccoli|cauliflower|cauliflower rice|celery|bean sprout|leek|green onion|ginger|lemon zest|lime zest|orange zest", 100],
-  ["cheese|#baking", 120],
+  ["#cheese|#baking", 120],
   ["garlic", 136],
-  ["#vegetable|#starchy vegetable|#aromatic|#fruit|#berry|#dried fruit|#nut or seed|#poultry|#cured meat|#pickle|#dessert", 145],
+  ["#vegetable|#starchy vegetable|#aromatic|#fruit|#berry|#dried fruit|#nut or seed|#poultry|#cured meat|#pickle|#dessert|#ready meal|#home cooking", 145],
   ["#grain|#legume|#citrus|#shellfish|#fish|tomato|chocolate chip|chocolate|steel-cut oat", 180],
   ["#sweetener|split pea", 200],
   ["#fat|#red meat", 220],
   ["salt|tomato paste|nut butter|tahini|miso", 270],
   ["#spread|honey|maple syrup|agave syrup|molasses|syrup|golden syrup|corn syrup|condensed milk", 325],
-  ["#vegetable @pantry|#fruit @pantry|vanilla extract", 240],
+  ["#vegetable @pantry|#fruit @pantry|vanilla extract|#plant protein|#yogurt|#dip|#egg|mascarpone|quark|fromage frais|cheese spread", 240],
 ];
 
 /** A slice of anything else is about an ounce. */

@@ -1,6 +1,15 @@
 import pluralize from "pluralize";
 import { foodNamed } from "../../foods";
-import { CONTAINERS, isSize, isWeightOrVolume, NUMBER, NUMBER_WORD, readNumber, readUnit } from "../../measures";
+import {
+  CONTAINERS,
+  isSize,
+  isWeightOrVolume,
+  misspeltUnit,
+  NUMBER,
+  NUMBER_WORD,
+  readNumber,
+  readUnit,
+} from "../../measures";
 import { foodsMentioned } from "./mentions";
 
 /** An amount as an author wrote it. */
@@ -30,13 +39,21 @@ const MORE = /^(?:,? ?plus|\+|and)? ?(?=[\d¼-¾⅐-⅞])/i;
 const IN_OTHER_UNITS = /^(?:\/|or )\s?/i;
 const BRACKETS = /^\(([^()]*)\)? ?/;
 
+/** Only a stray plural straight before a food is taken for a slip: "loves of garlic", but not "pears" or "sticky rice". */
+function respelt(word: string, text: string): string {
+  if (!word.endsWith("s") || readUnit(word)) return word;
+  const [first] = foodsMentioned(text.slice(0, 60));
+  const isBeforeFood = first && /^\w+ (?:of )?$/.test(text.slice(0, first.start));
+  return (isBeforeFood ? misspeltUnit(word) : undefined) ?? word;
+}
+
 /** The unit at the start of the text, after any sizes: "large cloves". A word of the food's own name is no unit. */
 function unitAt(text: string): Read<Amount> | undefined {
   const [matched, word] = UNIT_WORD.exec(text) ?? [];
   if (!matched || !word) return undefined;
   const rest = text.slice(matched.length);
   if (isSize(word) || /^(?:to|or)$/.test(word)) return unitAt(rest);
-  const unit = readUnit(/^(?:["”]|in)$/.test(word) ? "inch" : word);
+  const unit = readUnit(/^(?:["”]|in)$/.test(word) ? "inch" : respelt(word, text));
   // The "T" of a T-bone steak is no spoon.
   if (!unit || /^x$/i.test(word) || /^[a-z]-[a-z]/i.test(text)) return undefined;
   if (!isWeightOrVolume(unit.measure)) {

@@ -44,6 +44,12 @@ function withDescriptionsJoined(segments: readonly Segment[]): Segment[] {
   }, []);
 }
 
+/** One can holds one product, and "browning" before "and seasoning sauce" is no food of its own. */
+function isOneProduct(last: Segment, { link, amount }: Segment, borrowsNoun: boolean): boolean {
+  if (link !== "and" || amount || !last.amount || /\beach\b/i.test(last.words)) return false;
+  return last.amount.container === "can" || (borrowsNoun && !namesFood(last.words) && !isDescription(last.words));
+}
+
 /** The segments that name something to buy. The rest say how to prepare it, and so may name foods that are not wanted. */
 function wanted([first, ...others]: Segment[]): Segment[] {
   if (!first) return [];
@@ -57,7 +63,9 @@ function wanted([first, ...others]: Segment[]): Segment[] {
     isAfterStop ||= link === "stop";
     const isListed =
       !isInRemark && !segment.opensWithRemark && link !== "stop" && !(link === "comma" && IS_DONE.test(words));
-    if (isNew ? namesFood(after) : isListed && (isOneFood(after) || (link !== "comma" && before !== last.words))) {
+    const borrowsNoun = link !== "comma" && before !== last.words;
+    const isAnother = isListed && (isOneFood(after) || borrowsNoun) && !isOneProduct(last, segment, borrowsNoun);
+    if (isNew ? namesFood(after) : isAnother) {
       kept.splice(-1, 1, { ...last, words: before }, { ...segment, words: after });
       isInRemark = segment.endsInRemark;
     } else if (!isListed || link === "comma" || !namesFood(words) || IS_DONE.test(words)) isInRemark = true;

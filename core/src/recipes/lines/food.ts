@@ -11,6 +11,8 @@ const EQUIPMENT =
 const HEADING =
   /^(?:optional|garnish|topping|filling|ingredient|note|equipment|direction|instruction|other|batter|crust)e?s?$|\b(?:out|off|removed)$/i;
 const PART_OF_A_DISH = /^(?:the )?(?:sauce|marinade|dressing|glaze|dough|seasoning|spice)s?$/i;
+const TITLE_OF_A_PART =
+  /^(?:[A-Z][A-Za-z-]+ )+(?:Dressing|Mayo|Mash|Marinade|Glaze|Topping|Filling|Frosting|Batter|Mixture|Layer)$/;
 const SPEAKS_TO_THE_COOK = /\b(?:you|your|we|please)\b/i;
 const LONGEST_NAME_IN_WORDS = 7;
 
@@ -33,11 +35,32 @@ function closingFood(words: string, hinted: Food): FoodRef | undefined {
   return ref?.food && (isKindOf(ref.food, hinted.name) || hinted.name === ref.food.parent) ? ref : undefined;
 }
 
+const ORIGIN =
+  /\b(?:american|asian|californian?|chinese|english|french|greek|indian|italian|japanese|korean|mexican|sicilian|spanish|thai) /i;
+
+/** "Korean radish" is its own vegetable, but a name as exact as "sushi rice" or "cherry tomato" needs no more words. */
+function exactFood(words: string): FoodRef | undefined {
+  const [named, another] = foodsMentioned(words);
+  if (!named || another || !words.slice(named.start, named.end).includes(" ")) return undefined;
+  // Each country has its own chili sauce and curry powder.
+  if (named.food.group === "sauce" || named.food.group === "spice") return undefined;
+  const lead = words.slice(0, named.start).replace(ORIGIN, "");
+  const ref = read((named.food.aisle === "Produce" ? lead.replace(/\bsweet /i, "") : lead) + words.slice(named.start));
+  return ref.food && ref;
+}
+
 /** An unknown name without its brand or adjective. A word that changes what it holds, such as "vegan", is never lost. */
 function agreedFood({ words, contents }: FoodRef, hint: FoodRef): FoodRef | undefined {
-  const ref = hint.food && (closingFood(words, hint.food) ?? faithfulHint(words, hint));
+  const ref = (hint.food && (closingFood(words, hint.food) ?? faithfulHint(words, hint))) ?? exactFood(words);
   const isQualified = () => contents().compounds.some(parts => parts.some(part => part.contents !== part.food));
   return ref && !isQualified() ? inForm(ref, FORM_WORD.exec(words)?.[0].toLowerCase()) : undefined;
+}
+
+/** The table's wording of "Italian-style breadcrumbs" or "tomatoes and green chilies", if it has one. */
+function asListed(words: string): string {
+  const reworded = words.replace(/[- ]style\b/i, "").replace(" and ", " with ");
+  const [listed, written] = [read(reworded).food, read(words).food];
+  return listed && (!written || isKindOf(listed, written.name)) ? reworded : words;
 }
 
 interface Clues {
@@ -46,6 +69,7 @@ interface Clues {
   /** Said elsewhere in the line, and belongs before the name: "canned", "gluten-free". */
   form: string | undefined;
   isMeasured: boolean;
+  line: string;
 }
 
 function inForm(ref: FoodRef, form: string | undefined): FoodRef {
@@ -54,15 +78,15 @@ function inForm(ref: FoodRef, form: string | undefined): FoodRef {
 }
 
 /** The foods in one of a line's names: nearly always one, and none for equipment, a heading or a stray remark. */
-export function foodsNamed(words: string, { hint, form, isMeasured }: Clues): FoodRef[] {
+export function foodsNamed(words: string, { hint, form, isMeasured, line }: Clues): FoodRef[] {
   if (!isMeasured && PART_OF_A_DISH.test(words)) return [];
-  const bought = withoutMethod(words);
+  const bought = asListed(withoutMethod(words));
   const name = read(bought).food ? bought : withoutPreparation(bought);
   const whole = read(name).food ? read(name) : agreedFood(read(name), read(hint));
   if (whole) return whole.food?.group === "not food" ? [] : [inForm(whole, form)];
   const mentioned = foodsMentioned(name).map(({ start, end }) => read(name.slice(start, end)));
   const isEquipment = EQUIPMENT.test(name) || mentioned.at(-1)?.food?.group === "not food";
-  if (name.length < 2 || isEquipment || HEADING.test(name)) return [];
+  if (name.length < 2 || isEquipment || HEADING.test(name) || TITLE_OF_A_PART.test(line)) return [];
   // Seasonings get run together, as in "salt pepper".
   if (mentioned.length > 1 && mentioned.every(({ food }) => food?.group === "spice") && !isMeasured) return mentioned;
   if (!isMeasured && SPEAKS_TO_THE_COOK.test(name)) return [];

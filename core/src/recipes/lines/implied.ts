@@ -1,5 +1,5 @@
 import { foodNamed, isKindOf } from "../../foods";
-import { ML, TRACES } from "../../measures";
+import { ML, MOST_SPOONED_ML, TRACES } from "../../measures";
 import { readFood, refTo, type FoodRef } from "../../reading";
 import type { Ingredient } from "../recipe";
 import type { Amount } from "./amount";
@@ -20,6 +20,18 @@ const MOST_DRIED = 2 * ML.teaspoon + 0.01;
 const SOUNDS_FRESH = /\b(?:fresh|chopped|minced|snipped|torn|sprigs?|garnish)/i;
 const FROM_A_CAN = /\b(?:drained|undrained|(?:with|in) (?:their |the )?(?:juices?|liquid))\b/i;
 
+const SOUNDS_RAW = /\b(?:fresh|raw|steaks?|fill?ets?|loin|grade|cut|cubed?|cubes|diced|sliced?|slices|thick|seared)\b/i;
+
+/** Nobody asks for 14½ or 28 ounces of anything loose. */
+const isCanSized = ({ size, isOunces }: Amount): boolean =>
+  isOunces === true && ((size > 390 && size < 445) || (size > 790 && size < 830));
+
+function isCannedTomato({ words }: FoodRef, amount: Amount, { original, aisle }: Ingredient): boolean {
+  if (amount.measure === "each" || /\bseeded\b/i.test(original)) return false;
+  const isShelved = (aisle === "Canned and Jarred" && amount.measure === "g") || isCanSized(amount);
+  return FROM_A_CAN.test(original) || (isShelved && /\b(?:diced|chopped|peeled|whole)\b/i.test(words));
+}
+
 /** The table has one cooked rice, but the cook who is to boil brown rice must buy brown. */
 function asVariety(cooked: FoodRef): FoodRef {
   const raw = readFood(cooked.words.replace(/\bcooked\b/i, ""), "recipe");
@@ -27,7 +39,8 @@ function asVariety(cooked: FoodRef): FoodRef {
 }
 
 /** What the amount or the provider's aisle shows a plain name to mean. The likelier reading comes first. */
-export function meaningsOf(ref: FoodRef, amount: Amount | undefined, { original, aisle }: Ingredient): FoodRef[] {
+export function meaningsOf(ref: FoodRef, amount: Amount | undefined, ingredient: Ingredient): FoodRef[] {
+  const { original } = ingredient;
   const { food, form } = ref;
   if (food?.name === "cooked rice") return [asVariety(ref)];
   if (!food || !amount || form) return [ref];
@@ -43,12 +56,11 @@ export function meaningsOf(ref: FoodRef, amount: Amount | undefined, { original,
     const fresh = measure === "each" ? readFood(ref.words, "fridge") : readFood(`fresh ${ref.words}`, "recipe");
     return fresh.food?.aisle === "Produce" ? [fresh] : [ref];
   }
-  const isShelved =
-    aisle === "Canned and Jarred" && measure === "g" && /\b(?:diced|chopped|peeled|whole)\b/i.test(ref.words);
-  const isCanned =
-    isKindOf(food, "tomato") &&
-    measure !== "each" &&
-    !/\bseeded\b/i.test(original) &&
-    (isShelved || FROM_A_CAN.test(original));
-  return isCanned ? listed("canned tomato") : [ref];
+  // Picante by the cupful is salsa.
+  if (/\bpicante$/i.test(ref.words) && size >= MOST_SPOONED_ML) return listed("salsa");
+  // Plain tuna comes from a can, though fresh will do.
+  if (food.name === "tuna" && !SOUNDS_RAW.test(original)) return [...listed("canned tuna"), ref];
+  if (isKindOf(food, "tomato")) return isCannedTomato(ref, amount, ingredient) ? listed("canned tomato") : [ref];
+  const isDrainedCan = food.aisle === "Produce" && isCanSized(amount) && /^[^,]*[,(] ?(?:un)?drained/i.test(original);
+  return isDrainedCan ? [readFood(`canned ${food.name}`, "recipe")] : [ref];
 }

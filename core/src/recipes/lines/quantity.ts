@@ -36,6 +36,9 @@ const PIECES = new Map([
   ["bread", { unit: "slice", spelledAlso: ["piece"] }],
 ]);
 
+/** Of a food that is counted anyway, each of these is just one: a loaf of baguette is a baguette. */
+const WHOLE_THINGS = ["piece", "pod", "loaf"];
+
 const unitEnding = (text: string): string | undefined => {
   const unit = readUnit(text.split(" ").at(-1) || "?");
   return unit?.size === 1 && !isWeightOrVolume(unit.measure) ? unit.measure : undefined;
@@ -48,7 +51,7 @@ function countedMeasure(stated: string, ref: FoodRef): string {
   const measure = stated === "each" ? (cut ?? unitEnding(ref.words) ?? stated) : stated;
   const pieces = PIECES.get(ref.key);
   if (pieces) return pieces.spelledAlso.includes(measure) ? pieces.unit : measure;
-  const isTheThingItself = unitEnding(ref.name) === measure || (["piece", "pod"].includes(measure) && ref.food?.plural);
+  const isTheThingItself = unitEnding(ref.name) === measure || (WHOLE_THINGS.includes(measure) && ref.food?.plural);
   return isTheThingItself ? "each" : measure;
 }
 
@@ -60,12 +63,15 @@ function isBelievable(ref: FoodRef, quantity: Quantity): boolean {
   return !isTooLittle && Object.values(quantity).every(size => size > 0) && packsUsed(ref, ref, quantity) <= MOST_PACKS;
 }
 
+/** "1 cup rice, cooked" is measured dry, but hardly anyone boils this much for one dinner. */
+const MOST_DRY_ML = 2.9 * ML.cup;
+
 /** Lentils and rice are bought dry, however the recipe measures them. */
-const isMeasuredCooked = ({ food, form }: FoodRef, line: string): boolean =>
-  !form &&
-  food !== undefined &&
-  (isKindOf(food, "lentil") || food.group === "grain") &&
-  /^[^,(]*\bcooked\b/i.test(line);
+function isMeasuredCooked({ food, form }: FoodRef, { measure, size }: Amount, line: string): boolean {
+  if (form || !food || !(isKindOf(food, "lentil") || food.group === "grain")) return false;
+  const isSaidAfter = measure === "ml" && size > MOST_DRY_ML && /[,(] ?cooked(?: and cooled)?\)?$/i.test(line);
+  return isSaidAfter || /^[^,(]*\b(?:cooked|steamed|boiled)\b/i.test(line);
+}
 
 function measured(amount: Amount, ref: FoodRef, line: string, hint: Quantity): Quantity {
   const food = nearestFood(ref);
@@ -75,7 +81,7 @@ function measured(amount: Amount, ref: FoodRef, line: string, hint: Quantity): Q
   const isSizedByWeight = food?.aisle === "Meat & Fish" || (CONTAINERS.includes(measure) && measure !== "bunch");
   const weight = isSizedByWeight && measure !== "g" ? weightIn(line, measure === "ml" ? 1 : size) : undefined;
   if (weight) return measured(weight, ref, line, hint);
-  if (isWeightOrVolume(measure)) return { [measure]: isMeasuredCooked(ref, line) ? size / SWELLING : size };
+  if (isWeightOrVolume(measure)) return { [measure]: isMeasuredCooked(ref, amount, line) ? size / SWELLING : size };
   if (measure === "some") return SOME;
   // "A 9-inch crust" is one crust.
   if (measure === "inch" && !soldUnitOf(ref)?.gives.inch) return food?.plural ? { each: 1 } : SOME;

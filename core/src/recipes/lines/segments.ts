@@ -18,7 +18,7 @@ export interface Segment {
 const JOIN =
   /(?:\s*(?:[,;:+&]|\band\/or\b|-or-|\b(?:and|or|plus)\b|\/(?!\d)|\.(?= [A-Z]|$)|\s-|-\s))+\s*|\s(?=\d[\d\s./]*[a-z])/gi;
 const REMARK =
-  /\b(?:for|to|in|into|with|without|from|by|at|on|as|if|i|we|you|such|like|that|which|about|approx|preferably|ideally|not|but|see|cut|per|each|plus|depending|optional|according|until|made|used|reserve)\b(?!-)|-(?:taste|to|see|optional)\b/gi;
+  /\b(?:for|to|in|into|with|without|from|by|at|on|as|if|i|we|you|such|like|that|which|about|approx|preferably|ideally|not|but|see|cut|per|each|plus|depending|optional|according|until|made|used|reserve|cook|prepare|boil|drain|rinse|thaw)\b(?!-)|-(?:taste|to|see|optional)\b/gi;
 
 /** Words that lead in to a substitute: "or you could use honey". */
 const SUGGESTION =
@@ -54,6 +54,10 @@ function breaksIn(text: string, pattern: RegExp) {
     }));
 }
 
+/** Among capitals and before the food, a small word is part of a label: "Acme Best For Bread Flour". */
+const isInBrand = (piece: string, { index, followsFood }: { index: number; followsFood: boolean }): boolean =>
+  !followsFood && /^(?:[A-Z]\S* )+$/.test(piece.slice(0, index)) && /^\w+ (?!The )[A-Z]/.test(piece.slice(index));
+
 /** No line that a person wrote has more. */
 const MOST_SEGMENTS = 24;
 
@@ -68,7 +72,7 @@ export function segmentsOf(line: string): Segment[] {
     const join = breaksIn(plain, JOIN).find(({ word, touchesFood }) => word.trim() || touchesFood);
     const piece = plain.slice(0, join?.index);
     // Before any food is named, "cut" and "to" describe it: "center cut", "medium to large".
-    const remarks = breaksIn(piece, REMARK);
+    const remarks = breaksIn(piece, REMARK).filter(one => !(amount && isInBrand(piece, one)));
     const remark = remarks.find(({ word, followsFood }) => followsFood || /^(?:for|such|like)$/i.test(word));
     segments.push({
       link,

@@ -14,6 +14,8 @@ function withSharedNoun(first: string, second: string): string | undefined {
     const noun = words.slice(from).join(" ");
     const whole = foodsMentioned(`${first} ${noun}`).at(-1);
     const isListed = whole && whole.start < first.length && whole.end > first.length && whole.food !== own?.food;
+    // "Garlic or garlic powder" offers the fresh thing first.
+    if (named.food.group === "spice" && words[from - 1]?.toLowerCase() === last?.toLowerCase()) continue;
     if (isListed && whole.food.group.endsWith(named.food.group)) return `${first} ${noun}`;
     // The table has no "rabbit stock", but beside "chicken stock" a rabbit is surely a flavor too.
     const flavor = foodNamed(words[from - 1] ?? "");

@@ -1,10 +1,15 @@
-import { foodNamed } from "../../foods";
+import { foodNamed, isKindOf } from "../../foods";
 import { NUMBER, NUMBER_WORD } from "../../measures";
 import { foodsMentioned } from "./mentions";
 
 const NOISE = /[®™©*\u200b\ufeff]|\$\d+(?:\.\d+)?/g;
 const BULLET = /^[\s•·▢□+-]+/;
 const LABEL = /^(?:[^:(]{1,50}:(?= *\S)|[a-z ]*\b(?:toppings?|garnish(?:es)?|condiments|fixings),? (?:like|such as) )/i;
+
+/** The provider moves a unit out of its brackets: "2 ounces cans (15 each)". */
+const STRAYED_UNIT =
+  /^(\d+) (ounces?|pounds?|grams?) (cans?|jars?|packages?|bags?|box(?:es)?) \(([\d./ ]+?)(?: each)? ?\)/i;
+const LETTER_FOR_ONE = /^[Il](?= (?:small|medium|large|cup|can|tb?sp|teaspoon|tablespoon|pound|lb|bunch|clove|head)\b)/;
 
 const PART = "(juice|zest|rind)";
 const PARTS_OF_FRUIT = new RegExp(
@@ -23,6 +28,18 @@ function withPartsLast(line: string): string {
   });
 }
 
+const KIND_AFTER = /^([^,]+), ([a-z]+)(?<!ed)(?: or [a-z]+)?$/i;
+
+/** "Cream, heavy or double" becomes "heavy cream". */
+function withKindFirst(line: string): string {
+  const [, lead = "", word] = KIND_AFTER.exec(line) ?? [];
+  const named = foodsMentioned(lead).at(-1);
+  if (named?.end !== lead.length) return line;
+  const name = `${word} ${lead.slice(named.start)}`;
+  const kind = foodNamed(name);
+  return kind && kind !== named.food && isKindOf(kind, named.food.name) ? lead.slice(0, named.start) + name : line;
+}
+
 /** A line without its bullet, marks, price or label ("Toppings: ..."), and with one way of writing spaces and dashes. */
 export function tidied(text: string): string {
   const line = text
@@ -32,10 +49,12 @@ export function tidied(text: string): string {
     .replace(/(?<=[¼-¾])\./g, "")
     .replace(/\s+/g, " ")
     .replace(BULLET, "")
+    .replace(LETTER_FOR_ONE, "1")
+    .replace(STRAYED_UNIT, "$1 $3 ($4 $2 each)")
     .trim();
   const [label = ""] = LABEL.exec(line) ?? [];
   const rest = line.slice(label.length).trim();
   const isLabel =
     label !== "" && foodsMentioned(rest).length > 0 && !(/^\d/.test(label) && foodsMentioned(label).length > 0);
-  return withPartsLast(isLabel ? rest : line);
+  return withKindFirst(withPartsLast(isLabel ? rest : line));
 }

@@ -174,6 +174,7 @@ describe("a slip is mended where only one reading makes sense", () =>
   reads([
     ["5 loves of garlic, crushed", "5 clove garlic"],
     ["3 springs rosemary", "3 sprig rosemary"],
+    ["2 whl lemons", "2 lemon"],
     ["2 pears", "2 pear"],
     ["I large leek", "1 leek"],
     ["3 ounces cans (15 each) chickpeas", "1276 g chickpea"],
@@ -187,8 +188,9 @@ describe("a name is read whole", () =>
     ["2 tsp onion and garlic powder", "4.9 ml onion powder; 4.9 ml garlic powder"],
     ["1 can tomatoes and green chilies", "1 can canned tomato with green chilies"],
     ["2 cups Acme Best For Bread Flour", "473 ml acme best for bread flour"],
-    ["1 cup Italian-style breadcrumbs", "237 ml italian breadcrumb"],
+    ["1 cup Italian-style breadcrumbs", "237 ml italian breadcrumb | breadcrumb"],
     ["200 ml cream, double or whipping", "200 ml heavy cream"],
+    ["1 cup breadcrumbs, italian", "237 ml breadcrumb"],
     ["2 tomatoes, crushed", "2 tomato"],
   ]));
 

@@ -1,7 +1,8 @@
-import { aisleFor, allFoods, packsUsed, readAmount, readFood } from "@fridge/core";
+import { aisleFor, allFoods, householdOf, packsUsed, readAmount, readFood, suitability } from "@fridge/core";
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { Life } from "../support/life";
+import { recipe } from "../support/recipes";
 
 const weekOf = (lines, units) =>
   new Life(
@@ -200,3 +201,11 @@ test.each([
 ])("%s, listed under %s, is in %s", (name, listed, aisle) =>
   expect(aisleFor(readFood(name, "recipe"), listed)).toBe(aisle),
 );
+
+test("a mended line takes nothing past a diet or an allergy", () => {
+  const dinner = line => recipe(1, [`1||${line}|${line}`]);
+  expect(suitability(dinner("Lime Cashew Dressing"), householdOf({ allergies: ["tree-nut"] })).fit).toBe("no");
+  expect(suitability(dinner("1 cup Japanese egg noodles"), householdOf({ diets: ["vegan"] })).fit).toBe("no");
+  const vegan = new Life([["1|cup|breadcrumbs|1 cup Italian-style breadcrumbs"]], { diets: ["vegan"] });
+  expect(vegan.toBuy).toEqual(["breadcrumbs"]);
+});

@@ -56,11 +56,10 @@ function agreedFood({ words, contents }: FoodRef, hint: FoodRef): FoodRef | unde
   return ref && !isQualified() ? inForm(ref, FORM_WORD.exec(words)?.[0].toLowerCase()) : undefined;
 }
 
-/** The table's wording of "Italian-style breadcrumbs" or "tomatoes and green chilies", if it has one. */
+/** The table's wording of "Italian-style breadcrumbs" or "tomatoes and green chilies". */
 function asListed(words: string): string {
   const reworded = words.replace(/[- ]style\b/i, "").replace(" and ", " with ");
-  const [listed, written] = [read(reworded).food, read(words).food];
-  return listed && (!written || isKindOf(listed, written.name)) ? reworded : words;
+  return !read(words).food && read(reworded).food ? reworded : words;
 }
 
 interface Clues {

@@ -43,6 +43,9 @@ export function meaningsOf(ref: FoodRef, amount: Amount | undefined, ingredient:
   const { original } = ingredient;
   const { food, form } = ref;
   if (food?.name === "cooked rice") return [asVariety(ref)];
+  // The diet check may have judged "Italian-style breadcrumbs" as plain ones, so those stay on offer.
+  const style = /(\w+)[- ]style\b/i.exec(original)?.[1]?.toLowerCase();
+  if (style && food?.parent && ref.name.startsWith(style)) return [ref, readFood(food.parent, "recipe")];
   if (!food || !amount || form) return [ref];
   const { measure, size } = amount;
   const isSpoonful = TRACES.includes(measure) || (measure === "ml" && size <= MOST_DRIED);

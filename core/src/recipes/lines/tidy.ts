@@ -37,7 +37,10 @@ function withKindFirst(line: string): string {
   if (named?.end !== lead.length) return line;
   const name = `${word} ${lead.slice(named.start)}`;
   const kind = foodNamed(name);
-  return kind && kind !== named.food && isKindOf(kind, named.food.name) ? lead.slice(0, named.start) + name : line;
+  if (!kind || !isKindOf(kind, named.food.name)) return line;
+  // The diet check may have judged the plain food.
+  const addsNothing = kind.contains.every(trait => named.food.contains.includes(trait));
+  return addsNothing ? lead.slice(0, named.start) + name : line;
 }
 
 /** A line without its bullet, marks, price or label ("Toppings: ..."), and with one way of writing spaces and dashes. */
@@ -48,6 +51,7 @@ export function tidied(text: string): string {
     .replace(/\(s\)/g, "s")
     .replace(/(?<=[¼-¾])\./g, "")
     .replace(/\s+/g, " ")
+    .replace(/\bwhl\b/gi, "whole")
     .replace(BULLET, "")
     .replace(LETTER_FOR_ONE, "1")
     .replace(STRAYED_UNIT, "$1 $3 ($4 $2 each)")

@@ -52,10 +52,16 @@ export function stockOf(lots: readonly Lot[], vouched: EntryOf<"fits">[], househ
   };
   const fits = new Map(lots.map(lot => [lot, fitOf(lot)]));
   const dietsAside = { ...household, diets: [] };
+  // No word of the user's takes the peanuts out of peanut butter. A free-from version goes by a name of its own.
+  const holdsAllergen = ({ ref, heldFor }: Lot) =>
+    heldFor.length === 0 &&
+    household.allergies.length > 0 &&
+    suitability(ref, { ...dietsAside, dislikes: [] }).fit === "no";
   // A vegan's chicken broth is no broth to check, but their bread may be vegan bread.
   const mayDo = (lot: Lot, need: Need) =>
-    lot.ref.key === need.ref.key ||
-    (fits.get(lot) !== "no" && (isOnLineOf(lot, need) || suitability(lot.ref, dietsAside).fit !== "no"));
+    !holdsAllergen(lot) &&
+    (lot.ref.key === need.ref.key ||
+      (fits.get(lot) !== "no" && (isOnLineOf(lot, need) || suitability(lot.ref, dietsAside).fit !== "no")));
   const servingByKind = new Map<string, Lot[]>();
   return {
     household,
@@ -111,14 +117,21 @@ const ROUNDS: readonly (typeof draw)[] = [
 export const asStocked = (asked: Need, stock: Stock): Need =>
   asked.alternatives.length === 0 ? asked : inStockForm(asked, option => stock.serving(option).length > 0);
 
+/** An item of the user's own is on top of the dinners that were listed beside it, until the shopping is put away. */
+const isExtra = (lot: Lot, plannedAt: number, { today }: Stock): boolean =>
+  lot.at >= plannedAt && isBoughtOn(today, lot) && lot.heldFor.length === 0;
+
 /** Shares the stock out among dinners, the earliest first, and answers for each of their needs. */
-export function answer(stock: Stock, dinners: readonly { date: number; recipe: Recipe }[]): Answer[][] {
+export function answer(
+  stock: Stock,
+  dinners: readonly { date: number; recipe: Recipe; plannedAt?: number }[],
+): Answer[][] {
   const queue: { open: Answer; lots: readonly Lot[]; choice: number }[] = [];
-  const answers = dinners.map(({ date, recipe }) =>
+  const answers = dinners.map(({ date, recipe, plannedAt = Infinity }) =>
     needsOf(recipe, stock.household).map(asked => {
       const need = asStocked(asked, stock);
       const open: Answer = { need, date, status: "missing", short: 1, from: [], check: undefined };
-      const lots = stock.serving(need);
+      const lots = stock.serving(need).filter(lot => !isExtra(lot, plannedAt, stock));
       if (lots.length > 0)
         queue.push({ open, lots, choice: lots.length - (lots.some(lot => isOnLineOf(lot, need)) ? 0.5 : 0) });
       return open;

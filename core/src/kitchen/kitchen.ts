@@ -8,7 +8,7 @@ import { answer, asStocked, stockOf, type Answer, type Stock } from "./answers";
 import { startOfDay } from "./days";
 import { entriesOf, type Entry } from "./entries";
 import { factsIn, type Balance, type KitchenHistory } from "./facts";
-import { packsFor, surePacks, type Lot } from "./lot";
+import { changed, packsFor, surePacks, type Lot } from "./lot";
 import { needsOf } from "./needs";
 import { newLot, stockOn } from "./stock";
 
@@ -18,6 +18,7 @@ export const DEFAULT_CUPBOARD: readonly string[] = ["water", "salt", "black pepp
 interface DinnerAhead {
   date: number;
   recipe: Recipe;
+  plannedAt: number;
   answers: readonly Answer[];
 }
 
@@ -35,20 +36,36 @@ export interface Kitchen {
   latestAt: number;
 }
 
-const always = (name: string): Lot =>
-  newLot(readFood(name, "cupboard"), Infinity, { origin: "always", at: 0, sourceId: name, isFromScan: false });
+/** Buy, in answer to a check on one of these, holds for as long as its entry is kept. */
+function alwaysHad({ cupboard, entries }: KitchenHistory): Lot[] {
+  const short = entriesOf(entries, "said").flatMap(({ says, name }) => (says === "short" ? name : []));
+  return cupboard.map(name => {
+    const lot = newLot(readFood(name, "cupboard"), Infinity, {
+      origin: "always",
+      at: 0,
+      sourceId: name,
+      isFromScan: false,
+    });
+    return short.includes(lot.name) ? changed(lot, { isShort: true }) : lot;
+  });
+}
 
 function planFor(stock: Stock, dinners: readonly Omit<DinnerAhead, "answers">[]): DinnerAhead[] {
   const inOrder = sortBy(dinners, "date");
   const answers = answer(stock, inOrder);
-  return inOrder.map(({ date, recipe }, index) => ({ date, recipe, answers: answers[index] ?? [] }));
+  return inOrder.map(({ date, recipe, plannedAt }, index) => ({
+    date,
+    recipe,
+    plannedAt,
+    answers: answers[index] ?? [],
+  }));
 }
 
 export function buildKitchen(history: KitchenHistory, household: Household, now: number): Kitchen {
   const today = startOfDay(now);
   const { balance, entries } = history;
   const facts = factsIn(history, today);
-  const lots = [...history.cupboard.map(always), ...stockOn(today, balance, facts, household)];
+  const lots = [...alwaysHad(history), ...stockOn(today, balance, facts, household)];
   const stock = stockOf(lots, entriesOf(entries, "fits"), household, today);
   const ahead = history.dinners.filter(({ date, isCooked }) => date >= today && !isCooked);
   const latestAt = entries.reduce((latest, { at }) => Math.max(latest, at), facts.at(-1)?.at ?? balance.at);
@@ -77,7 +94,7 @@ export function answersFor(recipe: Recipe, { dinners, stock, today }: Kitchen): 
 
 /** What the answers would be if the recipe took a day's place in the plan. */
 export function answersOn(date: number, recipe: Recipe, { dinners, stock, today }: Kitchen): readonly Answer[] {
-  const trial = { date: Math.max(date, today), recipe };
+  const trial = { date: Math.max(date, today), recipe, plannedAt: Infinity };
   const plan = planFor(stock, [...dinners.filter(dinner => dinner.date !== date), trial]);
   return plan.find(dinner => dinner.recipe === recipe)?.answers ?? [];
 }

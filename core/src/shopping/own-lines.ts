@@ -1,4 +1,4 @@
-import { suitability } from "../household";
+import { noteFor, suitability } from "../household";
 import type { Kitchen } from "../kitchen";
 import { entriesOf } from "../kitchen/entries";
 import { aisleFor } from "../measures";
@@ -22,8 +22,11 @@ export function ownLines(
     if (tick && tick.at < today) return [];
     const { text, noun, ref, stocks, quantity } = typedItem(name);
     const key = lineKeyOf(stocks);
-    // The diets bind the dinners. What the user adds may be for someone else, so it is never called unfit.
-    const notes = stocks.food && stocks.food.group !== "not food" ? suitability(stocks, household).notes : [];
+    // The diets bind the dinners. What the user adds may be for someone else, so only an allergy calls it unfit.
+    const isFood = stocks.food !== undefined && stocks.food.group !== "not food";
+    const allergiesAlone = { allergies: household.allergies, diets: [], dislikes: [] };
+    const hasAllergen = isFood && suitability(stocks, allergiesAlone).fit === "no";
+    const notes = isFood ? suitability(stocks, { ...household, dislikes: [] }).notes : [];
     return lineWith({
       text,
       noun,
@@ -33,7 +36,7 @@ export function ownLines(
       ref,
       quantity,
       aisle: aisleIn(marks, ref),
-      note: notes.join("; ") || null,
+      note: hasAllergen ? noteFor(stocks, [stocks], allergiesAlone) : notes.join("; ") || null,
       isExtra: forDinners.some(line => line.key === key),
       ticked: tick !== undefined,
       tickIds: tick ? [tick.id] : [],

@@ -42,6 +42,10 @@ function isKindOfIt(part: string, before: string): boolean {
   return joined !== undefined && !hasFood(part) && !isThings(part);
 }
 
+/** "Milk, almond" may be one thing or two. With nothing else on its line, it stays as it was typed. */
+const mayBeOneFood = (part: string, before: string): boolean =>
+  !isThings(part) && !/\d/.test(part) && foodNamed(`${part} ${typedItem(before).noun}`) !== undefined;
+
 /** "Penne or fusilli" after "pasta", or "oat or almond" after "milk". */
 function isChoiceOfIt(part: string, before: string): boolean {
   const { ref, noun } = typedItem(before);
@@ -83,6 +87,8 @@ function itemsOn(line: string, isOneOfMany: boolean): string[] {
   const ends = [...line.matchAll(SEPARATOR)].filter(match => match[1]);
   const items: { from: number; to: number }[] = [];
   const wordsAt = ({ from, to }: (typeof items)[number]) => line.slice(from, to).trim();
+  const [, second, third] = ends;
+  const isPair = !second || (!third && Boolean(amountAlone(line.slice(second.index + 1).trim())));
   let from = 0;
   for (const [to, length] of [
     ...ends.map(({ index, 0: mark }) => [index, mark.length] as const),
@@ -94,7 +100,9 @@ function itemsOn(line: string, isOneOfMany: boolean): string[] {
       // Where each line is an item, words that we do not know are more likely its note than a second item.
       const isInDoubt = isOneOfMany && ends.length === 1 && line[from - 1] === ",";
       // "Boneless, skinless chicken" starts with words that wait for their food.
-      if (last && before && (describes(before) || isNote(part, before, isInDoubt))) last.to = to;
+      const goesOn = (words: string) =>
+        describes(words) || isNote(part, words, isInDoubt) || (isPair && mayBeOneFood(part, words));
+      if (last && before && goesOn(before)) last.to = to;
       else items.push({ from, to });
     }
     from = to + length;

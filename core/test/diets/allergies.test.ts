@@ -144,11 +144,12 @@ describe("the kitchen and the list", () => {
     expect(choosing(bought, ["egg", "sesame"]).toCheck).toHaveLength(1);
   });
 
-  it("name an allergy only on the lines that need a note, and never call an own item unfit", () => {
+  it("name an allergy only on the lines that need a note", () => {
     const life = new Life([["1||leek", "200|g|rice", "2|slices|bread"]], { allergies: ["sesame"] }).add("tahini");
     const lines = life.share().split("\n");
     expect(lines.filter(line => /sesame/.test(line))).toEqual([
       expect.stringMatching(/bread.*choose a sesame-free one/),
+      "- tahini (not sesame-free)",
     ]);
     expect(life.line("tahini").note).toBeNull();
   });

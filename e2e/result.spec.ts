@@ -46,7 +46,7 @@ test("the punchline is told whole on the smallest phone, and its tag follows", a
 test("the result says what changed since the last scan, and follows a correction", async ({ page }) => {
   await scanFoods(page, [...SEEN, "asparagus"], scan(SEEN, { at: Date.now() - 2 * DAY }));
   const [before, after] = await storedScans(page);
-  await expect(change(page)).toContainText(`+${after.overall - before.overall}: the asparagus arrived`);
+  await expect(change(page)).toContainText(`+${after.overall - before.overall}: the asparagus came into view`);
   await button(page, "Remove asparagus").click();
   await expect(change(page)).toContainText(/^.?Same scoresince/);
   await button(page, "Remove egg").click();
@@ -74,6 +74,14 @@ test("the swap says what it would do, outlasts a new take, and goes on the list 
   await page.getByRole("checkbox", { name: new RegExp(add, "i") }).click();
   await page.goBack();
   await expect(button(page, "Bought")).toBeVisible();
+
+  await page.clock.setSystemTime(Date.now() + DAY);
+  await page.goto("/");
+  await expect(homeCard(page)).toContainText(`In your kitchen: ${add}`);
+  await homeCard(page).click();
+  await expect(swap(page)).toContainText(`In your kitchen: ${add}`);
+  await expect(button(page, "Put on shopping list")).toHaveCount(0);
+  await expect(page.getByTestId("tag")).toHaveCount(0);
 });
 
 test("a swap that moves no bar says that it is for variety", async ({ page }) => {

@@ -8,11 +8,12 @@ import { nounFor, sureSubjects } from "../../core/src/commentary/subjects";
 import { takeStock } from "../../core/src/scoring/stock";
 
 const FAMILIAR = ["egg", "milk", "carrot", "ketchup", "mustard", "apple", "chicken", "spinach", "cheese"];
-const COOKED = "tofu";
+const REMEMBERED = "tofu";
 const FACTS = {
   count: { said: "five", isPlural: false },
   day: { said: "Tuesday", isPlural: false },
-  cooked: nounFor(readFood(COOKED, "fridge")),
+  cooked: nounFor(readFood(REMEMBERED, "fridge")),
+  bought: nounFor(readFood(REMEMBERED, "fridge")),
 };
 
 const foods = sortBy(allFoods(), [
@@ -44,7 +45,7 @@ export function everyJoke() {
       return {
         text: render(joke, cast, FACTS),
         foods: names,
-        remembered: joke.line.includes("#cooked") ? [COOKED] : [],
+        remembered: /#cooked|#bought/.test(joke.line) ? [REMEMBERED] : [],
       };
     });
     return { ...joke, tellings: uniqBy(tellings, "text") };

@@ -24,7 +24,7 @@ export interface BestSwap {
 
 export interface Advice {
   bestSwap: BestSwap;
-  /** The swap's food, then one for each other main category with nothing in view. */
+  /** The swap's food, then one for each other main category with nothing in view or at home. */
   missing: string[];
   swap: string;
 }
@@ -42,13 +42,17 @@ const suggestions = once((): Food[][] => [
 ]);
 
 /** Ranking by a hash keeps the choice steady when other foods come and go. */
-function suggestionIn(category: Category, { inView, household }: Fridge, occasion: string): FoodRef | undefined {
+function suggestionIn(
+  category: Category,
+  { inView, atHome, household }: Fridge,
+  occasion: string,
+): FoodRef | undefined {
   for (const foods of suggestions()) {
     const found = foods
       .filter(food => food.category === category)
       .map(food => ({ ref: refTo(food), rank: hashOf(`${occasion}/${food.name}`) }))
       .sort((one, other) => one.rank - other.rank)
-      .find(({ ref }) => !holds(inView, ref) && suitability(ref, household).fit === "yes");
+      .find(({ ref }) => !holds(inView, ref) && !holds(atHome, ref) && suitability(ref, household).fit === "yes");
     if (found) return found.ref;
   }
   return undefined;
@@ -99,7 +103,8 @@ export function advise(fridge: Fridge, occasion: string): Advice {
 
   const bestSwap = swapFor(fridge, best.add, best.out);
   const others = additions.filter(
-    add => add !== best.add && !fridge.inView.some(({ category }) => category === add.food?.category),
+    add =>
+      add !== best.add && ![...fridge.inView, ...fridge.atHome].some(({ category }) => category === add.food?.category),
   );
   return {
     bestSwap,

@@ -11,7 +11,7 @@ import { type Fridge, holds } from "./fridge";
 import type { Noun } from "./grammar";
 import { castFor, parseJoke } from "./joke";
 import { MEMORY_JOKES } from "./material/memories";
-import { type Option, starsOf } from "./repertoire";
+import { isEaten, type Option, starsOf } from "./repertoire";
 import { nounFor, type Subject } from "./subjects";
 
 /** How many earlier scans are remembered: two years of weekly ones. A cap keeps the cost flat. */
@@ -22,6 +22,7 @@ interface EarlierScan {
   overall: number;
   items: readonly SeenItem[];
   missing: readonly string[];
+  title?: string | undefined;
   jokeIds?: readonly string[] | undefined;
 }
 
@@ -58,6 +59,7 @@ const FEWEST_SCANS_TO_BEAT = 3;
 const FAVOR: Record<MemoryKind, number> = {
   returned: 1000,
   arrived: 100,
+  bought: 100,
   bestYet: 100,
   becameDinner: 20,
   inDinner: 20,
@@ -104,16 +106,20 @@ function dinners(fridge: Fridge, last: EarlierScan, cooked: readonly CookedDinne
 function memoriesOf(fridge: Fridge, history: ScanHistory, now: number): Memory[] {
   const scans = history.scans.slice(0, SCANS_REMEMBERED);
   const [stars, last] = [starsOf(fridge), scans[0]];
-  if (!last) return [];
+  if (!last || !stars.every(star => isEaten(star, fridge))) return [];
   if (now - Date.parse(last.createdAt) >= MONTH_MS) return [{ kind: "returned", stars }];
 
   const advised = last.missing.map(name => kindKey(readFood(name, "list")));
   const arrivals = stars.filter(({ ref }) => advised.includes(kindKey(ref)));
+  const purchases = fridge.atHome.filter(
+    food => advised.includes(kindKey(food.ref)) && isEaten(food, fridge) && !holds(stars, food.ref),
+  );
   const minScore = Math.max(...scans.map(({ overall }) => overall)) + 1;
   const isBestYet =
     scans.length >= FEWEST_SCANS_TO_BEAT && scans.length < SCANS_REMEMBERED && overallScore(fridge.ratings) >= minScore;
   return [
     ...arrivals.map((star): Memory => ({ kind: "arrived", stars: [star] })),
+    ...purchases.map(({ ref }): Memory => ({ kind: "bought", stars, facts: { bought: nounFor(ref) } })),
     ...(isBestYet ? [{ kind: "bestYet" as const, stars, minScore }] : []),
     ...dinners(fridge, last, history.dinners ?? [], now),
     ...attendance(stars, scans),

@@ -1,15 +1,15 @@
 import groupBy from "lodash/groupBy";
 import once from "lodash/once";
 import { suitability } from "../household";
-import { kindKey } from "../scoring/stock";
+import { kindKey, type Stocked } from "../scoring/stock";
 import { SCAN_LIMITS } from "../wire";
-import { pickByWeight, preferring } from "./chance";
+import { pickByWeight } from "./chance";
 import type { Fridge } from "./fridge";
 import type { Noun } from "./grammar";
 import { agreesWith, type Cast, castFor, type Joke, kindOfRole, parseJoke, render } from "./joke";
 import { BEST_JOKES, EMPTY_FRIDGE_JOKES, GOOD_JOKES, SPARE_JOKES } from "./material";
 import { ANY_FOOD } from "./material/kinds";
-import type { Subject } from "./subjects";
+import { nameable, type Subject, subjectOf } from "./subjects";
 
 /** One telling of a joke. It is true for as long as its foods are in the scan and the score holds. */
 export interface Take {
@@ -41,6 +41,7 @@ const foodSets = once(() => [
   ...setsOf(GOOD_JOKES, FAVOR.good),
   ...setsOf(SPARE_JOKES),
 ]);
+const anyFoodSets = once(() => foodSets().filter(({ jokes }) => jokes[0]?.roles.join() === `@${ANY_FOOD}`));
 const emptyFridgeSets = once(() => setsOf(EMPTY_FRIDGE_JOKES));
 
 function favorOf(roles: readonly string[]): number {
@@ -52,15 +53,34 @@ function favorOf(roles: readonly string[]): number {
   );
 }
 
-/** A food that the household does not eat may be a housemate's, so it stars only when nothing else can. */
-export const starsOf = ({ sure, household }: Fridge): readonly Subject[] =>
-  preferring(sure, ({ ref }) => suitability(ref, household).fit !== "no");
+export const isEaten = ({ ref }: Stocked, { household }: Fridge): boolean => suitability(ref, household).fit !== "no";
+
+/** A food that the household does not eat may be a housemate's, so it stars only when no other was seen. */
+export function starsOf(fridge: Fridge): readonly Subject[] {
+  const sure = fridge.sure.filter(food => isEaten(food, fridge));
+  if (sure.length > 0) return sure;
+  const likeliest = nameable(fridge.stock).find(food => isEaten(food, fridge));
+  return likeliest ? [subjectOf(likeliest)] : fridge.sure;
+}
+
+/** Whether a punchline is one that may be told of a food that the household does not eat. */
+export function suitsAnyFood(punchline: string, food: Stocked, fridge: Fridge): boolean {
+  if (starsOf(fridge).some(star => isEaten(star, fridge))) return false;
+  const cast = new Map([[`@${ANY_FOOD}`, subjectOf(food)]]);
+  return anyFoodSets().some(({ jokes }) => jokes.some(joke => render(joke, cast) === punchline));
+}
+
+/** No joke is about cooking or eating a food that the household does not eat. */
+function setsFor(stars: readonly Subject[], fridge: Fridge) {
+  if (stars.length === 0) return emptyFridgeSets();
+  return stars.every(star => isEaten(star, fridge)) ? foodSets() : anyFoodSets();
+}
 
 /** `told` holds the ids of earlier jokes, oldest first. */
 function foodOptions(fridge: Fridge, told: readonly string[]): Option[] {
   const stars = starsOf(fridge);
   const heard = new Set(told);
-  return (stars.length > 0 ? foodSets() : emptyFridgeSets()).flatMap(({ jokes, merit }) => {
+  return setsFor(stars, fridge).flatMap(({ jokes, merit }) => {
     const roles = jokes[0]?.roles ?? [];
     const cast = castFor(roles, stars);
     if (!cast) return [];

@@ -43,10 +43,12 @@ export function nameable(stock: readonly Stocked[]): Stocked[] {
   return uniqBy(stock.filter(isFit), ({ ref }) => kindKey(ref));
 }
 
+export const subjectOf = (food: Stocked): Subject => ({ ...food, ...nounFor(food.ref) });
+
 /** When nothing is sure, the likeliest food has to do. */
 export function sureSubjects(stock: readonly Stocked[]): Subject[] {
   const foods = nameable(stock);
   const first = foods.filter(({ confidence }) => confidence === undefined).slice(0, SURE_BY_ORDER);
   const sure = foods.filter(food => (food.confidence ?? 0) >= SURE || first.includes(food));
-  return (sure.length > 0 ? sure : foods.slice(0, 1)).map(food => ({ ...food, ...nounFor(food.ref) }));
+  return (sure.length > 0 ? sure : foods.slice(0, 1)).map(subjectOf);
 }

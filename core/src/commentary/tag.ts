@@ -37,8 +37,7 @@ function gapFor(advised: FoodRef, { stock, inView, ratings, isUnclear }: Fridge)
 /** The plain words after the joke: what is missing, the swap, and what it would do. */
 export function tagFor({ add, out, effect }: BestSwap, fridge: Fridge): string {
   const gap = gapFor(readFood(add, "list"), fridge);
-  const added = gap ? add : "some";
-  const change = out ? `swap the ${out} for ${added}` : `add ${added}`;
+  const change = out ? `swap the ${out} for ${add}` : `add ${gap ? add : "some"}`;
   const result = effect
     ? `. That takes ${upperFirst(effect.rating)} from ${effect.from} to ${effect.to}`
     : " for variety";

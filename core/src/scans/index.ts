@@ -6,3 +6,4 @@ export { chooseTake, jokeAndTag, punchlinesOf, retellScan, type ScanContext } fr
 export { SCANS_LEARNED_FROM, withHabits } from "./habits";
 export { mergeReplies, PHOTOS_PER_SCAN, rescan } from "./merge";
 export { isProvisional } from "./provisional";
+export { isSwapInKitchen } from "./at-home";

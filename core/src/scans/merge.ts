@@ -6,7 +6,7 @@ import { wordsFor, writeCommentary } from "../commentary/write";
 import { householdOf, type Restrictions } from "../household";
 import { adjustRatings } from "../scoring";
 import { type Caution, SCAN_LIMITS, type ScanReply, type SeenItem } from "../wire";
-import { correctScan, scanFromReply } from "./revise";
+import { correctScan, rewritten, scanFromReply } from "./revise";
 import { itemKey, type Scan } from "./scan";
 import { type ScanContext, takesOf } from "./takes";
 
@@ -58,5 +58,5 @@ export function rescan(scan: Scan, reply: ScanReply, context: ScanContext): Scan
   const foods = uniqBy([...added, ...differenceBy(seen.items, removed, itemKey)], itemKey).slice(0, SCAN_LIMITS.items);
   const corrected = correctScan({ ...seen, takes: takesOf(scan), chosenTake, jokeIds }, foods, context);
   // Only the user's own check may end a provisional score.
-  return { ...corrected, asScanned: asScanned && corrected.asScanned };
+  return asScanned ? corrected : rewritten({ ...corrected, asScanned }, context);
 }

@@ -12,7 +12,7 @@ import { readFood, refTo } from "../reading";
 import { adjustRatings, overallScore, rateFridge } from "../scoring";
 import { ratingsSchema, type ScanItem, type ScanReply, type SeenItem } from "../wire";
 import { itemKey, type Scan } from "./scan";
-import { isTrue, type ScanContext, showing, takesOf, withNewTake } from "./takes";
+import { fridgeIn, isTrue, type ScanContext, showing, takesOf, withNewTake } from "./takes";
 
 interface NewScan extends ScanContext {
   id: string;
@@ -22,9 +22,9 @@ interface NewScan extends ScanContext {
 }
 
 /** Fresh advice, under the chosen take while it is true, else the latest that is, else a new one. */
-function rewritten(scan: Scan, { household, history }: ScanContext): Scan {
-  const fridge = fridgeOf(scan, household);
-  const advised = { ...scan, ...advise(fridge, scan.id), title: titleFor(fridge, scan.id) };
+export function rewritten(scan: Scan, context: ScanContext): Scan {
+  const [fridge, { history }] = [fridgeIn(scan, context), context];
+  const advised = { ...scan, ...advise(fridge, scan.id), title: titleFor(fridge, scan.id, history.scans) };
   const takes = takesOf(scan);
   const take = [takes[scan.chosenTake ?? 0], ...[...takes].reverse()].find(
     option => option && isTrue(option, fridge, scan.overall),
@@ -60,9 +60,11 @@ export function scanFromReply({ isFridge: _, ...reply }: ScanReply, context: New
     carriedOver: differenceBy(context.carriedOver, items, itemKey),
   };
   // The backend keeps no history, so only the phone can remember, and avoid the jokes it has told.
-  return reply.scanner === "embedded"
-    ? rewritten({ ...scan, punchline: undefined }, context)
-    : withModelsSwap(scan, context);
+  if (reply.scanner === "embedded") return rewritten({ ...scan, punchline: undefined }, context);
+  // Nor does a model know the kitchen.
+  const { atHome } = fridgeIn(scan, context);
+  const advisesWhatIsHad = scan.missing.some(name => holds(atHome, readFood(name, "list")));
+  return advisesWhatIsHad ? rewritten(scan, context) : withModelsSwap(scan, context);
 }
 
 /** The same foods always give the same score and advice, whatever corrections led to them. */

@@ -2,17 +2,23 @@ import { advise, type BestSwap } from "../commentary/advice";
 import { type Fridge, fridgeOf } from "../commentary/fridge";
 import { isMemoryJoke, memoryOptions, type ScanHistory, SCANS_REMEMBERED } from "../commentary/memories";
 import { namedIn } from "../commentary/mentions";
-import { starsOf, type Take, tellFoodJoke, tellFresh, type Told } from "../commentary/repertoire";
+import { isEaten, suitsAnyFood, type Take, tellFoodJoke, tellFresh, type Told } from "../commentary/repertoire";
 import { wordsFor } from "../commentary/write";
-import { type Household, suitability } from "../household";
+import type { Household } from "../household";
+import type { Kitchen } from "../kitchen";
 import { kindKey, takeStock } from "../scoring/stock";
+import { atHomeFor } from "./at-home";
 import type { Scan } from "./scan";
 
 export interface ScanContext {
   household: Household;
   /** What came before the scan in question. */
   history: ScanHistory;
+  kitchen?: Pick<Kitchen, "lots"> | undefined;
 }
+
+export const fridgeIn = (scan: Scan, { household, kitchen }: ScanContext): Fridge =>
+  fridgeOf(scan, household, atHomeFor(scan, kitchen));
 
 const TAKES_KEPT = 8;
 const JOKES_KEPT = 40;
@@ -25,12 +31,13 @@ export function takesOf({ takes, punchline, items }: Scan): Take[] {
   return [{ punchline, foods: namedIn(punchline, takeStock(items)).map(({ ref }) => kindKey(ref)) }];
 }
 
-/** Whether a take may be shown: its foods are there, and are ones that the household eats if there are any such. */
-export function isTrue({ foods, minScore = 0 }: Take, fridge: Fridge, overall: number): boolean {
-  const isEaten = ({ ref }: Fridge["stock"][number]) => suitability(ref, fridge.household).fit !== "no";
+/** Whether a take may be shown: its foods are there, and the household eats them or there is nothing better to tell. */
+export function isTrue({ punchline, foods, minScore = 0 }: Take, fridge: Fridge, overall: number): boolean {
   const cast = foods.map(key => fridge.stock.find(({ ref }) => kindKey(ref) === key));
   if (foods.length === 0) return fridge.sure.length === 0;
-  return overall >= minScore && cast.every(food => food && (isEaten(food) || !starsOf(fridge).some(isEaten)));
+  return (
+    overall >= minScore && cast.every(food => food && (isEaten(food, fridge) || suitsAnyFood(punchline, food, fridge)))
+  );
 }
 
 function nextJoke(scan: Scan, fridge: Fridge, history: ScanHistory, seed: string): Told {
@@ -71,8 +78,8 @@ export function withNewTake(scan: Scan, fridge: Fridge, history: ScanHistory, se
 }
 
 /** "Another take": a new joke, with the same advice. */
-export function retellScan(scan: Scan, { household, history }: ScanContext, seed: number): Scan {
-  const retold = withNewTake(scan, fridgeOf(scan, household), history, `${seed}`);
+export function retellScan(scan: Scan, context: ScanContext, seed: number): Scan {
+  const retold = withNewTake(scan, fridgeIn(scan, context), context.history, `${seed}`);
   return { ...retold, chosenTake: takesOf(retold).length - 1 };
 }
 

@@ -103,7 +103,7 @@ describe("writeCommentary", () => {
     const request = { items: fridge("soda"), caution: "dark", diets: [], seed: 1 };
     const written = writeCommentary(request);
     expect(written.commentary).toContain("It may be the photo");
-    expect(written.title).toBe("A First Glimpse");
+    expect(written.title).toBe("Verdict Pending");
     expect(checkCommentary(written, request)).toEqual([]);
   });
 

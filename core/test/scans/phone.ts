@@ -16,11 +16,11 @@ export function phone(diets = []) {
     household,
     /** For a change to the latest scan. */
     context: (changed = {}) => ({ household: { ...household, ...changed }, history: { scans: scans.slice(1) } }),
-    scan(items, { now = START + scans.length * 7 * DAY, dinners = [], ...more } = {}) {
+    scan(items, { now = START + scans.length * 7 * DAY, dinners = [], kitchen = undefined, ...more } = {}) {
       const { bestSwap: _, jokeIds: __, ...words } = writeCommentary({ items, diets, seed: 0 });
       const reply = { isFridge: true, items, maybe: [], ...rateFridge(items), ...words, scanner: "embedded", ...more };
       const history = { scans, dinners };
-      scans.unshift(scanFromReply(reply, { id: `${now}`, now, household, history, carriedOver: [] }));
+      scans.unshift(scanFromReply(reply, { id: `${now}`, now, household, history, kitchen, carriedOver: [] }));
       return scans[0];
     },
   };

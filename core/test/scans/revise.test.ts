@@ -7,10 +7,12 @@ import {
   correctScan,
   jokeAndTag,
   punchlinesOf,
+  rescan,
   rateFridge,
   retellScan,
   withCurrentAdvice,
 } from "../../src";
+import { BEST_JOKES, GOOD_JOKES, SPARE_JOKES } from "../../src/commentary/material";
 import { anyDiets, fridge, scannableItem } from "../scoring/fridges";
 import { phone, sure } from "./phone";
 
@@ -138,8 +140,80 @@ describe("changeSince", () => {
     expect(change("egg, carrot", "egg").reason).toEqual({ food: "carrots", isPlural: true, event: "left" });
   });
 
+  it("gives only a reason that agrees with the bars", () => {
+    const foods = fc.uniqueArray(scannableItem, { maxLength: 8, selector: ({ name }) => name });
+    const bars = { vegetable: "vegetables", fruit: "vegetables", protein: "protein", processed: "processed" };
+    let reasons = 0;
+    fc.assert(
+      fc.property(foods, foods, (before, after) => {
+        const app = phone();
+        const { overall, ratings, bar, reason } = changeSince(app.scan(before), app.scan(after));
+        if (!reason) return;
+        reasons++;
+        const direction = reason.event === "arrived" ? 1 : -1;
+        expect(Math.sign(ratings[bar])).toBe(direction);
+        expect(Math.sign(overall)).toBe(bar === "processed" ? -direction : direction);
+        const own = bars[fridge(reason.food)[0].category];
+        if (own && bar !== "balance") expect(own).toBe(bar);
+        if (own) expect(ratings[own] * direction).toBeGreaterThanOrEqual(0);
+      }),
+      { seed: 1, numRuns: 300 },
+    );
+    expect(reasons).toBeGreaterThan(100);
+  });
+
   it("gives no reason for no change, and does not say that a food left when it may be there", () => {
     expect(change("egg, carrot", "egg, leek")).toMatchObject({ overall: 0, reason: undefined });
     expect(change("egg, carrot", "egg", { maybe: fridge("carrot") }).reason).toBeUndefined();
   });
+});
+
+describe("a poor photo's words", () => {
+  it("become an ordinary scan's once the foods are checked, and not when a photo is added", () => {
+    const app = phone();
+    const scan = app.scan(sure("egg, milk"), { caution: "dark" });
+    const checked = correctScan(scan, scan.items, app.context());
+    expect(checked.punchline).toBe(scan.punchline);
+    expect(checked.commentary).not.toContain("It may be the photo");
+    expect(checked.title).not.toBe(scan.title);
+
+    const added = rescan(scan, { ...scan, isFridge: true, items: sure("egg, milk, leek") }, app.context());
+    expect(added.commentary).toContain("It may be the photo");
+    expect(added.title).toBe(scan.title);
+  });
+});
+
+describe("a food that the household does not eat", () => {
+  const takesAsVegan = items => {
+    const app = phone();
+    const context = app.context({ diets: ["vegan"] });
+    let scan = withCurrentAdvice(app.scan(items), context);
+    for (let take = 0; take < 5; take++) scan = retellScan(scan, context, take);
+    return punchlinesOf(scan, context.household);
+  };
+
+  it("gives way to a less sure one", () => {
+    const takes = takesAsVegan([...sure("chicken"), ...sure("carrot", 0.7)]);
+    expect(takes).toHaveLength(6);
+    for (const take of takes) expect(take).toMatch(/^(?!.*chicken).*carrot/i);
+  });
+
+  it("gets only jokes that suit any food when it is alone", () => {
+    const lines = [...BEST_JOKES, ...GOOD_JOKES, ...SPARE_JOKES].filter(line => line.includes("{@food}"));
+    const openings = lines.map(line => line.split("{@food}")[0] + "chicken");
+    const takes = takesAsVegan(sure("chicken"));
+    expect(takes).toHaveLength(6);
+    expect(takes.filter(take => !openings.some(opening => take.startsWith(opening)))).toEqual([]);
+  });
+});
+
+it("a title does not return within six scans", () => {
+  const app = phone();
+  const titles = Array.from({ length: 20 }, () => app.scan(sure("egg, milk, spinach, apple")).title);
+  titles.forEach((title, place) => expect(titles.slice(place + 1, place + 7)).not.toContain(title));
+});
+
+it("a trade names the food that comes in", () => {
+  const scan = phone().scan(sure("ice cream, egg"), { caution: "dark" });
+  expect(scan.commentary).toContain(`swap the ice cream for ${scan.bestSwap.add}`);
 });

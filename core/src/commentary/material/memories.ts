@@ -32,6 +32,12 @@ export const MEMORY_JOKES = {
     `You got the {@food}. Your dentist has been asking about flossing for twenty years, and I asked once.`,
     `You bought the {@food}. I'll be honest, I hadn't planned for anyone doing it.`,
   ],
+  /** The same, when it is in the kitchen but not sure in the photo. */
+  bought: [
+    `I suggested {#bought}, and you went and got some. Please tell the {@food} that I have influence now.`,
+    `I asked for {#bought} and you delivered. The {@food} [is] now drafting a list of demands.`,
+    `You got the {#bought}. I'd like the {@food} to note that this is what listening looks like.`,
+  ],
   /** A higher score than in any earlier scan. */
   bestYet: [
     `A new record. The {@food} [has] been selected for random testing.`,

@@ -5,8 +5,8 @@ import { StyleSheet, View } from "react-native";
 import { FoodArt, Icon, SPACE, Text } from "@/shared/ui";
 import type { Scan } from "../model/scan";
 
-/** The best swap and what it would do. An old scan has only its words. */
-export function SwapLine({ scan: { swap, bestSwap } }: { scan: Scan }) {
+/** The best swap and what it would do, until its food is in the kitchen. An old scan has only its words. */
+export function SwapLine({ scan: { swap, bestSwap }, isDone }: { scan: Scan; isDone: boolean }) {
   const { t } = useTranslation(["score", "common"]);
   if (!swap) return null;
   const effect = bestSwap?.effect;
@@ -21,9 +21,11 @@ export function SwapLine({ scan: { swap, bestSwap } }: { scan: Scan }) {
         <Icon name="swap-horizontal" size={24} color="tealText" />
       )}
       <View style={styles.words}>
-        <Text variant="strong">{upperFirst(swap).replace(/\.$/, "")}</Text>
+        <Text variant="strong">
+          {isDone && bestSwap ? t("swap.inKitchen", { name: bestSwap.add }) : upperFirst(swap).replace(/\.$/, "")}
+        </Text>
         <Text variant="small" color="tealText">
-          {caption}
+          {isDone ? t("swap.done") : caption}
         </Text>
       </View>
     </View>

@@ -1,5 +1,6 @@
 import { chooseTake, punchlinesOf, type ScanItem } from "@fridge/core";
 import { useMemo, useState } from "react";
+import { getKitchen } from "@/entities/kitchen";
 import { useHousehold } from "@/entities/member";
 import { correctScan, retellScan, saveScan, withCurrentAdvice, type Scan } from "@/entities/scan";
 import { haptics } from "@/shared/lib/haptics";
@@ -16,7 +17,7 @@ export function useResult(stored: Scan, { isCurrent, isOpen }: Standing) {
   const household = useHousehold();
   const [browsed, setBrowsed] = useState<string>();
   const { scan, punchlines } = useMemo(() => {
-    const advised = isCurrent ? withCurrentAdvice(stored, household) : stored;
+    const advised = isCurrent ? withCurrentAdvice(stored, household, getKitchen()) : stored;
     return {
       scan: browsed ? chooseTake(advised, browsed, household) : advised,
       punchlines: isCurrent ? punchlinesOf(advised, household) : [],
@@ -26,9 +27,9 @@ export function useResult(stored: Scan, { isCurrent, isOpen }: Standing) {
   return {
     scan,
     punchlines,
-    setItems: (items: ScanItem[]) => saveScan(correctScan(scan, items, household)),
+    setItems: (items: ScanItem[]) => saveScan(correctScan(scan, items, household, getKitchen())),
     retell() {
-      if (saveScan(retellScan(scan, household, Date.now()))) haptics.select();
+      if (saveScan(retellScan(scan, household, Date.now(), getKitchen()))) haptics.select();
     },
     choose(punchline: string) {
       haptics.select();

@@ -1,26 +1,19 @@
 import { changeSince } from "@fridge/core";
-import maxBy from "lodash/maxBy";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { RATINGS, type Scan } from "@/entities/scan";
+import type { Scan } from "@/entities/scan";
 import { formatDay } from "@/shared/lib/dates";
 import { Icon, RADIUS, SPACE, Text, themed } from "@/shared/ui";
 
 const signed = (change: number) => (change < 0 ? `−${-change}` : `+${change}`);
 
-/** "+1: the asparagus arrived". Where no one food explains it, the bar that moved most does. */
+/** "+1: the asparagus came into view". Where no one food explains it, the bar that moved most does. */
 export function ScoreChange({ earlier, scan }: { earlier: Scan; scan: Scan }) {
   const { t } = useTranslation(["score", "common"]);
   const styles = useStyleSheet();
-  const { overall, ratings, reason } = useMemo(() => changeSince(earlier, scan), [earlier, scan]);
-  // Less processed food is a gain.
-  const push = (rating: (typeof RATINGS)[number]) => ratings[rating] * (rating === "processed" ? -1 : 1);
-  const bar = maxBy(RATINGS, rating => (overall === 0 ? Math.abs(push(rating)) : push(rating) * overall));
-  const moved =
-    bar &&
-    ratings[bar] !== 0 &&
-    t("change.bar", { rating: t(`common:ratings.${bar}`), from: earlier[bar], to: scan[bar] });
+  const { overall, bar, reason } = useMemo(() => changeSince(earlier, scan), [earlier, scan]);
+  const moved = bar && t("change.bar", { rating: t(`common:ratings.${bar}`), from: earlier[bar], to: scan[bar] });
   const why = reason ? t(`change.${reason.event}`, { food: reason.food }) : moved;
   const change = overall === 0 ? t("change.same") : signed(overall);
   const isUp = overall > 0;

@@ -1,8 +1,9 @@
-import { isProvisional } from "@fridge/core";
+import { isProvisional, isSwapInKitchen } from "@fridge/core";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import Animated from "react-native-reanimated";
+import { useKitchen } from "@/entities/kitchen";
 import { useScanBefore, type Scan } from "@/entities/scan";
 import { Notice, SPACE, themed } from "@/shared/ui";
 import { useLanding } from "../model/use-landing";
@@ -29,6 +30,8 @@ export function ScoreSummary({ scan, reveals, canShop, hero, news, caution, chil
   const styles = useStyleSheet();
   const landing = useLanding(reveals);
   const earlier = useScanBefore(scan.id);
+  const kitchen = useKitchen();
+  const isSwapDone = canShop && isSwapInKitchen(scan, kitchen);
   const sample = scan.scanner === "stand-in" && <Notice tone="warning" title={t("sample")} />;
   // Beside a poor photo, what seems to have come or gone says nothing about the fridge.
   const change = earlier && !isProvisional(earlier) && !isProvisional(scan) && (
@@ -48,11 +51,11 @@ export function ScoreSummary({ scan, reveals, canShop, hero, news, caution, chil
         {hero && sample}
         {news}
         {children}
-        <Verdict scan={scan} />
+        <Verdict scan={scan} isSwapDone={isSwapDone} />
         {caution}
         {hero && board}
         {hero && change}
-        <SwapCard scan={scan} canShop={canShop} />
+        <SwapCard scan={scan} canShop={canShop} isDone={isSwapDone} />
       </Animated.View>
     </>
   );

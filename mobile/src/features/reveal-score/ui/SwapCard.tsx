@@ -6,10 +6,10 @@ import { SwapLine, type Scan } from "@/entities/scan";
 import { Button, RADIUS, SPACE, Text, themed } from "@/shared/ui";
 import { useSwapOnList } from "../model/use-swap-on-list";
 
-function ListButton({ name }: { name: string }) {
+function ListButton({ name, isDone }: { name: string; isDone: boolean }) {
   const { t } = useTranslation("score");
   const onList = useSwapOnList(name);
-  if (!onList) return null;
+  if (!onList || (isDone && onList.state !== "bought")) return null;
   const { state, add } = onList;
   return (
     <Button
@@ -22,7 +22,7 @@ function ListButton({ name }: { name: string }) {
   );
 }
 
-export function SwapCard({ scan, canShop }: { scan: Scan; canShop: boolean }) {
+export function SwapCard({ scan, canShop, isDone }: { scan: Scan; canShop: boolean; isDone: boolean }) {
   const { t } = useTranslation("score");
   const styles = useStyleSheet();
   const { bestSwap, swap, missing } = scan;
@@ -31,13 +31,13 @@ export function SwapCard({ scan, canShop }: { scan: Scan; canShop: boolean }) {
   if (!swap && others.length === 0) return null;
   return (
     <View testID="best-swap" style={styles.card}>
-      <SwapLine scan={scan} />
+      <SwapLine scan={scan} isDone={isDone} />
       {others.length > 0 && (
         <Text variant="small" color="muted">
           {t(others.length < missing.length ? "alsoMissing" : "missing", { foods: others.join(", ") })}
         </Text>
       )}
-      {bestSwap && canShop && <ListButton name={bestSwap.add} />}
+      {bestSwap && canShop && <ListButton name={bestSwap.add} isDone={isDone} />}
     </View>
   );
 }

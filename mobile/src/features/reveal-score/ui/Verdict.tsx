@@ -6,8 +6,8 @@ import { SPACE, Text } from "@/shared/ui";
 
 const NARROW = 360;
 
-/** The joke, told whole, and then its tag. */
-export function Verdict({ scan }: { scan: Scan }) {
+/** The joke, told whole, and then its tag, unless what that asks for has been done. */
+export function Verdict({ scan, isSwapDone }: { scan: Scan; isSwapDone: boolean }) {
   const { t } = useTranslation("score");
   const size = useWindowDimensions().width < NARROW ? 20 : 24;
   const { tag } = jokeAndTag(scan);
@@ -17,7 +17,7 @@ export function Verdict({ scan }: { scan: Scan }) {
         {scan.title || t("untitled")}
       </Text>
       <Joke testID="commentary" scan={scan} size={size} />
-      {tag ? (
+      {tag && !isSwapDone ? (
         <Text testID="tag" variant="small" color="muted">
           {tag}
         </Text>

@@ -72,7 +72,8 @@ function accept(photo: TakenPhoto, heard: ScanReply): void {
   const photos = changed(photo.id, { reply }).filter(({ id }) => id !== replaced?.id);
   const scan = scanId === undefined ? undefined : findScan(scanId);
   const merged = scan && mergedReply(photos);
-  if (merged && !saveScan(rescan(scan, merged, getHousehold()))) return setBack(photo, { cause: "unsaved" });
+  if (merged && !saveScan(rescan(scan, merged, getHousehold(), getKitchen())))
+    return setBack(photo, { cause: "unsaved" });
   if (merged) haptics.succeed();
   setPhotos(photos);
 }

@@ -25,8 +25,15 @@ export function saveAndReveal(scan: Scan): boolean {
 function reveal(reply: ScanReply): Held | undefined {
   const now = Date.now();
   const seen = reply.items.map(({ name }) => name);
-  const carriedOver = unseenFoods(getKitchen(), seen, now).map(({ name }) => toScanItem(name));
-  const scan = scanFromReply(reply, { household: getHousehold(), now, carriedOver, dinners: readHistory(now).cooks });
+  const kitchen = getKitchen();
+  const carriedOver = unseenFoods(kitchen, seen, now).map(({ name }) => toScanItem(name));
+  const scan = scanFromReply(reply, {
+    household: getHousehold(),
+    kitchen,
+    now,
+    carriedOver,
+    dinners: readHistory(now).cooks,
+  });
   if (scan.items.length === 0) return { stage: "nothing-seen", scan };
   return saveAndReveal(scan) ? undefined : { stage: "unsaved", scan };
 }

@@ -2,6 +2,7 @@ import type { ScanItem } from "@fridge/core";
 import { useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
+import { getKitchen } from "@/entities/kitchen";
 import { useHousehold } from "@/entities/member";
 import { CautionNotice, correctScan, FoodChecklist, type Scan } from "@/entities/scan";
 import { Button, Screen, SPACE, Text, type FoodFieldHandle } from "@/shared/ui";
@@ -26,7 +27,7 @@ export function NothingSeen({ scan }: { scan: Scan }) {
 
   function score() {
     field.current?.finish();
-    saveAndReveal(correctScan(scan, latest.current, household));
+    saveAndReveal(correctScan(scan, latest.current, household, getKitchen()));
   }
 
   const count = items.length;

@@ -1,8 +1,9 @@
-import { isProvisional } from "@fridge/core";
+import { isProvisional, isSwapInKitchen } from "@fridge/core";
 import { router } from "expo-router";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { useKitchen } from "@/entities/kitchen";
 import { useHousehold } from "@/entities/member";
 import { Joke, ScoreRing, SwapLine, withCurrentAdvice, type Scan } from "@/entities/scan";
 import { formatDayAndTime } from "@/shared/lib/dates";
@@ -12,7 +13,8 @@ export function LatestScoreCard({ scan: stored }: { scan: Scan }) {
   const { t } = useTranslation(["home", "score"]);
   const styles = useStyleSheet();
   const household = useHousehold();
-  const scan = useMemo(() => withCurrentAdvice(stored, household), [stored, household]);
+  const kitchen = useKitchen();
+  const scan = useMemo(() => withCurrentAdvice(stored, household, kitchen), [stored, household, kitchen]);
   return (
     <Touchable
       style={styles.card}
@@ -36,7 +38,7 @@ export function LatestScoreCard({ scan: stored }: { scan: Scan }) {
       </View>
       {scan.swap ? (
         <View style={styles.swap}>
-          <SwapLine scan={scan} />
+          <SwapLine scan={scan} isDone={isSwapInKitchen(scan, kitchen)} />
         </View>
       ) : null}
     </Touchable>

@@ -130,3 +130,15 @@ test("the words are shared when the picture cannot be made", async ({ page }) =>
   await openScore(page, { commentary: "The eggs are in charge.", overall: 6 });
   expect((await share(page)).text).toBe("My fridge scored 6/10. The eggs are in charge. (Fridge Planner)");
 });
+
+test("the card of a provisional score has a tag on the score", async ({ page }) => {
+  async function badgeTop() {
+    const png = Buffer.from((await share(page)).bytes);
+    return sharp(png).extract({ left: 100, top: 520, width: 220, height: 80 }).raw().toBuffer();
+  }
+  await giveShareSheet(page);
+  await openScore(page, { caution: "dark" });
+  const tagged = await badgeTop();
+  await button(page, "The foods are right").click();
+  expect(tagged.equals(await badgeTop())).toBe(false);
+});

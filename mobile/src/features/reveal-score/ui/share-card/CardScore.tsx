@@ -1,3 +1,4 @@
+import { isProvisional } from "@fridge/core";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { RATINGS, type Scan } from "@/entities/scan";
@@ -9,7 +10,7 @@ const BADGE = 108;
 
 /** The score is stuck to the fridge's corner like a magnet, with the four ratings below. */
 export function CardScore({ scan }: { scan: Scan }) {
-  const { t } = useTranslation();
+  const { t } = useTranslation(["common", "score"]);
   return (
     <View style={styles.column}>
       <View style={styles.badge}>
@@ -19,6 +20,13 @@ export function CardScore({ scan }: { scan: Scan }) {
         <CardText heavy size={14} color={ink.onAccent} style={styles.scale}>
           {t("ratings.outOfTen")}
         </CardText>
+        {isProvisional(scan) && (
+          <View style={styles.tag}>
+            <CardText heavy size={10} color={ink.text}>
+              {t("score:caution.provisional")}
+            </CardText>
+          </View>
+        )}
       </View>
       <View style={styles.bars}>
         {RATINGS.map(rating => (
@@ -60,6 +68,14 @@ const styles = StyleSheet.create({
     alignItems: "center",
     justifyContent: "center",
     transform: [{ rotate: "-7deg" }],
+  },
+  tag: {
+    position: "absolute",
+    top: unit(-6),
+    paddingHorizontal: unit(7),
+    paddingVertical: unit(1),
+    borderRadius: unit(8),
+    backgroundColor: ink.lamp,
   },
   scale: { marginTop: unit(-11) },
   bars: { flex: 1, width: unit(82), justifyContent: "space-around" },

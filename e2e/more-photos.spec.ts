@@ -155,3 +155,29 @@ test("a retake later that day replaces the scan", async ({ page }) => {
   await expect(button(page, "banana in your photo")).toBeVisible();
   expect(await savedFoods(page)).toEqual([FRIDGE_REPLY.items.map(({ name }) => name).sort()]);
 });
+
+withCamera("the camera says why a photo is left out", async ({ page, context }) => {
+  await context.grantPermissions(["camera"]);
+  await openWith(page, member(), "/camera");
+  const server = await holdScans(page);
+  await page.getByRole("checkbox", { name: ADD }).click();
+  await button(page, "Take photo").click();
+  await server.reply({ isFridge: false });
+  await expect(text(page, /^Photo 1 wasn't added. That doesn't look like a fridge/)).toBeVisible();
+});
+
+withCamera("Home follows a change of theme made while the camera covered it", async ({ page, context }) => {
+  const colours = () =>
+    page.evaluate(() => [...document.querySelectorAll("#root *")].map(node => getComputedStyle(node).backgroundColor));
+  await context.grantPermissions(["camera"]);
+  await openWith(page, member());
+  await button(page, "Scan fridge").click();
+  await expect(button(page, "Take photo")).toBeVisible();
+  await page.emulateMedia({ colorScheme: "dark" });
+  await button(page, "Close").click();
+  await expect(button(page, "Take photo")).toHaveCount(0);
+  const switched = new Set(await colours());
+  await page.reload();
+  await expect(button(page, "Scan fridge")).toBeVisible();
+  expect(switched).toEqual(new Set(await colours()));
+});

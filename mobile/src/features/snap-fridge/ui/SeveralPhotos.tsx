@@ -3,9 +3,24 @@ import { useTranslation } from "react-i18next";
 import { ScrollView, View } from "react-native";
 import { haptics } from "@/shared/lib/haptics";
 import { Icon, IconButton, RADIUS, SIZE, SPACE, Text, themed, Touchable } from "@/shared/ui";
-import { dropPhoto } from "../model/session";
+import { dropPhoto, type Setback } from "../model/session";
 import type { PhotoSource } from "../model/use-photo-source";
 import { Thumbnail } from "./Thumbnail";
+import { useSetbackWords } from "./use-setback-words";
+
+function WhyLeftOut({ number, setback }: { number: number; setback: Setback }) {
+  const { t } = useTranslation("camera");
+  const styles = useStyleSheet();
+  const reason = useSetbackWords(setback);
+  return (
+    <View role="alert" style={styles.strip}>
+      <Icon name="alert-circle" color="onNightAccent" />
+      <Text variant="small" color="onNight" style={styles.words}>
+        {t("more.notAddedBecause", { number, reason })}
+      </Text>
+    </View>
+  );
+}
 
 /** The camera's switch for taking several photos, which becomes their strip once there is one. */
 export function SeveralPhotos({ source }: { source: PhotoSource }) {
@@ -33,30 +48,34 @@ export function SeveralPhotos({ source }: { source: PhotoSource }) {
       </Touchable>
     );
   }
+  const leftOut = taken.findLast(({ setback }) => setback);
   return (
-    <View style={styles.strip}>
-      <ScrollView horizontal contentContainerStyle={styles.thumbnails}>
-        {taken.map((photo, place) => (
-          <Thumbnail
-            key={photo.id}
-            photo={photo}
-            number={place + 1}
-            action={{ kind: "remove", onPress: () => dropPhoto(photo.id) }}
-          />
-        ))}
-      </ScrollView>
-      {!purpose && (
-        <Text variant="caption" color="onNight">
-          {t("more.count", { taken: taken.length, most: PHOTOS_PER_SCAN })}
-        </Text>
-      )}
-      <IconButton
-        icon="checkmark"
-        color="onAccent"
-        label={t("more.finish", { count: taken.length })}
-        onPress={() => !source.isBusy && source.finish()}
-        style={styles.orange}
-      />
+    <View style={styles.stack}>
+      {leftOut?.setback && <WhyLeftOut number={taken.indexOf(leftOut) + 1} setback={leftOut.setback} />}
+      <View style={styles.strip}>
+        <ScrollView horizontal contentContainerStyle={styles.thumbnails}>
+          {taken.map((photo, place) => (
+            <Thumbnail
+              key={photo.id}
+              photo={photo}
+              number={place + 1}
+              action={{ kind: "remove", onPress: () => dropPhoto(photo.id) }}
+            />
+          ))}
+        </ScrollView>
+        {!purpose && (
+          <Text variant="caption" color="onNight">
+            {t("more.count", { taken: taken.length, most: PHOTOS_PER_SCAN })}
+          </Text>
+        )}
+        <IconButton
+          icon="checkmark"
+          color="onAccent"
+          label={t("more.finish", { count: taken.length })}
+          onPress={() => !source.isBusy && source.finish()}
+          style={styles.orange}
+        />
+      </View>
     </View>
   );
 }
@@ -76,6 +95,7 @@ const useStyleSheet = themed(palette => ({
   },
   words: { flexShrink: 1 },
   orange: { backgroundColor: palette.accent },
+  stack: { gap: SPACE.xs },
   strip: {
     padding: SPACE.sm,
     flexDirection: "row",

@@ -110,7 +110,7 @@ test("Sources gives the method, the providers, the diets and the disclaimer", as
     /It can be wrong/,
     /not tested in a kitchen/,
     /^Paleo$/,
-    /allergies/,
+    "Check labels for allergies",
     /not medical advice/,
   ]) {
     await expect(text(page, fact)).toBeVisible();

@@ -26,7 +26,8 @@ afterEach(() => void vi.useRealTimers());
 test("what the model saw is scored by the rubric, with a fresh joke each time", async () => {
   const scanner = await scannerWith(modelThat());
   const replies = [];
-  for (let take = 0; take < 5; take++) replies.push(scanReplySchema.parse(await scanner.scan(TINY, { diets: ["vegan"] })));
+  for (let take = 0; take < 5; take++)
+    replies.push(scanReplySchema.parse(await scanner.scan(TINY, { diets: ["vegan"] })));
 
   for (const reply of replies) {
     expect(reply).toMatchObject({ ...sighting, ...rateFridge(sighting.items), scanner: "embedded" });

@@ -1,5 +1,5 @@
 /** From "2 | cloves | garlic", with the author's own wording after a further bar. */
-export function ingredient(line) {
+function ingredient(line) {
   const [amount, unit, name, original] = line.split("|").map(cell => cell.trim());
   // A provider writes "servings" where the author gave no amount.
   const written = unit === "servings" ? name : `${amount} ${unit} ${name}`.replace("  ", " ");

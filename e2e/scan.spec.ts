@@ -57,7 +57,7 @@ withCamera("acceptance 4: 8, 6, 3 and 7 from a photo taken with the camera show 
     await expect(picture(page, bar)).toBeVisible();
   }
   await expect(text(page, /^Sample result/)).toBeVisible();
-  expect(sent).toEqual([{ image: expect.any(String), diets: ["vegan"] }]);
+  expect(sent).toEqual([{ image: expect.any(String), diets: ["vegan"], intolerances: [], excludeIngredients: [] }]);
   expect(await uploaded(sent[0]).metadata()).toMatchObject({ format: "jpeg", width: 1280 });
 
   await button(page, "Done").click();
@@ -119,7 +119,7 @@ test("Sources gives the method, the providers, the diets and the disclaimer", as
 
   await page.evaluate(() => (window.open = url => void (window.opened = [...(window.opened ?? []), url])));
   await button(page, /^Spoonacular/).click();
-  await button(page, /^USDA/).click();
+  await button(page, /^USDA National/).click();
   await expect
     .poll(() => page.evaluate(() => window.opened?.map(url => new URL(url).hostname)))
     .toEqual(["spoonacular.com", "fdc.nal.usda.gov"]);

@@ -23,10 +23,10 @@ async function scannerWith(model) {
 
 afterEach(() => void vi.useRealTimers());
 
-test("what the model saw is scored by the rubric, with a fresh joke each time", async () => {
+test("what the model saw is scored by the rubric, with a joke that varies", async () => {
   const scanner = await scannerWith(modelThat());
   const replies = [];
-  for (let take = 0; take < 5; take++)
+  for (let take = 0; take < 30; take++)
     replies.push(scanReplySchema.parse(await scanner.scan(TINY, { diets: ["vegan"] })));
 
   for (const reply of replies) {

@@ -22,8 +22,10 @@ test("acceptance 3: a real photo gets its scores, commentary and advice in 30 s,
   expect(scan.scanner).toBe("embedded");
   expect(scan.items.map(({ name }) => name).join()).toMatch(REALLY_THERE);
   expect(markItems(await commentary(page).innerText(), scan.items).some(part => part.isItem)).toBe(true);
-  await expect(text(page, "Missing").locator("..")).toContainText(scan.missing[0], { ignoreCase: true });
-  await expect(text(page, "Best swap").locator("..")).toContainText(/Swap the .+ for|Add /);
+  const tag = page.getByTestId("tag").filter({ visible: true });
+  await expect(tag).toContainText("I can't see");
+  await expect(tag).toContainText(scan.missing[0], { ignoreCase: true });
+  await expect(text(page, /^Best swap/).locator("..")).toContainText(/Swap the .+ for|Add /);
   await expect(text(page, /^Sample result/)).toHaveCount(0);
 
   await button(page, "Done").click();

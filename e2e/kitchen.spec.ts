@@ -178,6 +178,15 @@ test("a vegan and gluten-free cook is advised the vegetable broth alone", async 
   await expect(item(page, "broth")).toContainText("Vegetable broth");
 });
 
+test("eggs may be advised for a fridge with eggplant", async ({ page }) => {
+  await start(page, {}, "/");
+  // What may be there is never advised, which leaves eggs as the best protein.
+  const maybe = foods("chicken", "fish", "chickpea", "black bean", "tofu", "lentil", "nut");
+  await answerScansWith(page, { items: foods("eggplant", "carrot", "apple"), maybe });
+  await scanPhoto(page);
+  await expect(text(page, /^Add eggs$/)).toBeVisible();
+});
+
 test("Home says when the last scan is old", async ({ page }) => {
   await start(page, { fridge: ["egg", "spinach"] }, "/");
   await expect(button(page, /^Your Kitchen/)).toBeVisible();

@@ -1,5 +1,5 @@
-import { toScanItem } from "@fridge/core";
 import { BACKED_UP } from "../plugins/with-trial-backup";
+import { REPLY } from "./scan-reply";
 
 // Each launch loads every module afresh, so only what the native side holds outlasts one.
 process.env.RNTL_SKIP_AUTO_CLEANUP = "true";
@@ -42,18 +42,6 @@ jest.mock("expo-image-manipulator", () => {
 
 const DAY = 24 * 60 * 60 * 1000;
 const INSTALLED = Date.parse("2027-03-20T12:00:00Z");
-const REPLY = {
-  isFridge: true,
-  protein: 8,
-  vegetables: 6,
-  processed: 3,
-  balance: 7,
-  items: [toScanItem("egg")],
-  maybe: [],
-  commentary: "The eggs are in charge.",
-  missing: ["kale"],
-  swap: "Add kale.",
-};
 
 let app;
 

@@ -16,6 +16,7 @@ import { useSession } from "@/features/snap-fridge/model/session";
 import { backend } from "@/shared/api";
 import { useIsOffline } from "@/shared/lib/connectivity";
 import { fileNamed, reinstall } from "./phone";
+import { REPLY } from "./scan-reply";
 
 jest.mock("expo-haptics");
 jest.mock("expo-sharing", () => ({ shareAsync: jest.fn() }));
@@ -70,19 +71,6 @@ function mockPhoto(path, format, root = Paths.cache) {
 
 // The router's test kit swaps in Reanimated's mock, which lacks this hook.
 require("react-native-reanimated").useReducedMotion = () => false;
-
-const REPLY = {
-  isFridge: true,
-  protein: 8,
-  vegetables: 6,
-  processed: 3,
-  balance: 7,
-  items: [toScanItem("egg")],
-  maybe: [],
-  commentary: "The eggs are in charge.",
-  missing: ["kale"],
-  swap: "Add kale.",
-};
 
 const filesIn = folder => folder.list().flatMap(entry => (entry instanceof Directory ? filesIn(entry) : entry.name));
 const cachedFiles = () => filesIn(Paths.cache);
